@@ -24,6 +24,8 @@ export interface AppRoutes {
   Scanner: { collectionId?: string; folderId?: string } | undefined;
   /** `sharing` shows Share options over the document. */
   Document: { documentId: string; sharing?: boolean };
+  /** The page editor on a saved document, starting at a page. */
+  EditDocument: { documentId: string; index?: number };
   RelayAddress: undefined;
   Premium: { scanWaiting: boolean } | undefined;
 }

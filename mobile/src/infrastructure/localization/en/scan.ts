@@ -41,6 +41,7 @@ export const scan = {
     blurred: 'This page looks blurred.',
     dark: 'This page looks too dark.',
     glare: 'Glare hides part of this page.',
+    small: 'This page is too small in its photo to read well.',
     noPage: 'No edges found. The photo is kept whole.',
     flawed: 'may be hard to read',
     retake: 'Retake page',
