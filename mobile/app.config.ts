@@ -62,7 +62,10 @@ const config: ExpoConfig = {
     ],
     ['expo-local-authentication', { faceIDPermission: 'Face ID unlocks your vault.' }],
     'expo-secure-store',
-    'expo-localization',
+    // No screen is laid out from right to left yet.
+    ['expo-localization', { supportsRTL: false }],
+    // Built with Xcode 27, an app without the scene life cycle closes at launch.
+    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
     './plugins/withLinkService',
     './plugins/withoutMlKit',
   ],

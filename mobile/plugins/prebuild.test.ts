@@ -70,6 +70,24 @@ test('iOS has our own words for each permission, and asks for no other', () => {
   expect(info.UIBackgroundModes).toBeUndefined();
 });
 
+test('iOS starts in a scene, which Xcode 27 demands', () => {
+  const [scene] = info.UIApplicationSceneManifest.UISceneConfigurations.UIWindowSceneSessionRoleApplication;
+  expect(filesIn(join(PACKAGES, 'expo/ios'), /SceneDelegate\.swift$/).join()).toContain(
+    `@objc(${scene.UISceneDelegateClassName})`,
+  );
+  // A window that the app delegate makes belongs to no scene, and stays black.
+  const delegate = read(project, 'ios/PdfScannerVault/AppDelegate.swift');
+  expect(delegate).toContain('ExpoReactNativeFactoryProvider');
+  expect(delegate).not.toContain('UIWindow(frame:');
+});
+
+test('neither platform mirrors the screens for a right-to-left language', () => {
+  expect(info.ExpoLocalization_supportsRTL).toBe(false);
+  expect(read(project, 'android/app/src/main/res/values/strings.xml')).toMatch(
+    /"ExpoLocalization_supportsRTL"[^>]*>false</,
+  );
+});
+
 test('Android ends up with just the permissions that the app needs', () => {
   const asked = [manifest, ...libraryManifests].flatMap((xml) => tags(xml, 'uses-permission'));
   const nameOf = (tag) => attribute(tag, 'android:name').replace('android.permission.', '');
