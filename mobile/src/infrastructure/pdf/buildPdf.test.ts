@@ -18,13 +18,13 @@ beforeAll(async () => {
   ];
 });
 
-test('each page is an A4 sheet turned to suit it, under the document’s title', async () => {
+test('each page is an A4 sheet turned to suit it, or a long one of A4’s width, under the document’s title', async () => {
   const pdf = await PDFDocument.load(await build(pages), { updateMetadata: false });
   expect(pdf.getTitle()).toBe(details.title);
   expect(pdf.getPages().map((page) => [page.getWidth(), page.getHeight()].map(Math.round))).toEqual([
     [595, 842],
     [842, 595],
-    [595, 842],
+    [595, 5358],
   ]);
 });
 
@@ -34,7 +34,8 @@ test('JPEGs are embedded unchanged, centred at their own ratio', async () => {
     .enumerateIndirectObjects()
     .flatMap(([, object]) => (object instanceof PDFRawStream ? [Buffer.from(object.contents)] : []));
   for (const { jpeg } of pages) expect(streams.some((stream) => stream.equals(jpeg))).toBe(true);
-  expect(streams.at(-1).toString()).toContain('93.543 0.000 0.000 841.890 250.868 0.000 cm');
+  expect(streams.join()).toContain('793.707 0.000 0.000 595.280 24.092 0.000 cm');
+  expect(streams.join()).toContain('595.280 0.000 0.000 5357.520 0.000 0.000 cm');
 });
 
 test('the same input gives the same bytes', async () => {

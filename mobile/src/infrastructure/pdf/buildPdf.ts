@@ -4,12 +4,12 @@ import {
   PDFName,
   PDFStream,
   PDFWriter,
-  PageSizes,
   defaultDocumentSnapshot,
   type PDFDict,
 } from '@cantoo/pdf-lib';
 
 import type { Picture, Size } from '../imaging/types';
+import { sheetFor } from './sheets';
 
 export interface PdfDetails {
   title: string;
@@ -75,8 +75,7 @@ async function startPdf({ title, createdAt }: PdfDetails): Promise<PDFDocument> 
 
 function addSheet(pdf: PDFDocument, page: PageOutline, jpeg: Uint8Array, colourSpace: string): void {
   const { width, height } = page;
-  const [short, long] = PageSizes.A4;
-  const [across, down] = width > height ? [long, short] : [short, long];
+  const { width: across, height: down } = sheetFor(page);
   const scale = Math.min(across / width, down / height);
   const placement = [
     width * scale,
@@ -103,7 +102,7 @@ function addSheet(pdf: PDFDocument, page: PageOutline, jpeg: Uint8Array, colourS
   node.set(PDFName.Contents, context.register(context.stream(drawing)));
 }
 
-/** One A4 sheet for each page, with its JPEG unchanged. The same input always gives the same bytes. */
+/** One sheet for each page, with its JPEG unchanged. The same input always gives the same bytes. */
 export async function buildPdf(
   details: PdfDetails,
   pageCount: number,

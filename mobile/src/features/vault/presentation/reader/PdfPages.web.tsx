@@ -1,17 +1,12 @@
 import { View } from 'react-native';
 import { PageColumn, useLoaded } from '@/components';
-import type { Size } from '@/infrastructure/imaging/types';
+import { sheetFor } from '@/infrastructure/pdf/sheets';
 import { PageImage } from '../parts/PageImage';
 import { useVault } from '../VaultContext';
 import type { PdfPagesProps } from './PdfPagesProps';
 import { ReaderWait } from './ReaderWait';
 
-const sheetFor = ({ width, height }: Size): Size => ({
-  width: 1,
-  height: width > height ? Math.SQRT1_2 : Math.SQRT2,
-});
-
-/** Phone browsers cannot show a PDF inside a page, so this draws the PDF's own JPEGs, each on its A4 sheet. */
+/** Phone browsers cannot show a PDF inside a page, so this draws the PDF's own JPEGs, each on its sheet. */
 export function PdfPages({ documentId, start, onPageChange }: PdfPagesProps) {
   const vault = useVault();
   const { value: sizes, error } = useLoaded(documentId, () => vault.pageSizes(documentId));
