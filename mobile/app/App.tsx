@@ -3,7 +3,7 @@ import { useEffect } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
-import { CrashBoundary } from '@/components';
+import { CrashBoundary, DoubleTapShield } from '@/components';
 import { LockProvider } from '@/features/lock/ui';
 import { useAppFonts } from '@/infrastructure/theme/useAppFonts';
 import { AppNavigator } from './AppNavigator';
@@ -40,6 +40,7 @@ export function App() {
           </VaultServices>
         </KeyboardProvider>
       </SafeAreaProvider>
+      <DoubleTapShield />
     </GestureHandlerRootView>
   );
 }

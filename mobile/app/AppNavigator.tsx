@@ -1,6 +1,6 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
-import { SheetLayer, ToastHost } from '@/components';
+import { SheetLayer, shieldLastTap, ToastHost } from '@/components';
 import { LockCover, useCovered } from '@/features/lock/ui';
 import { OnboardingGate } from '@/features/onboarding/ui';
 import { useTheme } from '@/infrastructure/theme';
@@ -20,6 +20,7 @@ export function AppNavigator() {
     <NavigationContainer
       theme={{ ...DefaultTheme, dark, colors: { ...DefaultTheme.colors, ...colors } }}
       documentTitle={{ enabled: false }}
+      onStateChange={() => shieldLastTap()}
     >
       <StatusBar style={dark ? 'light' : 'dark'} />
       <LockCover>

@@ -3,6 +3,7 @@ export * from './ButtonRow';
 export * from './CameraPane';
 export * from './Card';
 export * from './CrashBoundary';
+export { DoubleTapShield, shieldLastTap } from './DoubleTapShield';
 export * from './FactGrid';
 export * from './FittedBox';
 export * from './Icon';

@@ -5,7 +5,7 @@ import { State } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { renderScreen } from '@/testing/renderScreen';
-import { ConfirmSheet, Screen, SettingSwitch, TextButton } from '.';
+import { ConfirmSheet, DoubleTapShield, Screen, SettingSwitch, TextButton } from '.';
 
 beforeEach(() => jest.useFakeTimers());
 
@@ -79,4 +79,30 @@ test('a setting row is one switch to a screen reader', () => {
   renderScreen(<SettingSwitch icon="moon" title="Stay awake" value={false} onChange={onChange} />);
   fireEvent.press(screen.getByRole('switch', { name: 'Stay awake', checked: false }));
   expect(onChange).toHaveBeenCalledWith(true);
+});
+
+test('only a tap that brings up something new is shielded, at its own spot and for a moment', async () => {
+  renderScreen(
+    <>
+      <TextButton title="Rotate" onPress={jest.fn()} />
+      <Asking onConfirm={jest.fn()} />
+    </>,
+    {
+      wrapper: ({ children }) => (
+        <>
+          {children}
+          <DoubleTapShield />
+        </>
+      ),
+    },
+  );
+  const tap = (name) =>
+    fireEvent.press(screen.getByRole('button', { name }), { nativeEvent: { pageX: 100, pageY: 300 } });
+  const shield = () => screen.queryByTestId('double-tap-shield', { includeHiddenElements: true });
+  tap('Rotate');
+  expect(shield()).toBeNull();
+  tap('Remove');
+  expect(shield()).toHaveStyle({ left: 68, top: 268, width: 64, height: 64 });
+  await act(() => jest.advanceTimersByTimeAsync(400));
+  expect(shield()).toBeNull();
 });

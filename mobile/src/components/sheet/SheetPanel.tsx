@@ -7,6 +7,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { t } from '@/infrastructure/localization/translate';
 import { column, radius, space, themedStyles, TOUCH_TARGET } from '@/infrastructure/theme';
 import { AppText } from '../AppText';
+import { noteTap } from '../DoubleTapShield';
 import { FormScroll } from '../form/FormScroll';
 import { IconButton } from '../IconButton';
 
@@ -50,7 +51,10 @@ export function SheetPanel({ title, onClose, holdsInput, footer, children }: She
         <Pressable
           tabIndex={-1}
           disabled={holdsInput}
-          onPress={() => onClose()}
+          onPress={(event) => {
+            noteTap(event);
+            onClose();
+          }}
           style={StyleSheet.absoluteFill}
         />
       </Animated.View>
