@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { ScreenFrame } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
-import { PdfPages } from '../reader/PdfPages';
+import { ScanPages } from '../reader/ScanPages';
 import { useLeaveWhenGone } from '../useLeaveWhenGone';
 import { useDocument } from '../VaultContext';
 
@@ -24,7 +24,7 @@ export function ReaderScreen({ navigation, route: { params } }: AppScreenProps<'
       subtitle={t('common.pageOf', { page: index + 1, total: document.pageCount })}
       onBack={navigation.goBack}
     >
-      <PdfPages documentId={document.id} start={params.index} onPageChange={setIndex} />
+      <ScanPages documentId={document.id} start={params.index} onPageChange={setIndex} />
     </ScreenFrame>
   );
 }

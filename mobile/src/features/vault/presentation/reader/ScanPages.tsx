@@ -3,11 +3,17 @@ import { PageColumn, useLoaded } from '@/components';
 import { sheetFor } from '@/infrastructure/pdf/sheets';
 import { PageImage } from '../parts/PageImage';
 import { useVault } from '../VaultContext';
-import type { PdfPagesProps } from './PdfPagesProps';
 import { ReaderWait } from './ReaderWait';
 
-/** Phone browsers cannot show a PDF inside a page, so this draws the PDF's own JPEGs, each on its sheet. */
-export function PdfPages({ documentId, start, onPageChange }: PdfPagesProps) {
+interface Props {
+  documentId: string;
+  /** The page to start on, counted from 0. */
+  start: number;
+  onPageChange: (index: number) => void;
+}
+
+/** Draws the PDF's own JPEGs, each on its sheet, so that reading writes no clear file. */
+export function ScanPages({ documentId, start, onPageChange }: Props) {
   const vault = useVault();
   const { value: sizes, error } = useLoaded(documentId, () => vault.pageSizes(documentId));
   if (!sizes) return <ReaderWait error={error} />;
