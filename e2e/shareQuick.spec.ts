@@ -33,11 +33,16 @@ test('check 5: Quick Share shows a 6-digit code, which opens the pages with no d
   await tap(owner, 'Let in');
   await expectSharpPage(second, 1);
 
+  const crowd = [await join(owner, browser), await join(owner, browser)];
+  await expect(shown(owner, /^2 people typed the code/)).toBeInViewport();
+  await tap(owner, 'Let all in');
+  for (const each of crowd) await expectSharpPage(each, 1);
+
   await openShares(owner);
-  await expect(shown(owner, '2 viewing now')).toBeVisible();
+  await expect(shown(owner, '4 viewing now')).toBeVisible();
   await tap(owner, 'Stop sharing Lease');
   await expectViewerState(second, 'Session ended');
-  await Promise.all([viewer.close(), second.close()]);
+  await Promise.all([viewer, second, ...crowd].map((each) => each.close()));
 });
 
 test('check 6: Stop shows "Session ended" in the browser within 3 seconds', async ({ owner, browser }) => {
@@ -45,10 +50,8 @@ test('check 6: Stop shows "Session ended" in the browser within 3 seconds', asyn
   await owner.context().setOffline(true);
   await chooseWayToShare(owner, 'Quick Share');
   await expect(shown(owner, 'Quick Share needs a connection')).toBeVisible();
-  await tap(owner, 'Back');
   await owner.context().setOffline(false);
 
-  await chooseWayToShare(owner, 'Quick Share');
   const viewer = await openViewer(browser, await readQr(owner, 'QR code of the Quick Share'));
   await expectSharpPage(viewer, 1);
   await tap(owner, 'Stop sharing');

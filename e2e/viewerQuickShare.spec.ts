@@ -19,12 +19,17 @@ test('a typed code shows the pages, keeps nothing, and ends with the session', a
   await expectAccessible(viewer, 'pages');
   expect(await viewer.evaluate(() => sessionStorage.length + localStorage.length)).toBe(0);
   expect(viewer.url()).toBe(`${relay.url}/`);
+  await viewer.reload();
+  await expectOwnPicture(viewer, 1);
 
   await phone.host.revoke(id);
   await expectViewerState(viewer, 'Session ended');
   await expectAccessible(viewer, 'ended');
   await viewer.getByRole('button', { name: 'Enter another code' }).click();
   await expect(viewer.getByLabel('Code')).toHaveValue('');
+  expect(await viewer.evaluate(() => history.state)).toBeNull();
+  await enterCode(viewer, code);
+  await expectViewerState(viewer, 'Session ended');
 });
 
 test('the QR code opens at once, and later typed viewers wait for the owner’s tap', async ({
@@ -69,6 +74,8 @@ test('check 7: five wrong codes block that browser for 5 minutes, and no other',
     await expect(viewer.getByRole('alert')).toContainText(
       attempt < 5 ? 'Wrong code' : 'Too many wrong codes',
     );
+    // The second tap of a double tap costs no try.
+    if (attempt < 5) await viewer.getByRole('button', { name: 'Open document' }).click();
   }
   await expect(viewer.getByRole('timer')).toHaveText(/Try again in (5:00|4:[345]\d)/);
   await expectAccessible(viewer, 'blocked');

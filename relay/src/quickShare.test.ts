@@ -36,7 +36,7 @@ test('stop ends it for good, and its code is held back for ten minutes', async (
   expect(await viewer.next()).toEqual(bye('ended'));
   expect(await phone.rest()).toEqual([]);
   expect((await relay.join(token)).answer).toEqual(bye('ended'));
-  expect((await relay.type(code)).answer).toEqual(bye('wrong_code'));
+  expect((await relay.type(code)).answer).toEqual(bye('ended'));
   expect([await phone.register(link), await phone.register(link, code)]).toEqual([ended, ended]);
 
   await relay.pass(10 * MINUTE - 1, 15_000);

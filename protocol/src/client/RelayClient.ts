@@ -41,6 +41,8 @@ export interface Viewer {
   send(message: OwnerMessage): void;
   /** Sends the reason, and nothing after it. */
   dismiss(reason: Dismissal): void;
+  /** Frees its seat at once. It hears that there is no room, and may come again. */
+  turnAway(): void;
 }
 
 export interface ViewerHandler {

@@ -7,8 +7,13 @@ import type { SocketFrame } from '../wire/socketFrames';
 
 const CONNECT_TIMEOUT_MS = 10_000;
 const FIRST_RETRY_MS = 500;
-/** A socket that lasted this long was no failed attempt, so the backoff starts afresh. */
+/** A socket that either end gave up on was a failed attempt, unless it had lasted this long. */
 const STABLE_MS = 10_000;
+/** A line that worked for this long and was then cut is likely to be back soon. */
+const WORKED_MS = 1000;
+/** After such a cut, this many tries follow before the waits begin to grow. */
+const PROMPT_RETRIES = 5;
+const PROMPT_RETRY_MS = 400;
 const PROBE_MS = 1000;
 
 export type Bye = Extract<SocketFrame, { type: 'bye' }>;
@@ -34,7 +39,11 @@ export class RelaySocket<Incoming extends { type: string }, Outgoing> {
   private socket: WebSocketLike | undefined;
   private isOpen = false;
   private isClosed = false;
+  private isRetry = false;
   private failures = 0;
+  private promptRetries = 0;
+  private silenceMs: number = HEARTBEAT.silenceMs;
+  private pacedAt = 0;
   private startedAt = 0;
   private heardAt = 0;
   private readonly alarm: Alarm;
@@ -65,7 +74,7 @@ export class RelaySocket<Incoming extends { type: string }, Outgoing> {
   wake(probe?: Outgoing): void {
     const now = this.platform.clock.now();
     // Wakes come in bursts. A retry is never spared, since it began on the network that failed.
-    const isJustStarted = this.socket && this.failures === 0 && now - this.startedAt < PROBE_MS;
+    const isJustStarted = this.socket && !this.isRetry && now - this.startedAt < PROBE_MS;
     if (this.isClosed || isJustStarted) return;
     if (!this.isOpen || now - this.heardAt > HEARTBEAT.everyMs + PROBE_MS) return this.replace();
     if (!probe) return;
@@ -79,11 +88,24 @@ export class RelaySocket<Incoming extends { type: string }, Outgoing> {
     const { clock, cryptography } = this.platform;
     const wasStable = this.isOpen && clock.now() - this.startedAt > STABLE_MS;
     if (wasStable || bye?.reason === 'restarting') this.failures = 0;
-    const ceiling = Math.min(FIRST_RETRY_MS * 2 ** this.failures++, this.settings.longestRetryMs);
+    if (bye) this.promptRetries = 0;
+    const ceiling =
+      this.promptRetries-- > 0
+        ? PROMPT_RETRY_MS
+        : Math.min(FIRST_RETRY_MS * 2 ** this.failures++, this.settings.longestRetryMs);
     const delay = ceiling / 2 + randomBelow(cryptography, ceiling / 2);
+    this.isRetry = true;
     this.release();
     this.retryAfter(delay + (bye?.retryAfterMs ?? 0));
     this.settings.onDown(bye);
+  }
+
+  /** For when the relay has been told to change its heartbeat. The silence counts from now. */
+  expectPace({ silenceMs }: { silenceMs: number }): void {
+    if (silenceMs === this.silenceMs) return;
+    this.silenceMs = silenceMs;
+    this.pacedAt = this.platform.clock.now();
+    if (this.isOpen) this.watchSilence();
   }
 
   /** Only while the socket is down. */
@@ -96,10 +118,19 @@ export class RelaySocket<Incoming extends { type: string }, Outgoing> {
     this.release();
   }
 
+  private onCut(): void {
+    if (this.isOpen && this.platform.clock.now() - this.startedAt > WORKED_MS) {
+      this.failures = 0;
+      this.promptRetries = PROMPT_RETRIES;
+    }
+    this.drop();
+  }
+
   private replace(): void {
     const wasOpen = this.isOpen;
     this.release();
     this.failures = 0;
+    this.isRetry = false;
     this.connect();
     if (wasOpen) this.settings.onDown();
   }
@@ -127,7 +158,7 @@ export class RelaySocket<Incoming extends { type: string }, Outgoing> {
   private listenTo(socket: WebSocketLike): void {
     this.socket = socket;
     socket.binaryType = 'arraybuffer';
-    const onEnd = () => this.socket === socket && this.drop();
+    const onEnd = () => this.socket === socket && this.onCut();
     socket.addEventListener('error', onEnd);
     socket.addEventListener('close', onEnd);
     socket.addEventListener('message', ({ data }) => this.socket === socket && this.receive(data));
@@ -139,7 +170,7 @@ export class RelaySocket<Incoming extends { type: string }, Outgoing> {
   }
 
   private watchSilence(): void {
-    const left = this.heardAt + HEARTBEAT.silenceMs - this.platform.clock.now();
+    const left = Math.max(this.heardAt, this.pacedAt) + this.silenceMs - this.platform.clock.now();
     if (left <= 0) this.drop();
     else this.alarm.set(left, () => this.watchSilence());
   }

@@ -1,5 +1,6 @@
 import type { Pair } from '../channel/messages';
 import { Alarm } from '../clock';
+import { HEARTBEAT, QUICK_HEARTBEAT } from '../limits';
 import type { LinkKeys } from '../link/linkKeys';
 import type { Link } from '../link/linkUrl';
 import { headOf, readHead } from '../link/token';
@@ -111,8 +112,9 @@ class SocketRelayClient implements RelayClient {
 
   setBackground(background: boolean): void {
     this.background = background;
-    if ([...this.sessions.values()].some(({ isQuick }) => isQuick))
-      this.socket?.send({ type: 'presence', background });
+    if (![...this.sessions.values()].some(({ isQuick }) => isQuick)) return;
+    this.socket?.send({ type: 'presence', background });
+    this.socket?.expectPace(background ? HEARTBEAT : QUICK_HEARTBEAT);
   }
 
   reconnectNow(): void {

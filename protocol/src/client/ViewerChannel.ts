@@ -18,7 +18,7 @@ interface ChannelSettings {
   transmit(payload: Uint8Array): void;
   /** There may be a chunk to send now. */
   onReady(): void;
-  drop(reason: 'damaged' | 'dropped'): void;
+  drop(reason: 'damaged' | 'dropped' | 'busy'): void;
 }
 
 interface Outgoing extends Page {
@@ -68,6 +68,10 @@ export class ViewerChannel implements Viewer {
     if (this.hasLeft) return;
     this.send({ type: 'status', reason });
     void this.finish().then(() => this.settings.drop('dropped'));
+  }
+
+  turnAway(): void {
+    this.settings.drop('busy');
   }
 
   sendPage(page: Page): Transfer {

@@ -1,7 +1,7 @@
 import { randomId } from '../bytes';
 import type { RelayClient, SessionStatus } from '../client/RelayClient';
 import { Alarm } from '../clock';
-import { QUICK_LIFETIME_MS, ROUTE_COUNT } from '../limits';
+import { MAX_SEATS, QUICK_LIFETIME_MS, ROUTE_COUNT } from '../limits';
 import { randomBelow } from '../link/digits';
 import type { LinkKeys } from '../link/linkKeys';
 import { formatLink } from '../link/linkUrl';
@@ -11,7 +11,8 @@ import type { HostContext } from './HostContext';
 import type { QuickShareSummary } from './hostState';
 import { mintLink } from './newLink';
 
-const MAX_JOIN_REQUESTS = 8;
+/** Short of all seats, so that those with the QR code still get in. */
+const MAX_JOIN_REQUESTS = MAX_SEATS - 14;
 /** The relay's expiry and this phone's can come in either order. */
 const EXPIRY_SKEW_MS = 60_000;
 
@@ -115,7 +116,11 @@ export class QuickShare {
     const left = this.deadline() - this.context.clock.now();
     if (left > 0) this.alarm.set(left, () => this.checkTimes());
     else if (this.summary.status === 'starting') void this.end({ status: 'failed', problem: 'unreachable' });
-    else void this.end({ status: this.deadline() === this.summary.expiresAt ? 'expired' : 'stopped' });
+    else void this.end(this.deadline() === this.summary.expiresAt ? { status: 'expired' } : this.cutShort());
+  }
+
+  private cutShort(): Partial<QuickShareSummary> {
+    return { status: 'stopped', problem: this.backgroundAt === undefined ? 'connection_lost' : 'left_app' };
   }
 
   private onStatus({ reach, problem, code, ended }: SessionStatus): void {
@@ -128,7 +133,7 @@ export class QuickShare {
     } else if (this.summary.status === 'starting')
       void this.end({ status: 'failed', problem: problem ?? 'unreachable' });
     else if (ended)
-      void this.end({ status: this.summary.expiresAt - now < EXPIRY_SKEW_MS ? 'expired' : 'stopped' });
+      void this.end(this.summary.expiresAt - now < EXPIRY_SKEW_MS ? { status: 'expired' } : this.cutShort());
     else {
       this.lostAt ??= now;
       this.update({ reach });
@@ -143,7 +148,7 @@ export class QuickShare {
     if (this.isOver) return viewer.dismiss('ended');
     const isFirst = this.tickets.size === 0 && !viewer.guessing;
     if (!viewer.typed || isFirst || this.tickets.has(guest.ticket)) return this.admit(guest);
-    if (this.requests.size >= MAX_JOIN_REQUESTS) return viewer.dismiss('declined');
+    if (this.requests.size >= MAX_JOIN_REQUESTS) return viewer.turnAway();
     this.requests.set(guest, randomId(this.context.cryptography));
     viewer.send({ type: 'approval_needed' });
     this.audience.prepare();

@@ -49,8 +49,8 @@ export interface QuickShareSummary {
   url: string;
   code: string | null;
   status: 'starting' | 'live' | 'stopped' | 'expired' | 'failed';
-  /** Why it `failed`. */
-  problem: RelayProblem | 'unreachable' | null;
+  /** Why it `failed`, or was `stopped` by something other than the owner. */
+  problem: RelayProblem | 'unreachable' | 'connection_lost' | 'left_app' | null;
   reach: Reach;
   createdAt: number;
   expiresAt: number;

@@ -1,6 +1,7 @@
 import { QUICK_LIFETIME_MS } from '../limits';
 import { memoryTickets } from '../testing/adapters';
 import { memoryWorld, pageOf } from '../testing/world';
+import { openCode } from '../viewer/DocumentSession';
 
 async function quickSharing() {
   const world = memoryWorld();
@@ -51,6 +52,40 @@ test('later typed viewers wait for a tap, with the same number on both screens',
   welcome.session.show([5]);
   await welcome.receives(5);
   expect(phone.quick.requests).toEqual([]);
+});
+
+test('a crowd that types the code waits, and nobody is told that the owner declined', async () => {
+  const { world, phone, quick, clock } = await quickSharing();
+  const crowd = Array.from({ length: 54 }, () => world.type(quick.code));
+  const countIn = (phase) => crowd.filter(({ state }) => state.phase === phase).length;
+  await clock.advance(1000);
+  expect(['viewing', 'approval', 'busy'].map(countIn)).toEqual([1, 50, 3]);
+  for (const { id } of phone.quick.requests) phone.host.answerJoinRequest(id, true);
+  await world.until(() => countIn('viewing') === 51 && countIn('approval') === 3);
+});
+
+test('a pass lets a typed viewer back in unasked, and into no other share', async () => {
+  const { world, phone, quick } = await quickSharing();
+  const before = world.type(quick.code);
+  await before.receives(0);
+  const { pass } = before.session;
+  before.session.close();
+  await world.follow(openCode(world.relay, quick.code, world.options, pass)).receives(0);
+
+  const other = await phone.startQuickShare();
+  await world.follow(openCode(world.relay, other.code, world.options, pass)).reaches('ended');
+  expect(phone.quick.viewerCount).toBe(0);
+});
+
+test('a silent loss of the network is noticed, and ends it with that reason, as soon as on the relay', async () => {
+  const { world, phone, quick, network } = await quickSharing();
+  await world.type(quick.code).receives(1);
+  network.refused.add('phone');
+  network.silence('phone');
+  expect(await world.until(() => phone.quick.reach !== 'live')).toBeLessThanOrEqual(10_000);
+  expect(phone.quick.viewerCount).toBe(0);
+  expect(await world.until(() => phone.quick.status !== 'live')).toBeLessThanOrEqual(10_000);
+  expect(phone.quick).toMatchObject({ status: 'stopped', problem: 'connection_lost' });
 });
 
 test('even the first typed viewer waits while the relay sees guessing', async () => {
@@ -113,6 +148,7 @@ test('a phone whose timers have stopped serves nothing after a minute in the bac
   viewer.session.show([5]);
   await viewer.reaches('ended');
   expect(phone.pages.reads.some(({ page }) => page === 5)).toBe(false);
+  expect(phone.quick.problem).toBe('left_app');
 });
 
 test.each([

@@ -1,6 +1,6 @@
 import { relayClientFactory } from '../client/SocketRelayClient';
 import { portableCryptography } from '../crypto/portableCryptography';
-import { HEARTBEAT, UPLINK_WINDOW } from '../limits';
+import { HEARTBEAT, QUICK_HEARTBEAT, UPLINK_WINDOW } from '../limits';
 import { computeToken, expiryProblem, hashClaim, readHead } from '../link/token';
 import { viewerOfDataFrame } from '../wire/dataFrame';
 import { Receipts } from '../wire/Receipts';
@@ -35,9 +35,15 @@ export class MemoryRelay {
 
   private accept(end) {
     let stopPinging;
+    let { everyMs } = HEARTBEAT;
     const ping = (type) => {
       tell(end, { type, time: this.clock.now() });
-      stopPinging = this.clock.after(HEARTBEAT.everyMs, () => ping('ping'));
+      stopPinging = this.clock.after(everyMs, () => ping('ping'));
+    };
+    end.setPace = (pace) => {
+      everyMs = pace.everyMs;
+      stopPinging();
+      ping('ping');
     };
     ping('welcome');
     end.receipts = new Receipts(UPLINK_WINDOW.narrowest);
@@ -54,6 +60,7 @@ export class MemoryRelay {
   private control(end, frame) {
     if (frame.type === 'start_session') this.start(end, frame);
     if (frame.type === 'join' || frame.type === 'join_code') this.join(end, frame);
+    if (frame.type === 'presence') end.setPace(frame.background ? HEARTBEAT : QUICK_HEARTBEAT);
     if (frame.type === 'drop_viewer') this.bye(this.viewerOf(end, frame.viewer), frame.reason);
     if (frame.type === 'stop' && this.sessions.get(frame.token)?.phone === end) {
       this.sessions.delete(frame.token);

@@ -11,7 +11,14 @@ import type { OwnerChannel } from './OwnerChannel';
 import { PageCache } from './PageCache';
 import { TicketKeeper } from './TicketKeeper';
 import { ViewerConnection, type Target } from './ViewerConnection';
-import type { FinalPhase, ViewerOptions, ViewerSession, ViewerState, WaitingPhase } from './viewerState';
+import type {
+  FinalPhase,
+  TypedPass,
+  ViewerOptions,
+  ViewerSession,
+  ViewerState,
+  WaitingPhase,
+} from './viewerState';
 
 /** A blip shorter than this does not take the PIN screen from someone who is typing. */
 const HOLD_PROMPT_MS = 2000;
@@ -50,11 +57,11 @@ class DocumentSession implements ViewerSession {
   constructor(
     private readonly options: ViewerOptions,
     target: Target | LinkProblem,
-    documentId?: string,
+    { documentId, ticket }: { documentId?: string; ticket?: string } = {},
   ) {
     this.holdAlarm = new Alarm(options.clock);
-    const link = typeof target === 'object' && 'token' in target ? target : undefined;
-    this.tickets = new TicketKeeper(options, link?.kind === 'link' ? link.token : undefined);
+    const link = typeof target === 'object' && 'secret' in target ? target : undefined;
+    this.tickets = new TicketKeeper(options, link?.kind === 'link' ? link.token : undefined, ticket);
     if (typeof target === 'string') {
       this.enter({ phase: target });
       return;
@@ -78,6 +85,11 @@ class DocumentSession implements ViewerSession {
         if (Math.abs(expiresAt - known) > CLOCK_JITTER_MS) this.state.setState({ expiresAt });
       },
     });
+  }
+
+  get pass(): TypedPass | undefined {
+    const token = this.connection?.token;
+    return token === undefined ? undefined : { token, ticket: this.tickets.ticket };
   }
 
   submitPin(typed: string): void {
@@ -200,8 +212,13 @@ export function openLink(address: string, options: ViewerOptions): ViewerSession
   return new DocumentSession(options, isForApp ? 'damaged' : link);
 }
 
-export const openCode = (relay: string, code: string, options: ViewerOptions): ViewerSession =>
-  new DocumentSession(options, { relay, code });
+export const openCode = (
+  relay: string,
+  code: string,
+  options: ViewerOptions,
+  pass?: TypedPass,
+): ViewerSession =>
+  new DocumentSession(options, { relay, code, token: pass?.token }, { ticket: pass?.ticket });
 
 export const openOffer = (theirLink: string, documentId: string, options: ViewerOptions): ViewerSession =>
-  new DocumentSession(options, parseLink(theirLink), documentId);
+  new DocumentSession(options, parseLink(theirLink), { documentId });

@@ -12,10 +12,10 @@ export class TicketKeeper {
   private readonly key: string;
 
   /** Only a Share Link, which gives its token, has its ticket stored. */
-  constructor(options: ViewerOptions, token: string | undefined) {
+  constructor(options: ViewerOptions, token: string | undefined, earlier?: string) {
     this.storage = token === undefined ? undefined : options.tickets;
     this.key = `ticket:${token}`;
-    const stored = this.use((storage) => storage.getItem(this.key));
+    const stored = earlier ?? this.use((storage) => storage.getItem(this.key));
     this.ticket = stored && KEY_PATTERN.test(stored) ? stored : drawTicket(options);
   }
 

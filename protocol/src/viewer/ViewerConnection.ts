@@ -28,7 +28,7 @@ const FINAL_BYES: Partial<Record<ByeReason, FinalPhase>> = {
   damaged: 'damaged',
 };
 
-export type Target = Link | { relay: string; code: string };
+export type Target = Link | { relay: string; code: string; token?: string };
 
 interface ConnectionEvents {
   greeting(): Omit<Resume, 'type'>;
@@ -45,7 +45,7 @@ export class ViewerConnection {
   private readonly socket: RelaySocket<RelayToViewer, ViewerToRelay>;
   private attachment: { viewer: number; channel: OwnerChannel } | undefined;
   /** A typed code's token is pinned at the first meeting. */
-  private token: string | undefined;
+  token: string | undefined;
   private clockOffset: number | undefined;
   private isClosed = false;
   private relayMayHaveRestarted = false;
@@ -60,7 +60,7 @@ export class ViewerConnection {
     this.answerAlarm = new Alarm(platform.clock);
     this.expiryAlarm = new Alarm(platform.clock);
     const isTyped = 'code' in target;
-    if (!isTyped) this.token = target.token;
+    this.token = target.token;
     this.socket = new RelaySocket<RelayToViewer, ViewerToRelay>(platform, {
       url: socketUrl(target.relay, 'viewer', isTyped ? routeOfCode(target.code) : target.route),
       longestRetryMs: LONGEST_RETRY_MS,

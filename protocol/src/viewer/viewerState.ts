@@ -73,6 +73,12 @@ export interface TicketStorage {
   removeItem(key: string): void;
 }
 
+/** Lets a typed viewer back in unasked, and into no later share that is given the same code. */
+export interface TypedPass {
+  token: string;
+  ticket: string;
+}
+
 export interface ViewerOptions extends Platform {
   /** Such as "Safari on iOS", for the owner's activity log. */
   browser: string;
@@ -86,6 +92,8 @@ export interface ViewerOptions extends Platform {
  */
 export interface ViewerSession {
   readonly state: StoreApi<ViewerState>;
+  /** For `openCode` after a reload. Unset until the phone has been reached. */
+  readonly pass: TypedPass | undefined;
   /** Takes the text as typed. Works in `pin`, and in `connecting`, where it waits for the handshake. */
   submitPin(typed: string): void;
   /** The positions on screen, the most wanted first. Starts as `[0]`. The next page is read ahead. */

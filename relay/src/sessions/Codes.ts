@@ -10,8 +10,8 @@ const MAX_HELD = 200_000;
 /** The six-digit names of Quick Shares, and what is remembered of those that have ended. */
 export class Codes {
   private readonly tokens = new Map<string, string>();
-  /** Both the code and the token of each share that ended lately. */
-  private readonly held: ExpiringMap<true>;
+  /** The token of each share that ended lately, under both its code and itself. */
+  private readonly held: ExpiringMap<string>;
 
   constructor(private readonly clock: Clock) {
     this.held = new ExpiringMap(clock, MAX_HELD);
@@ -21,8 +21,9 @@ export class Codes {
     return this.tokens.size + this.held.size;
   }
 
+  /** Of a share that ended lately too, so that its code is not called wrong. */
   tokenOf(code: string): string | undefined {
-    return this.tokens.get(code);
+    return this.tokens.get(code) ?? this.held.get(code);
   }
 
   hasEnded(token: string): boolean {
@@ -48,7 +49,7 @@ export class Codes {
   /** Holds the code back, so that someone who types it late does not land in a stranger's share. */
   retire(token: string, code: string): void {
     this.tokens.delete(code);
-    for (const key of [token, code]) this.held.set(key, true, this.clock.now() + CODE_HOLD_MS);
+    for (const key of [token, code]) this.held.set(key, token, this.clock.now() + CODE_HOLD_MS);
   }
 
   close(): void {

@@ -18,6 +18,10 @@ export class ExpiringMap<Value> {
     return this.entries.has(key);
   }
 
+  get(key: string): Value | undefined {
+    return this.entries.get(key)?.value;
+  }
+
   set(key: string, value: Value, expiresAt: number): void {
     this.take(key);
     if (this.entries.size >= this.maxSize) {

@@ -133,6 +133,8 @@ export const sharing = {
     wrong_clock: 'This phone’s clock is wrong. Set the date and time to automatic.',
     busy: 'The relay is too busy right now.',
     unreachable: 'The relay cannot be reached.',
+    connection_lost: 'This phone lost its connection for too long, so the code no longer works.',
+    left_app: 'The app was off the screen for more than a minute, so the code no longer works.',
   },
   activity: {
     title: 'Activity',
@@ -180,7 +182,7 @@ export const sharing = {
   },
   quick: {
     needsConnection: 'Quick Share needs a connection',
-    needsConnectionText: 'Connect to Wi-Fi or mobile data. Share File works offline.',
+    needsConnectionText: 'It starts by itself once you have Wi-Fi or mobile data. Share File works offline.',
     failedTitle: 'Quick Share could not start',
     endedTitle: 'Session ended',
     endedText: 'The code no longer works, and the pages have left every screen.',
@@ -200,6 +202,14 @@ export const sharing = {
     wantsIn: 'Someone wants to join',
     allow: 'Let in',
     refuse: 'Refuse',
+    crowd: {
+      one: '1 person typed the code and is waiting.',
+      other: '%{count} people typed the code and are waiting. Let all in only if you expect that many.',
+    },
+    allowAll: 'Let all in',
+    review: 'One by one',
+    waiting: 'Waiting to join',
+    refuseAll: 'Refuse all',
   },
 };
 

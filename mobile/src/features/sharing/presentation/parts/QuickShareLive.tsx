@@ -1,19 +1,14 @@
-import type { JoinRequest, QuickShareSummary } from '@pdf-scanner-vault/protocol';
-import { useEffect } from 'react';
+import type { QuickShareSummary } from '@pdf-scanner-vault/protocol';
 import { StyleSheet, View } from 'react-native';
-import { AppText, ButtonRow, Card, hideToast, Notice, QrCode, TextButton, useAction } from '@/components';
+import { AppText, Card, QrCode } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
-import { useSharing } from '../SharingContext';
 import { useQuickStanding } from '../standing';
 import { StandingLine } from './StandingLine';
 
 export function QuickShareLive({ share, code }: { share: QuickShareSummary; code: string }) {
-  const { relay, url, requests, viewerCount } = share;
+  const { relay, url, viewerCount } = share;
   return (
     <>
-      {requests.map((request) => (
-        <JoinQuestion key={request.id} request={request} />
-      ))}
       <StandingLine
         {...useQuickStanding(share)}
         action={viewerCount === 0 && <Caption text={t('sharing.quick.nobody')} />}
@@ -51,26 +46,6 @@ function Caption({ text }: { text: string }) {
     <AppText variant="detail" tone="secondary" centered>
       {text}
     </AppText>
-  );
-}
-
-function JoinQuestion({ request: { id, browser, number } }: { request: JoinRequest }) {
-  const sharing = useSharing();
-  // The toast that announces this question would hide its number.
-  useEffect(hideToast, []);
-  const answer = useAction((allow: boolean) => sharing.command((host) => host.answerJoinRequest(id, allow)));
-  return (
-    <Notice tone="warning" text={t('sharing.quick.request', { browser, number })}>
-      <ButtonRow>
-        <TextButton
-          compact
-          variant="outline"
-          title={t('sharing.quick.refuse')}
-          onPress={() => answer.run(false)}
-        />
-        <TextButton compact title={t('sharing.quick.allow')} onPress={() => answer.run(true)} />
-      </ButtonRow>
-    </Notice>
   );
 }
 

@@ -7,9 +7,11 @@ import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { isRunning, wholeDocument } from '../../domain/shares';
+import { JoinRequests } from '../parts/JoinRequests';
 import { NoRelay } from '../parts/NoRelay';
 import { QuickShareLive } from '../parts/QuickShareLive';
 import { useSendCopy } from '../sending';
+import { useRetryWhenOnline } from '../useRetryWhenOnline';
 import { useDocumentName, useRelay, useSharing, useSharingState } from '../SharingContext';
 
 export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickShare'>) {
@@ -41,6 +43,8 @@ export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickSha
   useEffect(() => navigation.addListener('beforeRemove', () => abandon()), [navigation]);
 
   const restart = () => navigation.setParams({ shareId: undefined });
+  useRetryWhenOnline(share, restart);
+
   const content = () => {
     if (share?.status === 'live' && share.code !== null)
       return <QuickShareLive share={share} code={share.code} />;
@@ -57,6 +61,7 @@ export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickSha
       title={t('sharing.options.quick')}
       subtitle={useDocumentName(documentId)}
       onBack={navigation.goBack}
+      toolbar={share && share.requests.length > 0 && <JoinRequests requests={share.requests} />}
       footer={
         share?.status === 'live' && (
           <TextButton
@@ -98,10 +103,10 @@ function Over({
   const failed = status === 'failed';
   return (
     <ScreenMessage
-      icon={failed ? 'warning' : 'checkmark-circle'}
-      tone={failed ? 'warning' : 'primary'}
+      icon={problem ? 'warning' : 'checkmark-circle'}
+      tone={problem ? 'warning' : 'primary'}
       title={t(failed ? 'sharing.quick.failedTitle' : 'sharing.quick.endedTitle')}
-      text={t(failed ? `sharing.problems.${problem ?? 'unreachable'}` : 'sharing.quick.endedText')}
+      text={t(problem ? `sharing.problems.${problem}` : 'sharing.quick.endedText')}
     >
       {onRestart && (
         <TextButton title={t(failed ? 'common.tryAgain' : 'sharing.quick.again')} onPress={onRestart} />
