@@ -119,7 +119,7 @@ test('bad files are named, and edits to the other pages outlive a reload and rea
   await button(owner, 'Delete page').click();
   await button(owner, 'Delete').click();
   await owner.getByRole('radio', { name: 'Page 2' }).click();
-  await button(owner, 'Rotate').click();
+  await button(owner, 'Rotate right').click();
 
   await owner.getByRole('radio', { name: 'Page 1' }).click();
   await button(owner, 'Crop page').click();

@@ -6,7 +6,7 @@ import { useVault } from '@/features/vault/ui';
 /** A save that would pass the free limit opens Premium instead, over the waiting scan. */
 export function FreeLimit({ children }: { children: ReactNode }) {
   const vault = useVault();
-  const maySave: ContextType<typeof SaveGuard> = (navigation) => {
+  const maySave: ContextType<typeof SaveGuard> = async (navigation) => {
     const room = hasRoom(vault.store.getState().entitlement);
     if (!room) navigation.navigate('Premium', { scanWaiting: true });
     return room;

@@ -3,6 +3,7 @@ import {
   deviceDraft,
   CropScreen,
   DraftProvider,
+  EnlargedScreen,
   PagesScreen,
   ReorderScreen,
   RetakeScreen,
@@ -30,5 +31,6 @@ export const scanScreens = (
     <AppStack.Screen name="ScanPages" component={PagesScreen} />
     <AppStack.Screen name="ScanCrop" component={CropScreen} />
     <AppStack.Screen name="ScanReorder" component={ReorderScreen} />
+    <AppStack.Screen name="ScanEnlarged" component={EnlargedScreen} />
   </AppStack.Group>
 );

@@ -3,6 +3,7 @@ export { CropScreen } from './presentation/crop/CropScreen';
 export { DarkStage } from './presentation/DarkStage';
 export { PagesScreen } from './presentation/pages/PagesScreen';
 export { ReorderScreen } from './presentation/pages/ReorderScreen';
+export { EnlargedScreen } from './presentation/save/EnlargedScreen';
 export { SaveGuard } from './presentation/save/SaveGuard';
 export { DraftProvider } from './presentation/ScanContext';
 export { RetakeScreen } from './presentation/scanner/RetakeScreen';

@@ -1,5 +1,5 @@
 import { format } from 'date-fns/format';
-import { nameKey, type Document, type Place, type VaultState } from '@/features/vault';
+import { nameKey, newestFirst, type Document, type Place, type VaultState } from '@/features/vault';
 import { t } from '@/infrastructure/localization/translate';
 
 /** "Scan 6 Jan 2027", numbered from the second of the day. */
@@ -11,18 +11,24 @@ export function suggestName(documents: Pick<Document, 'name'>[], now: number): s
   return name;
 }
 
+type Places = Pick<VaultState, 'collections' | 'folders'>;
+
+/** The wished place, or its collection if the folder is gone. Null if that is gone too. */
+export function existingPlace({ collections, folders }: Places, wish?: Partial<Place>): Place | null {
+  const collection = collections.find(({ id }) => id === wish?.collectionId);
+  const folder = folders.find(({ id }) => id === wish?.folderId);
+  return collection ? { collectionId: collection.id, folderId: folder?.id ?? null } : null;
+}
+
+export const isSamePlace = (a: Place, b: Place): boolean =>
+  a.collectionId === b.collectionId && a.folderId === b.folderId;
+
 /** The first of the wished places that still exists, else the place last used. Null when there is no collection. */
 export function startingPlace(
-  { collections, folders, documents }: Pick<VaultState, 'collections' | 'folders' | 'documents'>,
+  vault: Places & Pick<VaultState, 'documents'>,
   wishes: (Partial<Place> | undefined)[],
 ): Place | null {
-  const newestFirst = [...documents].sort((a, b) => b.createdAt - a.createdAt);
-  const candidates: typeof wishes = [...wishes, newestFirst[0], { collectionId: collections[0]?.id }];
-  for (const wish of candidates) {
-    const collection = collections.find(({ id }) => id === wish?.collectionId);
-    if (!collection) continue;
-    const folder = folders.find(({ id }) => id === wish?.folderId);
-    return { collectionId: collection.id, folderId: folder?.id ?? null };
-  }
-  return null;
+  const [newest] = newestFirst(vault.documents);
+  const candidates: typeof wishes = [...wishes, newest, { collectionId: vault.collections[0]?.id }];
+  return candidates.map((wish) => existingPlace(vault, wish)).find(Boolean) ?? null;
 }

@@ -4,9 +4,8 @@ import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { radius, space, themedStyles, useTheme } from '@/infrastructure/theme';
 import type { DraftPage } from '../domain/draft';
-
-export const needsALook = ({ flaws, crop }: DraftPage): boolean =>
-  flaws !== null && (flaws.length > 0 || !crop);
+import { warningsOf } from '../domain/pageWarnings';
+import { lookOf } from './warningLooks';
 
 /** What is wrong with a page, beside the button that mends it. */
 export function PageHint({ page }: { page: DraftPage }) {
@@ -14,12 +13,14 @@ export function PageHint({ page }: { page: DraftPage }) {
   const { tones } = useTheme();
   const navigation = useAppNavigation();
   const { imagePath, flaws } = page;
+  const [gravest] = warningsOf(page);
+  if (!gravest) return null;
+  const { icon, tone } = lookOf(gravest);
   const flawed = flaws !== null && flaws.length > 0;
-  if (!needsALook(page)) return null;
 
   return (
     <View style={styles.hint}>
-      <Icon name={flawed ? 'warning' : 'scan'} size={20} color={tones[flawed ? 'warning' : 'info'].ink} />
+      <Icon name={icon} size={20} color={tones[tone].ink} />
       <AppText variant="detail" aria-live="polite" style={styles.text}>
         {flawed ? flaws.map((flaw) => t(`scan.hints.${flaw}`)).join(' ') : t('scan.hints.noPage')}
       </AppText>

@@ -3,14 +3,18 @@ import { AppText, Icon, PictureView, useLoaded } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { radius, space, themedStyles, useTheme } from '@/infrastructure/theme';
 import { isFinished, type DraftPage } from '../domain/draft';
+import { warningsOf } from '../domain/pageWarnings';
 import { useDraft, useDraftState } from './ScanContext';
+import { lookOf } from './warningLooks';
 
-const TILE_SHAPE = 3 / 4;
+export const TILE_SHAPE = 3 / 4;
+const STUCK = { icon: 'warning', tone: 'warning' } as const;
 
-export function pageLabel({ index, flaws }: DraftPage): string {
-  const name = t('scan.page', { page: index + 1 });
-  return flaws?.length ? `${name}, ${t('scan.hints.flawed')}` : name;
-}
+export const pageLabel = (page: DraftPage): string =>
+  [
+    t('scan.page', { page: page.index + 1 }),
+    ...warningsOf(page).map((warning) => t(`scan.marks.${warning}`)),
+  ].join(', ');
 
 interface Props {
   /** None for a photo that is still on its way in. */
@@ -34,6 +38,8 @@ export function PageTile({ page, width, chosen, photoMeanwhile }: Props) {
   );
   const stuck = useDraftState((state) => page !== undefined && state.stuck.includes(page.imagePath));
   const pending = !stuck && !(page && isFinished(page));
+  const [warning] = page ? warningsOf(page) : [];
+  const mark = stuck ? STUCK : warning && lookOf(warning);
 
   return (
     <View aria-hidden style={[styles.tile, { width }, chosen && styles.chosen]}>
@@ -46,9 +52,9 @@ export function PageTile({ page, width, chosen, photoMeanwhile }: Props) {
           {page.index + 1}
         </AppText>
       )}
-      {(stuck || Boolean(page?.flaws?.length)) && (
+      {mark && (
         <View style={[styles.badge, styles.mark]}>
-          <Icon name="warning" size={14} color={tones.warning.ink} />
+          <Icon name={mark.icon} size={14} color={tones[mark.tone].ink} />
         </View>
       )}
     </View>

@@ -1,8 +1,24 @@
 import { useState } from 'react';
-import { AppText, ButtonRow, Card, ConfirmSheet, Row, Sheet, TextButton } from '@/components';
+import {
+  AppText,
+  ButtonRow,
+  Card,
+  Chip,
+  ChipGroup,
+  ConfirmSheet,
+  Field,
+  Row,
+  Sheet,
+  showError,
+  TextButton,
+  useAction,
+} from '@/components';
+import type { Place } from '@/features/vault';
+import { formatPlace, useVaultState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { pageTotal } from '../data/DraftStorage';
+import { existingPlace, isSamePlace } from '../domain/draftFiling';
 import { PageRail } from './PageRail';
 import { PageTile } from './PageTile';
 import { useDraft, useDraftState } from './ScanContext';
@@ -44,13 +60,53 @@ function ResumeOrDiscard({ onResume, compact }: { onResume: () => void; compact?
   );
 }
 
-/** Asked as the Scanner opens, so that new pages never join an old scan unnoticed. */
-export function ResumeSheet({ onClose }: { onClose: () => void }) {
+interface ResumeProps {
+  /** Where the Scanner was opened. */
+  here?: Partial<Place>;
+  onClose: () => void;
+}
+
+/** Asked as the Scanner opens, so that new pages never join an old scan, or go to its place, unnoticed. */
+export function ResumeSheet({ here, onClose }: ResumeProps) {
+  const draft = useDraft();
   const count = useDraftState(pageTotal);
+  const vault = useVaultState((state) => state);
+  const before = existingPlace(
+    vault,
+    useDraftState(({ filing }) => filing.place),
+  );
+  const now = existingPlace(vault, here);
+  const [moving, setMoving] = useState(true);
+  const choice = before && now && !isSamePlace(before, now) ? { before, now } : undefined;
+  const nameOf = ({ collectionId, folderId }: Place) =>
+    formatPlace(
+      vault.collections.find(({ id }) => id === collectionId),
+      vault.folders.find(({ id }) => id === folderId),
+    );
+  const resume = useAction(async () => {
+    if (choice && moving) await draft.keepFiling({ place: choice.now }).catch(showError);
+    onClose();
+  });
+
   return (
-    <Sheet title={t('scan.waiting.title')} onClose={onClose} footer={<ResumeOrDiscard onResume={onClose} />}>
+    <Sheet
+      title={t('scan.waiting.title')}
+      onClose={resume.run}
+      footer={<ResumeOrDiscard onResume={resume.run} />}
+    >
       <AppText tone="secondary">{t('scan.waiting.text', { count })}</AppText>
       <PageRail tileWidth={72} />
+      {choice && (
+        <Field
+          label={t('scan.waiting.place')}
+          hint={t('scan.waiting.startedIn', { place: nameOf(choice.before) })}
+        >
+          <ChipGroup label={t('scan.waiting.place')}>
+            <Chip title={nameOf(choice.now)} chosen={moving} onPress={() => setMoving(true)} />
+            <Chip title={nameOf(choice.before)} chosen={!moving} onPress={() => setMoving(false)} />
+          </ChipGroup>
+        </Field>
+      )}
     </Sheet>
   );
 }
@@ -62,7 +118,7 @@ export function WaitingScanCard() {
   const count = useDraftState(pageTotal);
   const resume = () => {
     navigation.navigate('Scanner');
-    navigation.navigate('ScanPages', { place: undefined, index: 0 });
+    navigation.navigate('ScanPages', { index: 0 });
   };
 
   if (count === 0) return null;

@@ -22,7 +22,7 @@ import {
   showScanFlow,
   until,
 } from '../testing/scanScreens';
-import { FOUND, textOf } from '../testing/testDraft';
+import { FOUND, photos, textOf } from '../testing/testDraft';
 
 function mockCamera() {
   return jest.requireActual('@/infrastructure/camera/testing/nativeCamera');
@@ -55,6 +55,7 @@ describe('the Scanner', () => {
     expect(await find('Take photo')).toBeDisabled();
     await photograph('lease');
     await find('1 page', 'heading');
+    await until(() => screen.getByTestId('found outline', { includeHiddenElements: true }));
     await press('Done');
     expect(camera()).toBeNull();
     await press('Share now');
@@ -111,7 +112,7 @@ describe('the Scanner', () => {
     await photograph('blurred');
     await see('This page looks blurred.');
     await press('Done');
-    await see('Page 1 may be hard to read.');
+    await see('Page 1 looks blurred.');
     await press('Close');
     await press('Add page');
     await press('Retake page');
@@ -155,7 +156,7 @@ describe('the editor', () => {
 
   test('pages are turned, filtered, reordered and deleted, and no picture may be cached', async () => {
     const app = await edit('a', 'b', 'c', 'd');
-    await press('Rotate');
+    await press('Rotate right');
     await press('Filter');
     await press('Greyscale', 'radio');
     await press('Use for all pages');
@@ -172,7 +173,9 @@ describe('the editor', () => {
     await until(() => expect(screen.getByRole('button', { name: 'Move earlier' })).toBeDisabled());
     const drop = { key: app.pages()[2].imagePath, fromIndex: 2, toIndex: 1 };
     await act(async () => screen.UNSAFE_getByProps({ columns: 3 }).props.onDragEnd(drop));
+    await press('Page 3', 'radio');
     await press('Done');
+    await find('Page 3 of 3', 'heading');
     await until(() => expect(app.pages().every(isFinished)).toBe(true));
     expect(new Set(screen.UNSAFE_getAllByType(Image).map(({ props }) => props.cachePolicy))).toEqual(
       new Set(['none']),
@@ -186,7 +189,9 @@ describe('the editor', () => {
 
   test('a corner moved on a turned photo lands in the capture’s own frame', async () => {
     const app = await edit('a');
-    await press('Rotate');
+    await press('Rotate left');
+    await press('Rotate right');
+    await press('Rotate right');
     await press('Crop');
     const label = 'Top left corner, 20% across, 10% down';
     await find(label, 'radio');
@@ -224,6 +229,29 @@ describe('the editor', () => {
     }
   });
 
+  test('Back asks before it drops moved corners', async () => {
+    const app = await edit('a');
+    await press('Crop');
+    await press('Move corner down');
+    await press('Back');
+    await press('Cancel');
+    await find('Top left corner, 10% across, 11% down', 'radio');
+    await press('Back');
+    await press('Discard');
+    await find('Page 1 of 1', 'heading');
+    expect(app.pages()[0].crop).toEqual(FOUND);
+  });
+
+  test('Reorder opens on the chosen page, however far down it is', async () => {
+    await edit(...Array.from({ length: 9 }, (_, index) => `p${index}`));
+    await press('Page 9', 'radio');
+    await press('Reorder');
+    const grid = screen.UNSAFE_getAllByType(ScrollView).at(-1);
+    await act(async () => grid.props.onLayout({ nativeEvent: { layout: { width: 326, height: 200 } } }));
+    // The third row of 120-point tiles ends 400 points down.
+    expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 200, animated: false });
+  });
+
   test('a photo with no page in it invites a crop', async () => {
     await edit('no page');
     await press('Crop page');
@@ -258,6 +286,39 @@ describe('the Save sheet', () => {
     expect(await find('Rent', 'radio')).toBeChecked();
   });
 
+  test('"Scan here" says where an unfinished scan was going, and files it here unless told otherwise', async () => {
+    const app = await showScanFlow({ pages: ['a'], prepare: rentFolder });
+    const [ben] = app.vault.store.getState().collections;
+    await act(() => app.draft.keepFiling({ place: { collectionId: ben.id, folderId: null } }));
+    await press('Scan');
+    await see('This scan was started in “Ben”.');
+    expect(await find('Maya › Rent', 'radio')).toBeChecked();
+    await press('Continue');
+    await press('Done');
+    expect(await find('Rent', 'radio')).toBeChecked();
+    await press('Ben', 'radio');
+    await until(() => expect(app.draft.store.getState().filing.place.collectionId).toBe(ben.id));
+  });
+
+  test('Save waits until every page is checked, names the doubtful ones, and enlarges them', async () => {
+    const app = await showScanFlow({ pages: ['a', 'no page'] });
+    await until(() => expect(app.pages().every(isFinished)).toBe(true));
+    const resume = app.draft.pause();
+    await act(() => app.draft.add(photos('blurred'), 'scan'));
+    await press('Continue');
+    await press('Done');
+    await see('Checking page 3 of 3');
+    expect(screen.queryByRole('button', { name: 'Save' })).toBeNull();
+    resume();
+    await see(/Page 3 looks blurred.\sNo edges were found on page 2/);
+
+    await press('Page 2, Not cropped');
+    await find('Page 2 of 3', 'img');
+    await press('Edit this page');
+    await find('Rotate left');
+    await find('Page 2 of 3', 'heading');
+  });
+
   test('it starts in the folder scanned into, explains a bad name, and keeps a typed one while editing', async () => {
     const app = await openSheet({ prepare: rentFolder });
     expect(await find('Rent', 'radio')).toBeChecked();
@@ -270,8 +331,8 @@ describe('the Save sheet', () => {
       await see(cause);
     }
     await act(async () => typeName('Lease'));
-    await press('Page 1');
     await until(() => expect(app.draft.store.getState().filing.name).toBe('Lease'));
+    await press('Edit pages');
     await press('Done');
     await press('Save');
     await see('The document');

@@ -85,6 +85,7 @@ export async function showScanFlow({
       <Stack.Screen name="ScanPages" component={scan.PagesScreen} />
       <Stack.Screen name="ScanCrop" component={scan.CropScreen} />
       <Stack.Screen name="ScanReorder" component={scan.ReorderScreen} />
+      <Stack.Screen name="ScanEnlarged" component={scan.EnlargedScreen} />
     </Stack.Navigator>,
     { wrapper },
   );

@@ -1,12 +1,28 @@
+import { useState } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { useSharedValue } from 'react-native-reanimated';
 import { Touchable } from '@/components';
 import { radius, themedStyles } from '@/infrastructure/theme';
 import type { Point } from '../../domain/quad';
 import { NUDGES, type Nudge } from './nudges';
 
 export const HANDLE_SIDE = 48;
+
+/**
+ * Keeps the way from the finger to the corner, so that the corner does not jump to where it was caught. Not a shared
+ * value: on a phone, one that is set here reads as its old value until the UI thread has run.
+ */
+class Grip {
+  private reach: Point = { x: 0, y: 0 };
+
+  take(corner: Point, finger: Point): void {
+    this.reach = { x: corner.x - finger.x, y: corner.y - finger.y };
+  }
+
+  cornerFor(finger: Point): Point {
+    return { x: finger.x + this.reach.x, y: finger.y + this.reach.y };
+  }
+}
 
 interface Props {
   label: string;
@@ -21,20 +37,17 @@ interface Props {
 
 export function CornerHandle({ label, at, chosen, onChoose, onHold, onDrag, onNudge }: Props) {
   const styles = useStyles();
-  // From the finger to the corner, so that the corner does not jump to where it was caught.
-  const grip = useSharedValue({ x: 0, y: 0 });
+  const [grip] = useState(() => new Grip());
   const drag = Gesture.Pan()
     .runOnJS(true)
     .minDistance(0)
     .withTestId(label)
     .onBegin(({ absoluteX, absoluteY }) => {
-      grip.set({ x: at.x - absoluteX, y: at.y - absoluteY });
+      grip.take(at, { x: absoluteX, y: absoluteY });
       onChoose();
       onHold(true);
     })
-    .onUpdate(({ absoluteX, absoluteY }) =>
-      onDrag({ x: absoluteX + grip.get().x, y: absoluteY + grip.get().y }),
-    )
+    .onUpdate(({ absoluteX, absoluteY }) => onDrag(grip.cornerFor({ x: absoluteX, y: absoluteY })))
     .onFinalize(() => onHold(false));
   const arrowKeys = {
     onKeyDown({ nativeEvent }: { nativeEvent: { key: string } }) {

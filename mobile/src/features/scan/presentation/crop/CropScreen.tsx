@@ -1,7 +1,8 @@
-import { useEffect, useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import {
   ButtonRow,
+  DiscardGuard,
   Loading,
   Notice,
   ScreenFrame,
@@ -29,16 +30,25 @@ function PageCrop({ page, onLeave }: { page: DraftPage; onLeave: () => void }) {
   const draft = useDraft();
   const { imagePath, rotation } = page;
   const { value: picture, error } = useLoaded(imagePath, () => draft.photo(page));
-  const [quad, setQuad] = useState(() => turnQuad(editsOf(page).crop, rotation));
+  const [start] = useState(() => turnQuad(editsOf(page).crop, rotation));
+  const [quad, setQuad] = useState(start);
+  const [applied, setApplied] = useState(false);
 
   useEffect(() => draft.pause(), [draft]);
+  // After a render, in which the guard has stood down.
+  const leave = useEffectEvent(onLeave);
+  useEffect(() => {
+    if (applied) leave();
+  }, [applied]);
 
   const detect = useAction(async () => {
     const corners = await draft.findCorners(page);
     if (corners) setQuad(turnQuad(corners, rotation));
     else showToast(t('scan.crop.notFound'), 'info');
   });
-  const apply = useAction(() => draft.edit(imagePath, { crop: turnQuadBack(quad, rotation) }).then(onLeave));
+  const apply = useAction(() =>
+    draft.edit(imagePath, { crop: turnQuadBack(quad, rotation) }).then(() => setApplied(true)),
+  );
 
   return (
     <ScreenFrame
@@ -77,6 +87,11 @@ function PageCrop({ page, onLeave }: { page: DraftPage; onLeave: () => void }) {
           <Notice tone="danger" text={describeError(error)} />
         </View>
       )}
+      <DiscardGuard
+        active={!applied && JSON.stringify(quad) !== JSON.stringify(start)}
+        title={t('scan.crop.discardTitle')}
+        text={t('scan.crop.discardText')}
+      />
     </ScreenFrame>
   );
 }

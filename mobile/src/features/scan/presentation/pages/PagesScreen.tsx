@@ -7,7 +7,6 @@ import {
   Loading,
   ScreenFrame,
   ScreenMessage,
-  showError,
   TextButton,
 } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
@@ -22,6 +21,7 @@ import { RefusalsSheet } from '../RefusalsSheet';
 import { SaveSheet } from '../save/SaveSheet';
 import { useDraft, useDraftState } from '../ScanContext';
 import { ToolButton } from '../ToolButton';
+import { EditorTools } from './EditorTools';
 import { FilterPanel } from './FilterPanel';
 import { PagePreview } from './PagePreview';
 
@@ -33,8 +33,6 @@ export function PagesScreen({ navigation, route }: AppScreenProps<'ScanPages'>) 
   const [filtering, setFiltering] = useState(false);
   const [deleting, setDeleting] = useState<DraftPage>();
   const show = (wanted: number) => navigation.setParams({ index: wanted });
-  const open = (screen: 'ScanCrop' | 'ScanRetake' | 'ScanReorder') => () =>
-    page && navigation.navigate(screen, { imagePath: page.imagePath });
 
   return (
     <>
@@ -87,41 +85,25 @@ export function PagesScreen({ navigation, route }: AppScreenProps<'ScanPages'>) 
               {page && filtering ? (
                 <FilterPanel page={page} />
               ) : (
-                total > 1 && <PageRail tileWidth={48} chosen={index} onPress={show} />
+                total > 1 && (
+                  <View style={styles.order}>
+                    <View style={styles.rail}>
+                      <PageRail tileWidth={48} chosen={index} onPress={show} />
+                    </View>
+                    <View style={styles.reorder}>
+                      <ToolButton
+                        icon="grid-outline"
+                        title={t('scan.editor.reorder')}
+                        disabled={!page}
+                        onPress={() =>
+                          page && navigation.navigate('ScanReorder', { imagePath: page.imagePath })
+                        }
+                      />
+                    </View>
+                  </View>
+                )
               )}
-              <View style={styles.tools}>
-                <ToolButton
-                  icon="crop"
-                  title={t('scan.editor.crop')}
-                  disabled={!page?.flaws}
-                  onPress={open('ScanCrop')}
-                />
-                <ToolButton
-                  icon="refresh"
-                  title={t('scan.editor.rotate')}
-                  disabled={!page}
-                  onPress={() => page && draft.rotate(page.imagePath).catch(showError)}
-                />
-                <ToolButton
-                  icon="color-filter-outline"
-                  title={t('scan.editor.filter')}
-                  expanded={filtering}
-                  disabled={!page}
-                  onPress={() => setFiltering(!filtering)}
-                />
-                <ToolButton
-                  icon="grid-outline"
-                  title={t('scan.editor.reorder')}
-                  disabled={!page || total < 2}
-                  onPress={open('ScanReorder')}
-                />
-                <ToolButton
-                  icon="camera-outline"
-                  title={t('scan.editor.retake')}
-                  disabled={!page}
-                  onPress={open('ScanRetake')}
-                />
-              </View>
+              <EditorTools page={page} filtering={filtering} onFiltering={setFiltering} />
             </View>
           )}
         </ScreenFrame>
@@ -136,10 +118,7 @@ export function PagesScreen({ navigation, route }: AppScreenProps<'ScanPages'>) 
         )}
       </DarkStage>
       {route.params.saving && (
-        <SaveSheet
-          preset={route.params.place}
-          onClose={(chosen = index) => navigation.setParams({ saving: false, index: chosen })}
-        />
+        <SaveSheet preset={route.params.place} onClose={() => navigation.setParams({ saving: false })} />
       )}
       <RefusalsSheet />
     </>
@@ -148,5 +127,7 @@ export function PagesScreen({ navigation, route }: AppScreenProps<'ScanPages'>) 
 
 const styles = StyleSheet.create({
   editor: { ...column, flex: 1, gap: space.m, paddingHorizontal: space.l },
-  tools: { flexDirection: 'row' },
+  order: { flexDirection: 'row', gap: space.xs },
+  rail: { flex: 1 },
+  reorder: { width: 60 },
 });

@@ -1,16 +1,18 @@
+import { CommonActions } from '@react-navigation/native';
 import { selectionAsync } from 'expo-haptics';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedRef } from 'react-native-reanimated';
 import Sortable from 'react-native-sortables';
 import { ScreenFrame, showError, TextButton, Touchable } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
-import { column, space } from '@/infrastructure/theme';
+import { space } from '@/infrastructure/theme';
 import { DarkStage } from '../DarkStage';
 import { pageLabel, PageTile } from '../PageTile';
 import { useDraft, useDraftPage, useDraftState } from '../ScanContext';
 import { ToolButton } from '../ToolButton';
+import { GRID, useRowInView } from './pageGrid';
 
 export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder'>) {
   const draft = useDraft();
@@ -20,6 +22,15 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
   // The grid keeps a dragged order by itself, so it starts afresh when that order could not be stored.
   const [failures, setFailures] = useState(0);
   const choose = (imagePath: string) => navigation.setParams({ imagePath });
+  const chosenIndex = chosen?.index ?? 0;
+  const scrolling = useRowInView(chosenIndex, (y) => scroller.current?.scrollTo({ y, animated: false }));
+
+  // The editor below follows, so that it shows the chosen page however this screen is left.
+  useEffect(() => {
+    const editor = navigation.getState().routes.findLast(({ name }) => name === 'ScanPages');
+    if (editor)
+      navigation.dispatch({ ...CommonActions.setParams({ index: chosenIndex }), source: editor.key });
+  }, [navigation, chosenIndex]);
 
   const move = (imagePath: string, index: number) =>
     draft.move(imagePath, index).then(
@@ -53,14 +64,14 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
           </>
         }
       >
-        <Animated.ScrollView ref={scroller} contentContainerStyle={styles.grid}>
+        <Animated.ScrollView ref={scroller} contentContainerStyle={GRID.frame} {...scrolling}>
           <Sortable.Grid
             key={failures}
             data={pages}
             keyExtractor={({ imagePath }) => imagePath}
-            columns={3}
-            rowGap={space.m}
-            columnGap={space.m}
+            columns={GRID.columns}
+            rowGap={GRID.gap}
+            columnGap={GRID.gap}
             scrollableRef={scroller}
             onDragStart={({ key }) => {
               choose(key);
@@ -87,6 +98,5 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
 }
 
 const styles = StyleSheet.create({
-  grid: { ...column, paddingHorizontal: space.l, paddingVertical: space.s },
   tools: { flexDirection: 'row', marginBottom: space.xs },
 });

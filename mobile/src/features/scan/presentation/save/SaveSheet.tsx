@@ -1,12 +1,11 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { z } from 'zod';
 import {
   AppText,
   ButtonRow,
-  Field,
   Inert,
   Notice,
   ProgressBar,
@@ -19,28 +18,32 @@ import { documentNameSchema, type Place } from '@/features/vault';
 import { PlacePicker, useVault, useVaultState } from '@/features/vault/ui';
 import { hasCode } from '@/infrastructure/errors/AppError';
 import { describeError, t } from '@/infrastructure/localization/translate';
+import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { space } from '@/infrastructure/theme';
 import { pageTotal } from '../../data/DraftStorage';
 import { startingPlace, suggestName } from '../../domain/draftFiling';
-import { PageRail } from '../PageRail';
 import { useDraft, useDraftState } from '../ScanContext';
+import { PageReview } from './PageReview';
 import { useSave } from './useSave';
+import { WarningsNotice } from './WarningsNotice';
 
 const schema = z.object({ name: documentNameSchema });
 
 interface Props {
   /** Where the scan was started from. */
   preset?: Partial<Place>;
-  /** With an index when the owner tapped that page. */
-  onClose: (index?: number) => void;
+  onClose: () => void;
 }
 
 export function SaveSheet({ preset, onClose }: Props) {
   const vault = useVault();
   const draft = useDraft();
   const total = useDraftState(pageTotal);
-  const flawed = useDraftState(({ pages }) => pages).flatMap(({ index, flaws }) =>
-    flaws?.length ? [index + 1] : [],
+  const navigation = useAppNavigation();
+  const pages = useDraftState((state) => state.pages);
+  const checked = useDraftState(
+    ({ pages, stuck }) =>
+      pages.filter(({ imagePath, flaws }) => flaws !== null || stuck.includes(imagePath)).length,
   );
   const filing = useDraftState((state) => state.filing);
   const [chosenPlace, setChosenPlace] = useState(filing.place);
@@ -51,31 +54,28 @@ export function SaveSheet({ preset, onClose }: Props) {
   const [startingName] = useState(
     () => filing.name ?? suggestName(vault.store.getState().documents, Date.now()),
   );
-  const { control, handleSubmit, getValues, formState } = useForm({
+  const { control, handleSubmit, subscribe } = useForm({
     resolver: zodResolver(schema),
     defaultValues: { name: startingName },
   });
-  const { isDirty } = formState;
   const { save, progress, failure } = useSave();
 
-  // Only a convenience: if it cannot be stored, the sheet opens with its suggestions again.
-  const remember = () =>
-    Promise.allSettled([
-      draft.keepFiling({
-        name: isDirty ? getValues('name') : filing.name,
-        place: chosenPlace ?? filing.place,
+  // Kept as it is entered, since the app may be ended at any time. If that fails, the sheet still holds it.
+  useEffect(
+    () =>
+      subscribe({
+        formState: { values: true },
+        callback: ({ values: { name } }) => void Promise.allSettled([draft.keepFiling({ name })]),
       }),
-    ]);
-  const submit = useAction((sharing: boolean) =>
-    handleSubmit(async ({ name }) => {
-      await remember();
-      await save(name, place, sharing);
-    })(),
+    [subscribe, draft],
   );
-  const close = (index?: number) => {
-    if (submit.busy) return;
-    void remember();
-    onClose(index);
+  const choosePlace = (chosen: Place) => {
+    setChosenPlace(chosen);
+    void Promise.allSettled([draft.keepFiling({ place: chosen })]);
+  };
+  const submit = useAction((sharing: boolean) => handleSubmit(({ name }) => save(name, place, sharing))());
+  const close = () => {
+    if (!submit.busy) onClose();
   };
 
   const footer = progress ? (
@@ -86,6 +86,15 @@ export function SaveSheet({ preset, onClose }: Props) {
           page: Math.min(progress.done + 1, progress.total),
           total: progress.total,
         })}
+      />
+    </View>
+  ) : checked < total ? (
+    // Save waits for this, so that no page is saved before its warning could be seen.
+    <View style={styles.progress}>
+      <ProgressBar
+        done={checked}
+        total={total}
+        label={t('scan.save.checking', { page: checked + 1, total })}
       />
     </View>
   ) : (
@@ -108,17 +117,24 @@ export function SaveSheet({ preset, onClose }: Props) {
   );
 
   return (
-    <Sheet title={t('scan.save.title')} onClose={() => close()} footer={footer}>
+    <Sheet title={t('scan.save.title')} onClose={close} footer={footer}>
       <Inert active={progress !== undefined} style={styles.form}>
-        <Field label={t('scan.save.pages', { count: total })}>
-          <PageRail tileWidth={64} onPress={close} />
-        </Field>
-        {flawed.length > 0 && (
-          <Notice
-            tone="warning"
-            text={t('scan.save.flawed', { count: flawed.length, pages: flawed.join(', ') })}
-          />
-        )}
+        <WarningsNotice pages={pages} />
+        <View>
+          <PageReview pages={pages} onOpen={(index) => navigation.navigate('ScanEnlarged', { index })} />
+          <View style={styles.caption}>
+            <AppText variant="detail" tone="secondary" style={styles.count}>
+              {t('scan.save.pages', { count: total })}
+            </AppText>
+            <TextButton
+              compact
+              variant="ghost"
+              icon="create-outline"
+              title={t('scan.scanner.edit')}
+              onPress={close}
+            />
+          </View>
+        </View>
         <TextField
           control={control}
           name="name"
@@ -126,7 +142,7 @@ export function SaveSheet({ preset, onClose }: Props) {
           selectTextOnFocus
           enterKeyHint="done"
         />
-        <PlacePicker value={place} onChange={setChosenPlace} />
+        <PlacePicker value={place} onChange={choosePlace} />
         {!place && (
           <AppText variant="detail" tone="secondary">
             {t('scan.save.firstCollectionHint', { name: t('scan.save.firstCollection') })}
@@ -139,6 +155,8 @@ export function SaveSheet({ preset, onClose }: Props) {
 
 const styles = StyleSheet.create({
   form: { gap: space.m },
+  caption: { flexDirection: 'row', alignItems: 'center', marginEnd: -space.m, marginBottom: -space.s },
+  count: { flex: 1 },
   // As high as the buttons that it replaces, so that the sheet does not jump.
   progress: { minHeight: 52, justifyContent: 'center' },
 });

@@ -45,7 +45,7 @@ export function useSave() {
   async function save(name: string, place: Place | null, sharing: boolean): Promise<void> {
     Keyboard.dismiss();
     setFailure(undefined);
-    if (!maySave(navigation)) return;
+    if (!(await maySave(navigation, 1))) return;
     await saveAndOpen(name, place, sharing).catch((error: unknown) => {
       setProgress(undefined);
       setFailure(error);

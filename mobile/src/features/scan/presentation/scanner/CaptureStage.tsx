@@ -24,13 +24,24 @@ interface Props {
   onImport: () => Promise<unknown>;
   /** Under the picture, or over its lower edge on a short screen. */
   hint?: ReactNode;
+  /** Over the picture. */
+  overlay?: ReactNode;
   /** On either side of the shutter. */
   leading?: ReactNode;
   trailing?: ReactNode;
 }
 
 /** The camera with its shutter, which scanning and retaking share. */
-export function CaptureStage({ title, onClose, onShutter, onImport, hint, leading, trailing }: Props) {
+export function CaptureStage({
+  title,
+  onClose,
+  onShutter,
+  onImport,
+  hint,
+  overlay,
+  leading,
+  trailing,
+}: Props) {
   const styles = useStyles();
   const { colors } = useTheme();
   const insets = useSafeAreaInsets();
@@ -90,6 +101,7 @@ export function CaptureStage({ title, onClose, onShutter, onImport, hint, leadin
           }
         >
           <Animated.View style={[styles.shade, blink]} />
+          {overlay}
         </CameraPane>
         {hasCamera && (
           <View style={styles.hints}>

@@ -3,12 +3,14 @@ import { showToast, TextButton, Touchable, useAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { pageTotal } from '../../data/DraftStorage';
+import { warningsOf } from '../../domain/pageWarnings';
 import { DarkStage } from '../DarkStage';
-import { needsALook, PageHint } from '../PageHint';
+import { PageHint } from '../PageHint';
 import { PageTile } from '../PageTile';
 import { useDraft, useDraftState } from '../ScanContext';
 import { ResumeSheet } from '../WaitingScan';
 import { CaptureStage } from './CaptureStage';
+import { FoundOutline } from './FoundOutline';
 
 // Compact, so that at large text it still clears the shutter.
 const DONE_SIZE = { minWidth: 80, minHeight: 52 };
@@ -20,6 +22,8 @@ export function ScannerScreen({ navigation, route }: AppScreenProps<'Scanner'>) 
   // Whatever is in the draft before the owner has done anything here was left from before.
   const [begun, setBegun] = useState(() => !navigation.isFocused());
   const shot = useRef<Promise<unknown>>(undefined);
+  // The place of the page that the shutter has just taken, while the camera is still on show.
+  const [justTaken, setJustTaken] = useState<number>();
 
   useEffect(() => draft.warmUp(), [draft]);
 
@@ -32,7 +36,10 @@ export function ScannerScreen({ navigation, route }: AppScreenProps<'Scanner'>) 
   }, [begun, unplaced, collectionId, folderId, draft]);
   useEffect(() => {
     const stops = [
-      navigation.addListener('blur', () => setBegun(true)),
+      navigation.addListener('blur', () => {
+        setBegun(true);
+        setJustTaken(undefined);
+      }),
       navigation.addListener('beforeRemove', () => {
         if (pageTotal(draft.store.getState()) > 0) showToast(t('scan.scanner.kept'));
       }),
@@ -54,14 +61,17 @@ export function ScannerScreen({ navigation, route }: AppScreenProps<'Scanner'>) 
           setBegun(true);
           draft.checkRoom();
           const name = t('scan.page', { page: total + 1 });
+          setJustTaken(total);
           shot.current = take().then((photo) => void draft.add([{ ...photo, name }], 'scan'));
           await shot.current;
         }}
         onImport={() => {
           setBegun(true);
+          setJustTaken(undefined);
           return draft.importPhotos();
         }}
-        hint={last && needsALook(last) ? <PageHint page={last} /> : undefined}
+        hint={last && warningsOf(last).length > 0 ? <PageHint page={last} /> : undefined}
+        overlay={last?.flaws && last.index === justTaken && <FoundOutline key={last.imagePath} page={last} />}
         leading={
           total > 0 && (
             <Touchable label={t('scan.scanner.edit')} onPress={() => review.run(false)}>
@@ -75,7 +85,7 @@ export function ScannerScreen({ navigation, route }: AppScreenProps<'Scanner'>) 
           )
         }
       />
-      {!begun && total > 0 && <ResumeSheet onClose={() => setBegun(true)} />}
+      {!begun && total > 0 && <ResumeSheet here={route.params} onClose={() => setBegun(true)} />}
     </DarkStage>
   );
 }

@@ -1,0 +1,37 @@
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import type { ScrollViewProps } from 'react-native';
+import { column, space } from '@/infrastructure/theme';
+import { TILE_SHAPE } from '../PageTile';
+
+export const GRID = {
+  columns: 3,
+  gap: space.m,
+  frame: { ...column, paddingHorizontal: space.l, paddingVertical: space.s },
+};
+
+/** Props for the grid's scroll view, with which it scrolls as little as keeps this page's row in view. */
+export function useRowInView(index: number, scrollTo: (offset: number) => void): ScrollViewProps {
+  const [screen, setScreen] = useState({ width: 0, height: 0 });
+  // The grid grows as it measures its cells, and cannot be scrolled far until then.
+  const [contentHeight, setContentHeight] = useState(0);
+  const offset = useRef(0);
+  const scroll = useEffectEvent(scrollTo);
+
+  useEffect(() => {
+    if (screen.height === 0) return;
+    const { columns, gap, frame } = GRID;
+    const across = Math.min(screen.width, frame.maxWidth) - 2 * frame.paddingHorizontal;
+    const rowHeight = (across - (columns - 1) * gap) / columns / TILE_SHAPE;
+    const top = Math.floor(index / columns) * (rowHeight + gap);
+    const bottom = top + rowHeight + 2 * frame.paddingVertical;
+    const wanted = Math.min(top, Math.max(offset.current, bottom - screen.height));
+    if (wanted !== offset.current) scroll(wanted);
+  }, [index, screen, contentHeight]);
+
+  return {
+    scrollEventThrottle: 16,
+    onLayout: ({ nativeEvent: { layout } }) => setScreen(layout),
+    onContentSizeChange: (_width, height) => setContentHeight(height),
+    onScroll: ({ nativeEvent }) => (offset.current = nativeEvent.contentOffset.y),
+  };
+}
