@@ -52,19 +52,26 @@ test('deleting all data asks for the lock again, and leaves a first launch', asy
   await expect(owner.getByRole('heading', { name: 'One vault for the family' })).toBeVisible();
 });
 
-test('the relay address must be https, and is kept with the theme', async ({ owner }) => {
+test('the relay address must be https and answer, and is kept with the theme', async ({
+  owner,
+  relay,
+  appUrl,
+}) => {
   await openSettings(owner);
   await owner.getByRole('radio', { name: 'Dark' }).click();
   await tap(owner, 'Relay address');
   await owner.getByRole('textbox', { name: 'Address' }).fill('http://relay.example.org');
   await tap(owner, 'Save');
   await expect(owner.getByText('The address must start with https://')).toBeVisible();
-  await owner.getByRole('textbox', { name: 'Address' }).fill(' Relay.example.org/ ');
+  await owner.getByRole('textbox', { name: 'Address' }).fill(appUrl);
+  await tap(owner, 'Save');
+  await expect(owner.getByText('No relay answered at')).toBeVisible();
+  await owner.getByRole('textbox', { name: 'Address' }).fill(` http//Localhost:${relay.port}/ `);
   await tap(owner, 'Save');
   await expect(owner.getByText('Relay address saved')).toBeVisible();
 
   await owner.reload();
   await openSettings(owner);
-  await expect(owner.getByText('https://relay.example.org', { exact: true })).toBeVisible();
+  await expect(owner.getByText(`http://localhost:${relay.port}`, { exact: true })).toBeVisible();
   await expect(owner.getByRole('heading', { name: 'Settings' })).toHaveCSS('color', 'rgb(240, 240, 240)');
 });

@@ -1,3 +1,4 @@
+import { startRelay } from '@pdf-scanner-vault/relay';
 import { readFileSync } from 'node:fs';
 import type { Page } from '@playwright/test';
 import { SAMPLE_PARTS } from '@/infrastructure/imaging/testing/samplePage';
@@ -192,8 +193,9 @@ test('with no relay set the screen leads to the setting, and a link keeps the re
   await owner.reload();
   await owner.getByRole('tab', { name: 'Settings' }).click();
   await tap(owner, 'Relay address');
-  // The app's own server, which is no relay.
-  await setRelay(app.url);
+  const other = await startRelay({});
+  await setRelay(other.url);
+  await other.close();
   await owner.reload();
   await (await startReading(browser, url)).close();
   await app.close();

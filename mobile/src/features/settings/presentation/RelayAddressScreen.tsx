@@ -3,6 +3,7 @@ import { useForm } from 'react-hook-form';
 import { AppText, DiscardGuard, Screen, showToast, TextButton, TextField, useAction } from '@/components';
 import { useVault, useVaultState } from '@/features/vault/ui';
 import { builtInRelay } from '@/infrastructure/config/builtInRelay';
+import { probeRelay } from '@/infrastructure/config/probeRelay';
 import { parseRelayAddress } from '@/infrastructure/config/relayAddress';
 import { describeError, t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
@@ -29,6 +30,9 @@ export function RelayAddressScreen({ navigation }: AppScreenProps<'RelayAddress'
     handleSubmit(async ({ address }) => {
       try {
         const origin = parseRelayAddress(address, { development: __DEV__ });
+        await probeRelay(origin);
+        // The owner may have left and discarded it meanwhile.
+        if (!navigation.isFocused()) return;
         await store(origin === builtInRelay ? null : origin);
       } catch (error) {
         setError('address', { message: describeError(error) });
@@ -40,7 +44,13 @@ export function RelayAddressScreen({ navigation }: AppScreenProps<'RelayAddress'
     <Screen
       title={t('settings.relay.title')}
       onBack={navigation.goBack}
-      footer={<TextButton title={t('common.save')} busy={save.busy} onPress={save.run} />}
+      footer={
+        <TextButton
+          title={t(save.busy ? 'settings.relay.trying' : 'common.save')}
+          busy={save.busy}
+          onPress={save.run}
+        />
+      }
     >
       <TextField
         control={control}

@@ -23,6 +23,9 @@ export const common = {
 export const commonErrors = {
   relayAddressInvalid: 'This is not a web address. It should look like relay.example.org.',
   relayAddressNotHttps: 'The address must start with https://, so that all traffic is encrypted.',
+  relayBusy: 'The relay answered, but is too busy to take this phone. Try again in a while.',
+  relayOtherVersion: 'The relay and this app are of different versions. Update the older one.',
+  relaySilent: 'No relay answered at %{address}. Check the address and your connection.',
   storageFull: 'Not enough storage',
   unexpected: 'Something went wrong: %{cause}',
 };

@@ -11,6 +11,7 @@ export const settings = {
     field: 'Address',
     example: 'relay.example.org',
     useBuiltIn: 'Use the built-in relay',
+    trying: 'Trying the relay…',
     saved: 'Relay address saved',
     discardTitle: 'Discard this address?',
     discardText: 'The address that you typed has not been saved.',
