@@ -6,7 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { Size } from '@/infrastructure/imaging/types';
 import { t } from '@/infrastructure/localization/translate';
 import { useTheme } from '@/infrastructure/theme';
-import { currentPage, layOutPages, type PageRow } from './pageRows';
+import { currentPage, layOutPages, offsetOfPage, type PageRow } from './pageRows';
 import { useZoomAnchor } from './useZoomAnchor';
 import { MOST_ZOOM, ZoomButtons } from './ZoomButtons';
 
@@ -24,7 +24,7 @@ interface Props {
 }
 
 /** Pages one below another, which zoom by pinch and by buttons. Only those near the screen are drawn. */
-export function PageColumn({ shapes, start, renderPage, onShow, onPageChange }: Props) {
+export function PageColumn({ shapes, start = 0, renderPage, onShow, onPageChange }: Props) {
   const [zoom, setZoom] = useState(1);
   // Rounded, so that as many steps out as in come back to exactly 1.
   const zoomBy = (factor: number) =>
@@ -36,7 +36,12 @@ export function PageColumn({ shapes, start, renderPage, onShow, onPageChange }: 
   const across = useRef<ScrollView>(null);
   const down = useRef<FlatList<PageRow>>(null);
   const keepColumn = useZoomAnchor('x', (x) => across.current?.scrollTo({ x, animated: false }));
-  const keepLine = useZoomAnchor('y', (offset) => down.current?.scrollToOffset({ offset, animated: false }));
+  // Not `initialScrollIndex`, which leaves the pages before it blank in a list too short to scroll.
+  const keepLine = useZoomAnchor(
+    'y',
+    (offset) => down.current?.scrollToOffset({ offset, animated: false }),
+    (screen, content) => offsetOfPage(rows, start, screen, content),
+  );
   const report = useCallback(
     ({ viewableItems }: { viewableItems: ViewToken[] }) =>
       onShow?.(viewableItems.flatMap(({ index }) => index ?? [])),
@@ -63,7 +68,6 @@ export function PageColumn({ shapes, start, renderPage, onShow, onPageChange }: 
                 ref={down}
                 tabIndex={0}
                 data={rows}
-                initialScrollIndex={start}
                 initialNumToRender={2}
                 windowSize={3}
                 getItemLayout={(_rows, index) => ({ index, offset: 0, length: 0, ...rows[index]?.place })}

@@ -29,3 +29,10 @@ export function currentPage(
   const line = contentOffset.y + progress * layoutMeasurement.height;
   return Math.max(0, rows.filter(({ place }) => place.offset <= line).length - 1);
 }
+
+/** How far to scroll so that a page is in view, whole if it fits, and is the current one. */
+export function offsetOfPage(rows: PageRow[], index: number, screen: number, content: number): number {
+  const { offset = 0, length = 0 } = rows[index]?.place ?? {};
+  const line = offset + (length * index) / Math.max(1, rows.length - 1);
+  return Math.max(0, Math.min(offset, Math.ceil((line * (content - screen)) / content)));
+}
