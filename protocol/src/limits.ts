@@ -58,3 +58,5 @@ export const MAX_OFFERS = 100;
 export const MAX_ACTIVITY_ENTRIES = 100;
 /** In UTF-16 units, for names and other text from the other side. Longer text is cut. */
 export const MAX_TEXT_LENGTH = 160;
+/** In UTF-16 units, for a link's label and watermark, which stay on the phone. It holds 60 of the longest emoji. */
+export const MAX_LABEL_LENGTH = 2000;

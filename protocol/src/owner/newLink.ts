@@ -1,6 +1,6 @@
 import * as z from 'zod/mini';
 import { randomId } from '../bytes';
-import { LINK_LIFETIMES_MS, MAX_PAGES, MAX_TEXT_LENGTH } from '../limits';
+import { LINK_LIFETIMES_MS, MAX_LABEL_LENGTH, MAX_PAGES } from '../limits';
 import { normalizePin } from '../link/digits';
 import { createLinkKeys } from '../link/linkKeys';
 import { withoutTrailingSlash } from '../link/linkUrl';
@@ -12,7 +12,7 @@ import type { LinkSettings } from './ShareHost';
 import type { StoredShareLink } from './storedLink';
 
 const relayAddress = matching(/^https?:\/\/[^\s/?#]+(\/[\w.~-]+)*\/?$/i);
-const shortText = z.nullish(z.string().check(z.maxLength(MAX_TEXT_LENGTH)));
+const shortText = z.nullish(z.string().check(z.maxLength(MAX_LABEL_LENGTH)));
 const linkSettings = z.object({
   lifetimeMs: wholeNumber(1, LINK_LIFETIMES_MS.week),
   label: shortText,

@@ -1,6 +1,6 @@
 import {
   LINK_LIFETIMES_MS,
-  MAX_TEXT_LENGTH,
+  MAX_LABEL_LENGTH,
   normalizePin,
   type LinkSummary,
 } from '@pdf-scanner-vault/protocol';
@@ -27,7 +27,7 @@ const optionalText = z
       .replace(/[\s\p{Cc}]+/gu, ' ')
       .trim(),
   )
-  .refine((text) => text.length <= MAX_TEXT_LENGTH && countGraphemes(text) <= MAX_CHARACTERS, {
+  .refine((text) => text.length <= MAX_LABEL_LENGTH && countGraphemes(text) <= MAX_CHARACTERS, {
     error: () => t('sharing.create.tooLong', { most: MAX_CHARACTERS }),
   })
   .transform((text) => (nameKey(text) === '' ? null : text));

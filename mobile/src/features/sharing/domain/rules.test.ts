@@ -35,6 +35,11 @@ test.each([
   expect(parse(typed).error.issues).toMatchObject([{ message }]);
 });
 
+test.each(['label', 'watermark'])('a %s counts an emoji as one character', (field) => {
+  expect(parse({ [field]: '👨‍👩‍👧‍👦'.repeat(60) }).success).toBe(true);
+  expect(parse({ [field]: '👨‍👩‍👧‍👦'.repeat(61) }).success).toBe(false);
+});
+
 test('pages are written as ranges', () => {
   expect(pageRanges([0, 1, 2, 4, 8, 9])).toBe('1–3, 5, 9–10');
 });
