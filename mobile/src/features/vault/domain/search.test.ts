@@ -1,3 +1,4 @@
+import fc from 'fast-check';
 import { prepareSearch } from './search';
 
 const document = (name, more = {}) => ({
@@ -30,6 +31,22 @@ test.each([
   ['여권', '여'],
   ['Bill (1.5*)', '(1.5*'],
   ['❤️ House', '❤'],
+  ['Car insurance', 'insurance car'],
+  ['Driver’s licence', 'drivers licence'],
+  ['Drivers licence', "driver's licence"],
+  ["O'Brien lease", 'obrien'],
+  ['W-2 2026', 'w2'],
+  ['W 2', 'w-2'],
+  ['W2', 'w 2'],
+  ['Smith Jones', 'smith-jones'],
+  ['Policy 1234 5678', '12345678'],
+  ['Tax, 2026', '2026 - tax'],
+  ['\u06a9ارت مل\u06cc', '\u0643ارت مل\u064a'],
+  ['عقد ٢٠٢٦', '2026'],
+  ['Tax 2026', '२०२६'],
+  ['Полис А123ВС', 'a123bc'],
+  ['İrem', 'irem'],
+  ['Kır', 'kir'],
 ])('"%s" is found by "%s"', (name, query) => expect(finds(name, query)).toBe(true));
 
 test.each([
@@ -37,6 +54,8 @@ test.each([
   ['किराया', 'करय'],
   ['Passport', '.*'],
   ['Passport', '   '],
+  ['Car insurance', 'insurance home'],
+  ['Water bill 2', 'w-2'],
 ])('"%s" is not found by "%s"', (name, query) => expect(finds(name, query)).toBe(false));
 
 test('a matching person or folder lists its documents, newest first', () => {
@@ -56,4 +75,51 @@ test('a matching person or folder lists its documents, newest first', () => {
     people: [{ group: maya, documents: [lease, passport] }],
     folders: [],
   });
+});
+
+describe('words spread over name, collection, folder and note', () => {
+  const search = prepareSearch({
+    collections: [
+      { id: 'maya', name: 'Maya' },
+      { id: 'tom', name: 'Tom' },
+    ],
+    folders: [
+      { id: 'ids', name: 'IDs', collectionId: 'maya' },
+      { id: 'tom-ids', name: 'IDs', collectionId: 'tom' },
+    ],
+    documents: [
+      document('Card', { createdAt: 1, collectionId: 'tom' }),
+      document('Oscar', { createdAt: 2, collectionId: 'tom' }),
+      document('Policy', { createdAt: 3, note: 'For the blue car' }),
+      document('Passport', { folderId: 'ids' }),
+      document('Passport', { id: 'Tom’s', collectionId: 'tom', folderId: 'tom-ids' }),
+    ],
+  });
+
+  test.each([
+    ['maya passport', ['Passport'], []],
+    ['passport tom’s', ['Tom’s'], []],
+    ['pass ids maya', ['Passport'], []],
+    ['ids maya', [], ['ids']],
+    ['maya blue', ['Policy'], []],
+    ['car', ['Card', 'Oscar', 'Policy'], []],
+  ])('"%s" finds %j and the folders %j', (query, documents, folders) => {
+    const found = search(query);
+    expect(found.documents.map(({ id }) => id)).toEqual(documents);
+    expect(found.folders.map(({ group }) => group.id)).toEqual(folders);
+  });
+});
+
+test('any part of a name finds it', () => {
+  const letters = fc.array(fc.constantFrom(...'aZ 9-’`.éßİıжΣςک٢文😀', '  '), {
+    minLength: 1,
+    maxLength: 12,
+  });
+  fc.assert(
+    fc.property(letters, letters, letters, (...parts) => {
+      const [before, part, after] = parts.map((some) => some.join(''));
+      return part.trim() === '' || finds(before + part + after, part);
+    }),
+    { seed: 1, numRuns: 300 },
+  );
 });

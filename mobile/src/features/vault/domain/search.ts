@@ -1,35 +1,7 @@
 import { documentsByGroup, newestFirst, sortByName } from './lists';
 import type { Filing } from './merge';
 import type { Collection, Document, Folder } from './model';
-import { nameKey } from './names';
-
-// Marks that people leave out when typing: Latin, Greek and Cyrillic accents, Hebrew and Arabic points, the
-// Arabic stretching stroke and the nukta. Other marks, such as Indic and Thai vowels, make a different word.
-const ACCENTS = /[\u0300-\u036f\u0591-\u05bd\u05bf\u05c1\u05c2\u05c7\u0640\u064b-\u065f\u0670\u093c]/g;
-
-/** Letters whose accent Unicode does not split off, and the punctuation that phone keyboards swap in. */
-const PLAIN: Record<string, string> = {
-  Æ: 'AE',
-  Œ: 'OE',
-  Ø: 'O',
-  Ł: 'L',
-  Đ: 'D',
-  Ð: 'D',
-  Ħ: 'H',
-  '‘': "'",
-  '’': "'",
-  '“': '"',
-  '”': '"',
-  '–': '-',
-  '—': '-',
-};
-const NOT_PLAIN = new RegExp(`[${Object.keys(PLAIN).join('')}]`, 'g');
-
-const searchKey = (text: string): string =>
-  nameKey(text.normalize('NFKD').replace(ACCENTS, '')).replace(
-    NOT_PLAIN,
-    (letter) => PLAIN[letter] ?? letter,
-  );
+import { searchKey, wordForms, wordsKey } from './searchKey';
 
 export interface GroupMatch<Group> {
   group: Group;
@@ -37,15 +9,55 @@ export interface GroupMatch<Group> {
 }
 
 export interface SearchResults {
+  /** The best matches first. */
   documents: Document[];
   people: GroupMatch<Collection>[];
   folders: GroupMatch<Folder>[];
 }
 
-function matcher<Item extends { name: string }>(items: Item[]) {
-  const keys = items.map(({ name }) => searchKey(name));
-  return (key: string) => (key === '' ? [] : items.filter((_item, index) => keys[index]?.includes(key)));
+interface Named {
+  name: string;
+  note?: string;
 }
+
+interface Keys {
+  name: string;
+  nameWords: string;
+  noteWords: string;
+}
+
+// Items never change in place, so after an edit only the edited one is folded again.
+const folded = new WeakMap<Named, Keys>();
+
+function keysOf(item: Named): Keys {
+  let keys = folded.get(item);
+  if (!keys) {
+    const name = searchKey(item.name);
+    keys = { name, nameWords: wordsKey(name), noteWords: item.note ? wordsKey(searchKey(item.note)) : '' };
+    folded.set(item, keys);
+  }
+  return keys;
+}
+
+/** Finds items by their name, and by words spread over their name, their note and the place that they are in. */
+function matcher<Item extends Named>(items: Item[], placeOf: (item: Item) => string = () => '') {
+  const entries = items.map((item) => {
+    const { name, nameWords, noteWords } = keysOf(item);
+    return { item, name: ` ${name}`, nameWords, allWords: `${nameWords}\n${placeOf(item)}\n${noteWords}` };
+  });
+  return (key: string, words: string[][]) => {
+    const [atWordStart, inName, withContext]: [Item[], Item[], Item[]] = [[], [], []];
+    const start = ` ${key}`;
+    for (const { item, name, nameWords, allWords } of key === '' ? [] : entries) {
+      if (name.includes(key)) (name.includes(start) ? atWordStart : inName).push(item);
+      else if (hasAll(allWords, words)) (hasAll(nameWords, words) ? inName : withContext).push(item);
+    }
+    return { byName: atWordStart.concat(inName), withContext };
+  };
+}
+
+const hasAll = (text: string, words: string[][]): boolean =>
+  words.length > 0 && words.every((forms) => forms.some((form) => text.includes(form)));
 
 /** Does the sorting and folding once, so that a keystroke only compares. */
 export function prepareSearch(filing: Filing): (query: string) => SearchResults {
@@ -55,16 +67,35 @@ export function prepareSearch(filing: Filing): (query: string) => SearchResults 
     group,
     documents: byGroup.get(group.id) ?? [],
   });
-  const matchDocuments = matcher(documents);
+  const groupWords = new Map<string | null, string>(
+    [...filing.collections, ...filing.folders].map((group) => [group.id, keysOf(group).nameWords]),
+  );
+  const wordsOf = (id: string | null) => groupWords.get(id) ?? '';
+  const matchDocuments = matcher(
+    documents,
+    (item) => `${wordsOf(item.collectionId)}\n${wordsOf(item.folderId)}`,
+  );
   const matchPeople = matcher(sortByName(filing.collections));
-  const matchFolders = matcher(sortByName(filing.folders));
+  const matchFolders = matcher(sortByName(filing.folders), (item) => wordsOf(item.collectionId));
 
   return (query) => {
     const key = searchKey(query);
+    const words = wordForms(key);
+    // What a matching collection or folder already lists is listed again only for its own name.
+    const listed = new Set<string | null>();
+    const isNew = (item: { collectionId: string; folderId?: string | null }) =>
+      !listed.has(item.collectionId) && !listed.has(item.folderId ?? null);
+
+    const people = matchPeople(key, words).byName;
+    for (const { id } of people) listed.add(id);
+    const inFolders = matchFolders(key, words);
+    const folders = inFolders.byName.concat(inFolders.withContext.filter(isNew));
+    for (const { id } of folders) listed.add(id);
+    const found = matchDocuments(key, words);
     return {
-      documents: matchDocuments(key),
-      people: matchPeople(key).map(withDocuments),
-      folders: matchFolders(key).map(withDocuments),
+      documents: found.byName.concat(found.withContext.filter(isNew)),
+      people: people.map(withDocuments),
+      folders: folders.map(withDocuments),
     };
   };
 }
