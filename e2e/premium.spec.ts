@@ -22,7 +22,7 @@ test('check 10: the 21st document opens Premium, and the scan waits for the purc
   await expect(owner.getByText('No earlier purchase was found.')).toBeVisible();
   await button(owner, 'Get Premium').click();
 
-  await button(owner, 'Save').click();
+  await expect(owner.getByText('Premium is on. Thank you!')).toBeVisible();
   await expect(owner.getByRole('heading', { name: 'One more' })).toBeVisible();
   await button(owner, 'Back').click();
   await expect(owner.getByRole('button', { name: 'Maya, 21 documents' })).toBeVisible();

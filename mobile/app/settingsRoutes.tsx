@@ -55,13 +55,7 @@ export function SettingsTab() {
 function PremiumRoute({ navigation, route }: AppScreenProps<'Premium'>) {
   const vault = useVault();
   const [billing] = useState(() => new LocalBilling(vault.store.getState().entitlement.premium));
-  return (
-    <PremiumScreen
-      billing={billing}
-      scanWaiting={route.params?.scanWaiting ?? false}
-      onBack={navigation.goBack}
-    />
-  );
+  return <PremiumScreen billing={billing} waiting={route.params?.waiting} onBack={navigation.goBack} />;
 }
 
 export const settingsScreens = (

@@ -2,3 +2,4 @@ export { LocalBilling } from './data/Billing';
 export { AdBanner, PlaceholderAd } from './presentation/AdBanner';
 export { PremiumScreen } from './presentation/PremiumScreen';
 export { PremiumSetting } from './presentation/PremiumSetting';
+export { useAskForRoom } from './presentation/room';

@@ -27,7 +27,8 @@ export interface AppRoutes {
   /** The page editor on a saved document, starting at a page. */
   EditDocument: { documentId: string; index?: number };
   RelayAddress: undefined;
-  Premium: { scanWaiting: boolean } | undefined;
+  /** `waiting` is how many documents did not fit. */
+  Premium: { waiting: number } | undefined;
 }
 
 export type AppParamList = { [Name in keyof AppRoutes]: AppRoutes[Name] };

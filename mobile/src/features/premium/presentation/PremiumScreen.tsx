@@ -7,6 +7,7 @@ import {
   Screen,
   SettingGroup,
   SettingRow,
+  showToast,
   StatusPill,
   TextButton,
   useAction,
@@ -17,18 +18,20 @@ import { describeError, t } from '@/infrastructure/localization/translate';
 import { askStore } from '../data/askStore';
 import type { Billing } from '../data/Billing';
 import { FREE_DOCUMENTS } from '../domain/freeTier';
+import { useLeaveWithRoom } from './room';
 
 interface Props {
   billing: Billing;
-  /** Set when a save led here. */
-  scanWaiting: boolean;
+  /** How many documents did not fit, when that led here. */
+  waiting?: number;
   onBack: () => void;
 }
 
-export function PremiumScreen({ billing, scanWaiting, onBack }: Props) {
+export function PremiumScreen({ billing, waiting, onBack }: Props) {
   const vault = useVault();
   const { premium, uploadsUsed } = useVaultState(({ entitlement }) => entitlement);
   const [problem, setProblem] = useState<string>();
+  useLeaveWithRoom(waiting);
 
   useEffect(() => {
     askStore(vault, billing.getEntitlement()).catch((error: unknown) => setProblem(describeError(error)));
@@ -38,7 +41,7 @@ export function PremiumScreen({ billing, scanWaiting, onBack }: Props) {
     setProblem(undefined);
     try {
       const granted = await askStore(vault, billing[request]());
-      if (granted && scanWaiting) onBack();
+      if (granted) showToast(t('premium.thanks'));
       if (!granted && request === 'restore') setProblem(describeError(new AppError('nothingToRestore')));
     } catch (error) {
       setProblem(describeError(error));
@@ -64,7 +67,7 @@ export function PremiumScreen({ billing, scanWaiting, onBack }: Props) {
         )
       }
     >
-      {scanWaiting && !premium && <Notice tone="warning" text={t('premium.full')} />}
+      {waiting !== undefined && !premium && <Notice tone="warning" text={t('premium.full')} />}
       <Card>
         {premium ? (
           <>

@@ -2,6 +2,7 @@ export const premium = {
   title: 'Premium',
   free: '%{used} of %{limit} free documents used',
   active: 'Premium is on',
+  thanks: 'Premium is on. Thank you!',
   stored: {
     one: '1 document in the vault, with no limit',
     other: '%{count} documents in the vault, with no limit',

@@ -1,1 +1,0 @@
-export { hasRoom } from './domain/freeTier';
