@@ -1,19 +1,22 @@
-import {
-  JpegEmbedder,
-  PDFDocument,
-  PDFName,
-  PDFStream,
-  PDFWriter,
-  defaultDocumentSnapshot,
-  type PDFDict,
-} from '@cantoo/pdf-lib';
+import { JpegEmbedder } from '@cantoo/pdf-lib';
+import { concatBytes } from '@noble/ciphers/utils.js';
 
 import type { Picture, Size } from '../imaging/types';
+import { ascii, filePieces, hexString, referenceTo, textBytes, type PdfObject } from './pdfFile';
 import { sheetFor } from './sheets';
 
 export interface PdfDetails {
   title: string;
   createdAt: Date;
+}
+
+/** What a password adds to a PDF. */
+export interface PdfProtection {
+  /** The entries of the encryption dictionary. */
+  entries: string;
+  fileId: Uint8Array;
+  /** For every string and stream. */
+  encrypt(bytes: Uint8Array): Promise<Uint8Array>;
 }
 
 /** All that `pdfSize` needs to know of a page. */
@@ -27,98 +30,103 @@ export const outlineOf = ({ jpeg, width, height }: Picture): PageOutline => ({
   jpegBytes: jpeg.length,
 });
 
-/** Writes its JPEG in one native copy. The library's streams copy byte by byte, which takes seconds without a JIT. */
-class JpegStream extends PDFStream {
-  constructor(
-    dict: PDFDict,
-    private readonly length: number,
-    private readonly jpeg: Uint8Array,
-  ) {
-    super(dict);
-  }
-
-  override getContentsSize(): number {
-    return this.length;
-  }
-
-  override getContents(): Uint8Array {
-    return new Uint8Array();
-  }
-
-  override copyBytesInto(buffer: Uint8Array, offset: number): number {
-    const wrapping = super.copyBytesInto(buffer, offset);
-    const end = offset + wrapping;
-    const start = end - '\nendstream'.length;
-    buffer.copyWithin(start + this.length, start, end);
-    buffer.set(this.jpeg, start);
-    return wrapping + this.length;
-  }
+interface Page<Stream> extends Size {
+  colourSpace: string;
+  jpeg: Stream;
+  drawing: Stream;
 }
 
-class ScanWriter extends PDFWriter {
-  constructor(pdf: PDFDocument) {
-    // Never waiting for a timer, since Android stops them in the background.
-    super(pdf.context, Infinity, defaultDocumentSnapshot);
-  }
+const [CATALOG, PAGE_TREE, INFO, FIRST_PAGE] = [1, 2, 3, 4];
+const OBJECTS_PER_PAGE = 3;
+/** Acrobat's name for AES-256 in a PDF 1.7 file. */
+const AES_256_EXTENSION = '/Extensions << /ADBE << /BaseVersion /1.7 /ExtensionLevel 8 >> >>';
 
-  async measure(): Promise<number> {
-    return (await this.computeBufferSize(false)).size;
-  }
+const dateBytes = (date: Date) => ascii(`D:${date.toISOString().replace(/\D/g, '').slice(0, 14)}Z`);
+const points = (values: number[]) => values.map((value) => value.toFixed(3)).join(' ');
+
+/** Draws the picture as large as its sheet allows, centred. */
+function drawingOf(picture: Size): Uint8Array {
+  const sheet = sheetFor(picture);
+  const scale = Math.min(sheet.width / picture.width, sheet.height / picture.height);
+  const [width, height] = [picture.width * scale, picture.height * scale];
+  const placement = [width, 0, 0, height, (sheet.width - width) / 2, (sheet.height - height) / 2];
+  return ascii(`q ${points(placement)} cm /Scan Do Q`);
 }
 
-async function startPdf({ title, createdAt }: PdfDetails): Promise<PDFDocument> {
-  const pdf = await PDFDocument.create({ updateMetadata: false });
-  pdf.setTitle(title, { showInWindowTitleBar: true });
-  pdf.setCreationDate(createdAt);
-  return pdf;
-}
-
-function addSheet(pdf: PDFDocument, page: PageOutline, jpeg: Uint8Array, colourSpace: string): void {
-  const { width, height } = page;
-  const { width: across, height: down } = sheetFor(page);
-  const scale = Math.min(across / width, down / height);
-  const placement = [
-    width * scale,
-    0,
-    0,
-    height * scale,
-    (across - width * scale) / 2,
-    (down - height * scale) / 2,
+function pageObjects<Stream extends { length: number }>(page: Page<Stream>, number: number) {
+  const sheet = sheetFor(page);
+  return [
+    {
+      entries:
+        `/Type /Page /Parent ${referenceTo(PAGE_TREE)} /MediaBox [0 0 ${points([sheet.width, sheet.height])}] ` +
+        `/Resources << /XObject << /Scan ${referenceTo(number + 1)} >> >> /Contents ${referenceTo(number + 2)}`,
+    },
+    {
+      entries:
+        `/Type /XObject /Subtype /Image /Width ${page.width} /Height ${page.height} ` +
+        `/BitsPerComponent 8 /ColorSpace /${page.colourSpace} /Filter /DCTDecode`,
+      stream: page.jpeg,
+    },
+    { entries: '', stream: page.drawing },
   ];
-
-  const { context } = pdf;
-  const image = context.obj({
-    Type: 'XObject',
-    Subtype: 'Image',
-    Width: width,
-    Height: height,
-    BitsPerComponent: 8,
-    ColorSpace: colourSpace,
-    Filter: 'DCTDecode',
-  });
-  const drawing = `q ${placement.map((value) => value.toFixed(3)).join(' ')} cm /Scan Do Q`;
-  const { node } = pdf.addPage([across, down]);
-  node.setXObject(PDFName.of('Scan'), context.register(new JpegStream(image, page.jpegBytes, jpeg)));
-  node.set(PDFName.Contents, context.register(context.stream(drawing)));
 }
 
-/** One sheet for each page, with its JPEG unchanged. The same input always gives the same bytes. */
+function documentPieces<Stream extends { length: number }>(
+  info: { title: Uint8Array; date: Uint8Array },
+  pages: Page<Stream>[],
+  protection?: PdfProtection,
+) {
+  const numberOf = (index: number) => FIRST_PAGE + index * OBJECTS_PER_PAGE;
+  const kids = pages.map((_, index) => referenceTo(numberOf(index))).join(' ');
+  const catalog = `/Type /Catalog /Pages ${referenceTo(PAGE_TREE)} /ViewerPreferences << /DisplayDocTitle true >>`;
+  const objects: PdfObject<Stream>[] = [
+    { entries: protection ? `${catalog} ${AES_256_EXTENSION}` : catalog },
+    { entries: `/Type /Pages /Kids [${kids}] /Count ${pages.length}` },
+    { entries: `/Title ${hexString(info.title)} /CreationDate ${hexString(info.date)}` },
+    ...pages.flatMap((page, index) => pageObjects(page, numberOf(index))),
+  ];
+  const trailer = `/Root ${referenceTo(CATALOG)} /Info ${referenceTo(INFO)}`;
+  if (!protection) return filePieces(objects, trailer);
+
+  objects.push({ entries: protection.entries });
+  const id = hexString(protection.fileId);
+  return filePieces(objects, `${trailer} /Encrypt ${referenceTo(objects.length)} /ID [${id} ${id}]`);
+}
+
+/** One sheet for each page, with its JPEG unchanged. Without `protection`, the same input gives the same bytes. */
 export async function buildPdf(
-  details: PdfDetails,
+  { title, createdAt }: PdfDetails,
   pageCount: number,
   readPage: (index: number) => Promise<Picture>,
+  protection?: PdfProtection,
 ): Promise<Uint8Array> {
-  const pdf = await startPdf(details);
+  const stored = async (bytes: Uint8Array) => protection?.encrypt(bytes) ?? bytes;
+  const pages: Page<Uint8Array>[] = [];
   for (let index = 0; index < pageCount; index++) {
-    const page = await readPage(index);
-    addSheet(pdf, outlineOf(page), page.jpeg, (await JpegEmbedder.for(page.jpeg)).colorSpace);
+    const { jpeg, width, height } = await readPage(index);
+    pages.push({
+      width,
+      height,
+      colourSpace: (await JpegEmbedder.for(jpeg)).colorSpace,
+      jpeg: await stored(jpeg),
+      drawing: await stored(drawingOf({ width, height })),
+    });
   }
-  return new ScanWriter(pdf).serializeToBuffer();
+  const info = { title: await stored(textBytes(title)), date: await stored(dateBytes(createdAt)) };
+  return concatBytes(...documentPieces(info, pages, protection));
 }
 
 /** The exact length of what `buildPdf` gives for pages that the app rendered, without their bytes. */
-export async function pdfSize(details: PdfDetails, pages: readonly PageOutline[]): Promise<number> {
-  const pdf = await startPdf(details);
-  for (const page of pages) addSheet(pdf, page, new Uint8Array(), 'DeviceRGB');
-  return new ScanWriter(pdf).measure();
+export async function pdfSize(
+  { title, createdAt }: PdfDetails,
+  outlines: readonly PageOutline[],
+): Promise<number> {
+  const pages = outlines.map((outline) => ({
+    ...outline,
+    colourSpace: 'DeviceRGB',
+    jpeg: { length: outline.jpegBytes },
+    drawing: drawingOf(outline),
+  }));
+  const info = { title: textBytes(title), date: dateBytes(createdAt) };
+  return documentPieces<{ length: number }>(info, pages).reduce((sum, { length }) => sum + length, 0);
 }
