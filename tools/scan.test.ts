@@ -74,6 +74,16 @@ test('a photo is never overwritten by its page', () => {
   expect(Buffer.compare(readFileSync(at('mine.jpg')), photo.jpeg)).toBe(0);
 });
 
+test('the PDF is held to a size limit and put under a password', async () => {
+  writeFileSync(at('payslip.jpg'), photo.jpeg);
+  expect(scan('--out', 'sent', '--max-kb', '60', '--pdf-password', 'oak', 'payslip.jpg').status).toBe(0);
+  const pdf = new Uint8Array(readFileSync(at('sent', 'scan.pdf')));
+  expect(readFileSync(at('sent', 'payslip.jpg')).length).toBeGreaterThan(60_000);
+  expect(pdf.length).toBeLessThanOrEqual(60_000);
+  await expect(PDFDocument.load(pdf)).rejects.toThrow('encrypted');
+  expect((await PDFDocument.load(pdf, { password: 'oak' })).getPageCount()).toBe(1);
+});
+
 test('an unknown filter is refused with the usage', () => {
   expect(scan('--out', 'x', '--filter', 'sepia', 'a.jpg')).toMatchObject({
     status: 2,

@@ -1,4 +1,4 @@
-import { mkdir, readFile, writeFile } from 'node:fs/promises';
+import { mkdir, writeFile } from 'node:fs/promises';
 import { basename, join, parse, resolve } from 'node:path';
 import { parseArgs } from 'node:util';
 
@@ -9,7 +9,7 @@ import { describeError } from '@/infrastructure/localization/translate';
 
 import { scanInThreads, type Scanned } from './scanning/inThreads';
 
-const USAGE = `Usage: npm run -s scan -- --out DIR [--filter ${FILTERS.join('|')}] [--no-crop] [--corners-only] PHOTO...`;
+const USAGE = `Usage: npm run -s scan -- --out DIR [--filter ${FILTERS.join('|')}] [--no-crop] [--corners-only] [--max-kb N] [--pdf-password P] PHOTO...`;
 
 /** npm runs scripts in the project's root, and says here where it was called from. */
 const fromCaller = (path: string) => resolve(process.env.INIT_CWD ?? '.', path);
@@ -24,13 +24,18 @@ function readOptions() {
       filter: { type: 'string', default: 'colour' },
       'no-crop': { type: 'boolean', default: false },
       'corners-only': { type: 'boolean', default: false },
+      'max-kb': { type: 'string' },
+      'pdf-password': { type: 'string' },
     },
   });
   const filter = FILTERS.find((known) => known === values.filter);
   if (!filter) throw new Error(`There is no filter "${values.filter}".`);
   if (!values.out) throw new Error('Name a folder with --out.');
   if (positionals.length === 0) throw new Error('Name at least one photo.');
+  const maxBytes = values['max-kb'] === undefined ? undefined : Number(values['max-kb']) * 1000;
+  if (maxBytes !== undefined && !(maxBytes > 0)) throw new Error('--max-kb takes a number above 0.');
   return {
+    pdf: { maxBytes, password: values['pdf-password'] },
     out: fromCaller(values.out),
     filter,
     crop: !values['no-crop'],
@@ -47,7 +52,7 @@ function claim(taken: Set<string>, stem: string, extension: string): string {
   return name;
 }
 
-async function scan({ out, ...job }: ReturnType<typeof readOptions>): Promise<void> {
+async function scan({ out, pdf, ...job }: ReturnType<typeof readOptions>): Promise<void> {
   const { photos } = job;
   const corners = new Map<string, number[][] | null>();
   const pages: (Size & { file: string })[] = [];
@@ -74,7 +79,7 @@ async function scan({ out, ...job }: ReturnType<typeof readOptions>): Promise<vo
   await mkdir(out, { recursive: true });
   const resultOf = scanInThreads(job);
   // Loaded only now, while the threads work.
-  const { buildPdf } = await import('@/infrastructure/pdf/buildPdf');
+  const { writePdf } = await import('./scanning/writePdf');
   for (const [index, path] of photos.entries()) {
     try {
       await keep(path, await resultOf(index));
@@ -89,13 +94,7 @@ async function scan({ out, ...job }: ReturnType<typeof readOptions>): Promise<vo
   }
 
   await writeFile(join(out, 'corners.json'), `${JSON.stringify(Object.fromEntries(corners))}\n`);
-  if (pages.length === 0) return;
-  const pdf = await buildPdf({ title: 'Scan', createdAt: new Date() }, pages.length, async (index) => {
-    const page = pages[index];
-    if (!page) throw new RangeError(`There is no page ${index + 1}.`);
-    return { ...page, jpeg: await readFile(page.file) };
-  });
-  await writeFile(join(out, 'scan.pdf'), pdf);
+  if (pages.length > 0) await writePdf(join(out, 'scan.pdf'), pages, pdf);
 }
 
 async function main(): Promise<void> {

@@ -8,6 +8,7 @@ import { onboarding } from './onboarding';
 import { premium, premiumErrors } from './premium';
 import { scan, scanErrors } from './scan';
 import { settings } from './settings';
+import { shareFileErrors } from './shareFile';
 import { sharing, sharingErrors } from './sharing';
 import { vault, vaultErrors } from './vault';
 
@@ -32,6 +33,7 @@ export const en = {
     ...lockErrors,
     ...premiumErrors,
     ...scanErrors,
+    ...shareFileErrors,
     ...sharingErrors,
     ...vaultErrors,
   },

@@ -1,0 +1,29 @@
+import { readFile, writeFile } from 'node:fs/promises';
+
+import { reducedSize, type Reduction } from '@/infrastructure/imaging/reductions';
+import { withSkia } from '@/infrastructure/imaging/SkiaScope';
+import type { Picture, Size } from '@/infrastructure/imaging/types';
+import { buildPdfToSend, type PdfToSend } from '@/infrastructure/pdf/pdfToSend';
+
+import { nodePasswordCryptography } from '../nodeCryptography';
+
+/** Joins the written pages into a PDF, as Share File does. */
+export async function writePdf(
+  path: string,
+  pages: (Size & { file: string })[],
+  options: Pick<PdfToSend, 'maxBytes' | 'password'>,
+): Promise<void> {
+  async function draw(index: number, reduction?: Reduction): Promise<Picture> {
+    const page = pages[index];
+    if (!page) throw new RangeError(`There is no page ${index + 1}.`);
+    const jpeg = await readFile(page.file);
+    if (!reduction) return { ...page, jpeg };
+    // Most runs reduce nothing, and need no Skia in this thread.
+    const { loadSkia } = await import('../nodeSkia');
+    return withSkia(await loadSkia(), (scope) =>
+      scope.encode(reducedSize(scope, scope.decode(jpeg), reduction), reduction.quality),
+    );
+  }
+  const pdf = { title: 'Scan', createdAt: new Date(), pageCount: pages.length, draw, ...options };
+  await writeFile(path, (await buildPdfToSend(pdf, nodePasswordCryptography)).bytes);
+}
