@@ -17,8 +17,8 @@ const pipeline = new PagePipeline({ loadSkia, readPhoto });
 async function scanPhoto(path: string, { filter, crop, cornersOnly }: ScanJob): Promise<Scanned> {
   if (!(await stat(path)).isFile()) throw new Error('It is not a file.');
   const [capture] = await Promise.all([pipeline.takeIn({ uri: path, name: basename(path) }), loadSkia()]);
-  const { corners, flaws } = await pipeline.inspect(capture.screen);
-  const found = crop ? corners : null;
+  const { corners, flaws } = await pipeline.inspect(capture.screen, capture.original);
+  const found = crop && corners !== WHOLE_PHOTO ? corners : null;
   const edits = { crop: found ?? WHOLE_PHOTO, rotation: 0 as const, filter };
   return {
     corners: found && inPixels(found, await uprightSizeOf(path)),

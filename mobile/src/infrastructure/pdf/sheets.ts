@@ -16,3 +16,9 @@ export function sheetFor({ width, height }: Size): Size {
   const long = elongation > LONG_PICTURE ? Math.min(A4.short * elongation, LONGEST_SHEET) : A4.long;
   return width > height ? { width: long, height: A4.short } : { width: A4.short, height: long };
 }
+
+/** The area of a picture's sheet over A4's. */
+export function timesA4(picture: Size): number {
+  const { width, height } = sheetFor(picture);
+  return (width * height) / (A4.short * A4.long);
+}

@@ -1,78 +1,71 @@
-import type { RgbaImage } from '@/infrastructure/imaging/types';
+import type { RgbaImage, Size } from '@/infrastructure/imaging/types';
 
 import { quantile } from './cleaning/grid';
+import { lineSpacingOf } from './lineSpacing';
+import { layOut, type PageLayout } from './pageLayout';
 import { project, squareTo } from './perspective';
-import { WHOLE_PHOTO, type Quad } from './quad';
+import type { Quad } from './quad';
+import { type Spot, spotAt } from './spots';
 
 /** What can make a capture hard to read. */
-export const FLAWS = ['blurred', 'dark', 'glare'] as const;
+export const FLAWS = ['blurred', 'dark', 'glare', 'small'] as const;
 export type Flaw = (typeof FLAWS)[number];
 
 const PATCHES_ACROSS = 14;
-const PATCH = 14;
 
 /** Paper darker than this is mostly sensor noise once it is brightened. */
 const DARKEST_PAPER = 40;
-/** In pixels of the thumbnail. Edges wider than this run the letters of ordinary print together. */
-const WIDEST_EDGE = 3.3;
+/** Edges wider than this share of a page's length, 0.8 mm of A4, run the letters of ordinary print together. */
+const WIDEST_EDGE = 1 / 360;
+/** In pixels of the screen copy. A sharp photo's edges are narrower than the first, and no one accepts the second. */
+const EDGE_PIXELS = { sharp: 1.8, smeared: 4.2 };
 /** With fewer marked patches, the page is blank and there is nothing to judge by. */
 const MIN_MARKED = 30;
 const BURNT_OUT = 250;
+/** In the original's pixels. Lines this close leave a small letter three pixels. */
+const CLOSEST_LINES = 7.4;
+/** In the original's pixels. Ordinary print cannot be read on a shorter page, and always can on a longer one. */
+const PAGE_LENGTH = { tooShort: 400, ample: 1000 };
+/** A card's print is about twice as large for its length as a page's. */
+const CARD_PRINT = 2;
 
-interface Patch {
-  column: number;
-  row: number;
-  lightest: number;
-  darkest: number;
-  /** The steepest step between neighbouring pixels, each way. A shaken camera smears only one. */
-  stepAcross: number;
-  stepDown: number;
-}
-
-function readPatch({ pixels, width }: RgbaImage, left: number, top: number) {
-  let [lightest, darkest, stepAcross, stepDown] = [0, 255, 0, 0];
-  for (let y = top; y < top + PATCH; y++) {
-    for (let at = (y * width + left) * 4 + 1, end = at + PATCH * 4; at < end; at += 4) {
-      const green = pixels[at] ?? 0;
-      const across = (pixels[at + 4] ?? 0) - green;
-      const down = (pixels[at + width * 4] ?? 0) - green;
-      if (green > lightest) lightest = green;
-      if (green < darkest) darkest = green;
-      if (across * across > stepAcross) stepAcross = across * across;
-      if (down * down > stepDown) stepDown = down * down;
-    }
-  }
-  return { lightest, darkest, stepAcross: Math.sqrt(stepAcross), stepDown: Math.sqrt(stepDown) };
-}
+type Patch = Spot & { column: number; row: number };
 
 function patchesOf(photo: RgbaImage, page: Quad): Patch[] {
   const toPhoto = squareTo(page);
+  const place = (index: number) => (index + 1) / (PATCHES_ACROSS + 1);
   const patches: Patch[] = [];
   for (let row = 0; row < PATCHES_ACROSS; row++) {
     for (let column = 0; column < PATCHES_ACROSS; column++) {
-      const { x, y } = project(
-        toPhoto,
-        (column + 1) / (PATCHES_ACROSS + 1),
-        (row + 1) / (PATCHES_ACROSS + 1),
-      );
-      const [left, top] = [Math.round(x * photo.width - PATCH / 2), Math.round(y * photo.height - PATCH / 2)];
-      if (left < 0 || top < 0 || left + PATCH >= photo.width || top + PATCH >= photo.height) continue;
-      patches.push({ column, row, ...readPatch(photo, left, top) });
+      const spot = spotAt(photo, project(toPhoto, place(column), place(row)));
+      if (spot) patches.push({ column, row, ...spot });
     }
   }
   return patches;
 }
 
+/** The length of an A4 page whose print is as large as this one's is likely to be. */
+const lengthOf = ({ size, cardShaped }: PageLayout) =>
+  Math.max(size.width, size.height) * (cardShaped ? CARD_PRINT : 1);
+
 /** Judged by the sharpest marks, so that a soft photograph or a shadow on a sharp page raises no alarm. */
-function isBlurred(marked: Patch[]): boolean {
+function isBlurred(marked: Patch[], layout: PageLayout): boolean {
   const edgeWidth = (step: 'stepAcross' | 'stepDown') =>
     quantile(
       marked.map((patch) => (patch.lightest - patch.darkest) / Math.max(1, patch[step])),
       0.1,
     );
-  return (
-    marked.length >= MIN_MARKED && Math.max(edgeWidth('stepAcross'), edgeWidth('stepDown')) > WIDEST_EDGE
-  );
+  const widest = Math.min(EDGE_PIXELS.smeared, Math.max(EDGE_PIXELS.sharp, WIDEST_EDGE * lengthOf(layout)));
+  return Math.max(edgeWidth('stepAcross'), edgeWidth('stepDown')) > widest;
+}
+
+/** `scale` is the original's pixels to one of the screen copy. */
+function isTooSmall(screen: RgbaImage, page: Quad, layout: PageLayout, scale: number): boolean {
+  const length = scale * lengthOf(layout);
+  if (length > PAGE_LENGTH.ample) return false;
+  // A small picture that is kept whole may be a few words cut from a screen.
+  if (layout.cropped && length < PAGE_LENGTH.tooShort) return true;
+  return scale * (lineSpacingOf(screen, page) ?? Infinity) < CLOSEST_LINES;
 }
 
 /** A burnt-out spot with writing on both sides of it, on a page that is otherwise well below white. */
@@ -91,17 +84,20 @@ function hasGlare(patches: Patch[], marked: Patch[], paper: number): boolean {
   return paper < 235 && spots.length >= 2;
 }
 
-/** `page` is null when none was found. The photo may then be a screenshot, whose white is no glare. */
-export function findFlaws(photo: RgbaImage, page: Quad | null): Flaw[] {
-  const patches = patchesOf(photo, page ?? WHOLE_PHOTO);
+/** Reads the screen copy of a capture. A photo that is kept whole may be a screenshot, whose white is no glare. */
+export function findFlaws(screen: RgbaImage, page: Quad, original: Size = screen): Flaw[] {
+  const patches = patchesOf(screen, page);
   if (patches.length === 0) return [];
   const lights = patches.map(({ lightest }) => lightest);
   if (quantile(lights, 0.9) < DARKEST_PAPER) return ['dark'];
   const marked = patches.filter(({ lightest, darkest }) => lightest - darkest > Math.max(12, 0.1 * lightest));
+  const layout = layOut(page, screen);
+  const hasPrint = marked.length >= MIN_MARKED;
   const found = {
-    blurred: isBlurred(marked),
+    blurred: hasPrint && isBlurred(marked, layout),
     dark: false,
-    glare: page !== null && hasGlare(patches, marked, quantile(lights, 0.5)),
+    glare: layout.cropped && hasGlare(patches, marked, quantile(lights, 0.5)),
+    small: hasPrint && isTooSmall(screen, page, layout, original.width / screen.width),
   };
   return FLAWS.filter((flaw) => found[flaw]);
 }

@@ -2,25 +2,29 @@ import { AppError } from '@/infrastructure/errors/AppError';
 import type { Size } from '@/infrastructure/imaging/types';
 
 import { inPixels, mapQuad, project, squareTo } from './perspective';
-import type { Point, Quad } from './quad';
+import { WHOLE_PHOTO, type Point, type Quad } from './quad';
 
 const A4 = Math.SQRT2;
-const CARD = 85.6 / 53.98;
+const CARD_MM = { long: 85.6, short: 53.98 };
+const CARD = CARD_MM.long / CARD_MM.short;
 /** Long side over short: the A series, US Letter, and bank and identity cards. */
 const STANDARD_SHAPES = [A4, 11 / 8.5, CARD];
 /** Half the step from Letter to A4. */
 const MAX_SNAP = 0.044;
-/** Short of the step from A4 to a card, which does not bend. */
-const MAX_SNAP_WHEN_BENT = 0.11;
+/** A card is measured less exactly than it is made. No sheet of the A series comes this close. */
+const MAX_OFF_CARD = 0.05;
 
 /** A phone's main lens, as a share of the photo's long side, and how far lenses and zoom stray from it. */
 const USUAL_FOCAL = 0.81;
 const FOCAL_SPREAD = 0.25;
 /** How far from square a corner looks through the right lens, given curl and inexact corners. In radians. */
 const CORNER_SPREAD = 0.015;
+const MAX_SKEW_WHEN_FLAT = 0.02;
 
 /** Taken off each side of a crop, so that no line of table is left. About 1 mm of A4. */
 const TRIM = 0.004;
+/** Kept around a card instead, since offices ask to see all four of its edges. */
+export const CARD_MARGIN_MM = 1.5;
 
 export interface PageLayout {
   /** The part of the photo that becomes the page. */
@@ -61,15 +65,18 @@ function trueRatio(corners: Quad, photo: Size): { ratio: number; skew: number } 
   return best;
 }
 
-function trimmed(crop: Quad): Quad {
+/** The share of a crop's width and height that is added on each side. Negative where it is taken off. */
+function marginOf(ratio: number, isCard: boolean): Point {
+  if (!isCard) return { x: -TRIM, y: -TRIM };
+  const [along, across] = [CARD_MARGIN_MM / CARD_MM.long, CARD_MARGIN_MM / CARD_MM.short];
+  return ratio > 1 ? { x: along, y: across } : { x: across, y: along };
+}
+
+function withMargin(crop: Quad, margin: Point): Quad {
   const toPhoto = squareTo(crop);
-  const [near, far] = [TRIM, 1 - TRIM];
-  return [
-    project(toPhoto, near, near),
-    project(toPhoto, far, near),
-    project(toPhoto, far, far),
-    project(toPhoto, near, far),
-  ];
+  return mapQuad(WHOLE_PHOTO, ({ x, y }) =>
+    project(toPhoto, x + (2 * x - 1) * margin.x, y + (2 * y - 1) * margin.y),
+  );
 }
 
 export function layOut(crop: Quad, photo: Size): PageLayout {
@@ -85,20 +92,24 @@ export function layOut(crop: Quad, photo: Size): PageLayout {
 
   // The more perspective, the less exact the measure. A rectangle cut from a screenshot is never stretched.
   const doubt = Math.abs(Math.log(top / bottom)) + Math.abs(Math.log(left / right));
-  // A sheet that no lens makes square is bent. Its corners then cannot tell A4 from Letter, and A4 is the commoner.
-  const bentA4 =
-    skew > CORNER_SPREAD && offBy(A4) < Math.min(MAX_SNAP_WHEN_BENT, MAX_SNAP + 2 * skew, 2 * doubt);
-  const shape = bentA4
-    ? A4
-    : (STANDARD_SHAPES.find((standard) => offBy(standard) < Math.min(MAX_SNAP, doubt)) ?? elongation);
+  // The corners of a bent sheet cannot tell one standard shape from the next, and a card does not bend.
+  const isBent = skew > MAX_SKEW_WHEN_FLAT;
+  const shape =
+    (isBent ? [A4] : STANDARD_SHAPES).find((standard) => offBy(standard) < Math.min(MAX_SNAP, doubt)) ??
+    elongation;
   const ratio = measured > 1 ? shape : 1 / shape;
 
   const cropped = crop.some(({ x, y }) => (x !== 0 && x !== 1) || (y !== 0 && y !== 1));
-  const area = (((top + bottom) * (left + right)) / 4) * (cropped ? (1 - 2 * TRIM) ** 2 : 1);
+  const cardShaped = cropped && !isBent && offBy(CARD) < MAX_OFF_CARD;
+  const margin = cropped ? marginOf(ratio, cardShaped && doubt > 0) : { x: 0, y: 0 };
+  const area = ((top + bottom) * (left + right)) / 4;
   return {
-    region: cropped ? trimmed(crop) : crop,
-    size: { width: Math.sqrt(area * ratio), height: Math.sqrt(area / ratio) },
+    region: cropped ? withMargin(crop, margin) : crop,
+    size: {
+      width: Math.sqrt(area * ratio) * (1 + 2 * margin.x),
+      height: Math.sqrt(area / ratio) * (1 + 2 * margin.y),
+    },
     cropped,
-    cardShaped: cropped && shape !== A4 && offBy(CARD) < MAX_SNAP,
+    cardShaped,
   };
 }

@@ -100,6 +100,18 @@ describe('hints about a capture', () => {
     expect(await flawsOf(sampleSheet())).toEqual([]);
   });
 
+  test('print is too small by the pixels of the original, not those of the screen copy', async () => {
+    const far = await samplePhoto({ width: 330, height: 440 });
+    expect(await flawsOf(far)).toEqual(['small']);
+    expect((await pipeline.inspect(far, { width: 3000, height: 4000 })).flaws).toEqual([]);
+  });
+
+  test('a scan needs no crop, which is not the same as a photo in which no page was found', async () => {
+    expect((await pipeline.inspect(await sampleSheet())).corners).toEqual(WHOLE_PHOTO);
+    const close = altered(photo, (image) => image.extract({ left: 250, top: 350, width: 400, height: 500 }));
+    expect((await pipeline.inspect(await close)).corners).toBeNull();
+  });
+
   test.each([
     ['blurred', 'out of focus', () => altered(photo, (image) => image.blur(3))],
     ['blurred', 'shaken', () => altered(photo, (image) => image.convolve(shake))],

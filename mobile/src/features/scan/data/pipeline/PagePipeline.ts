@@ -13,16 +13,18 @@ import type {
   PhotoFile,
   PhotoReader,
   Picture,
+  Size,
   SkiaApi,
 } from '@/infrastructure/imaging/types';
 
 import { surveyPage, type PageSurvey } from '../../domain/cleaning/pageSurvey';
+import { isCleanScan } from '../../domain/detection/cleanScan';
 import { FIND_PAGE_SIDE, findPage } from '../../domain/detection/findPage';
 import { findFlaws, type Flaw } from '../../domain/flaws';
 import type { PageEdits } from '../../domain/pageEdits';
 import { layOut } from '../../domain/pageLayout';
 import { turned } from '../../domain/perspective';
-import type { Quad } from '../../domain/quad';
+import { WHOLE_PHOTO, type Quad } from '../../domain/quad';
 import { drawPage, samplePage, type Workbench } from './drawPage';
 import { rehearsalPage } from './rehearsalPage';
 
@@ -32,7 +34,10 @@ export interface PipelineAdapters {
 }
 
 export interface Inspection {
-  /** Null when no page was found for sure: keep the whole photo and invite a manual crop. */
+  /**
+   * `WHOLE_PHOTO` for a scan or a screenshot, which needs no crop. Null when no page was found for sure: keep the
+   * whole photo and invite a manual crop.
+   */
   corners: Quad | null;
   flaws: Flaw[];
 }
@@ -70,7 +75,8 @@ export class PagePipeline {
     return this.fullSizeJobs.runExclusive(() => this.adapters.readPhoto(photo));
   }
 
-  inspect(screen: Picture): Promise<Inspection> {
+  /** `original` is the size of the capture that the screen copy was made from. */
+  inspect(screen: Picture, original: Size = screen): Promise<Inspection> {
     return this.run(async ({ scope, pause }) => {
       const photo = scope.decode(screen.jpeg);
       await pause();
@@ -78,9 +84,9 @@ export class PagePipeline {
       const size = shrinkToFit(sizeOf(photo), { side: FIND_PAGE_SIDE });
       const small = scope.pixelsOf(scope.resize(photo, size, BLENDED_MIPMAP));
       await pause();
-      const corners = await findPage(small, pause);
+      const corners = (await findPage(small, pause)) ?? (isCleanScan(small) ? WHOLE_PHOTO : null);
       await pause();
-      return { corners, flaws: findFlaws(small, corners) };
+      return { corners, flaws: findFlaws(scope.pixelsOf(photo), corners ?? WHOLE_PHOTO, original) };
     });
   }
 

@@ -6,6 +6,7 @@ import { shrinkToFit } from '@/infrastructure/imaging/sizes';
 import { OUTSIDE } from '@/infrastructure/imaging/skiaEnums';
 import { sizeOf, type SkiaScope } from '@/infrastructure/imaging/SkiaScope';
 import type { RgbaImage, Size } from '@/infrastructure/imaging/types';
+import { timesA4 } from '@/infrastructure/pdf/sheets';
 
 import { lightMap, thresholdMap } from '../../domain/cleaning/filterMaps';
 import { GRID_CELLS } from '../../domain/cleaning/grid';
@@ -104,7 +105,7 @@ export async function drawPage(
   cleaning: Cleaning | null,
 ): Promise<SkImage> {
   const { scope, shaders, pause } = bench;
-  const size = shrinkToFit(layout.size, { pixels: MAX_PAGE_PIXELS });
+  const size = shrinkToFit(layout.size, { pixels: MAX_PAGE_PIXELS * timesA4(layout.size) });
   const placed = straightened(photo, layout, size);
   const pass = await passFor(bench, size, cleaning);
   const page = scope.imageOf(
