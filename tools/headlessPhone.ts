@@ -9,6 +9,7 @@ import {
   type SessionStatus,
   type ShareHost,
 } from '@pdf-scanner-vault/protocol';
+import { wholeDocuments } from '@/features/sharing';
 import type { Vault } from '@/features/vault';
 import { parseRelayAddress } from '@/infrastructure/config/relayAddress';
 import { AppError } from '@/infrastructure/errors/AppError';
@@ -62,7 +63,7 @@ const connectTo =
 async function shareFor(host: ShareHost, vault: Vault, { relay, paths, name, pin }: Arguments) {
   const link = pin && host.state.getState().links.find(({ expiresAt }) => expiresAt > Date.now());
   if (link) {
-    const isOther = paths.length > 0 && link.documentId !== (await documentIdFor(name, paths));
+    const isOther = paths.length > 0 && link.pages[0]?.documentId !== (await documentIdFor(name, paths));
     if (isOther || link.pin !== pin)
       console.error('This link keeps the PIN and the pages that it was made with.');
     return link;
@@ -70,7 +71,7 @@ async function shareFor(host: ShareHost, vault: Vault, { relay, paths, name, pin
   const document =
     paths.length > 0 ? await importJpegs(vault, name, paths) : vault.store.getState().documents.at(-1);
   if (!document) throw new Error(USAGE);
-  const settings = { relay, documentId: document.id };
+  const settings = { relay, pages: wholeDocuments([document]) };
   return pin
     ? host.createLink({ ...settings, pin, lifetimeMs: LINK_LIFETIMES_MS.day })
     : host.startQuickShare(settings);

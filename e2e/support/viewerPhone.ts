@@ -1,5 +1,6 @@
 import {
   LINK_LIFETIMES_MS,
+  pagesWithIds,
   portableCryptography,
   relayClientFactory,
   startShareHost,
@@ -49,7 +50,14 @@ export interface SampleDocument {
 export async function startPhone(relay: string) {
   const line = await startSlowLine(relay, { bitsPerSecond: 1e9, roundTripMs: 0 });
   const documents: SampleDocument[] = [];
-  const add = (document: SampleDocument) => String(documents.push(document) - 1);
+  const find = (id: string) => {
+    const { name = 'Lease for Maya', pageCount = 3 } = documents[id];
+    return { name, pageIds: Array.from({ length: pageCount }, (_, index) => String(index + 1)) };
+  };
+  const add = (document: SampleDocument) => {
+    const id = String(documents.push(document) - 1);
+    return pagesWithIds(id, find(id).pageIds);
+  };
   const records = new Map();
 
   class LineSocket extends WebSocket {
@@ -67,12 +75,15 @@ export async function startPhone(relay: string) {
       remove: async (id) => void records.delete(id),
     },
     pages: {
-      async describe({ documentId }) {
-        const { name = 'Lease for Maya', pageCount = 3, size = A4, isUnreadable } = documents[documentId];
-        if (isUnreadable) throw new Error('The file is damaged.');
-        return { name, pages: Array(pageCount).fill(size) };
-      },
-      async read({ documentId }, position, quality) {
+      find,
+      measure: async ({ pages }) =>
+        pages.map(({ documentId }) => {
+          const { size = A4, isUnreadable } = documents[documentId];
+          if (isUnreadable) throw new Error('The file is damaged.');
+          return size;
+        }),
+      async read({ pages }, position, quality) {
+        const { documentId } = pages[position];
         const { size = A4, onRead, padding = 0 } = documents[documentId];
         const other = await onRead?.(position + 1, quality);
         if (other instanceof Uint8Array) return other;
@@ -91,16 +102,17 @@ export async function startPhone(relay: string) {
 
   return {
     host,
+    add,
     linkOf,
     quickShareOf,
     async shareLink(document: SampleDocument = {}, settings: Partial<LinkSettings> = {}) {
-      const defaults = { relay, documentId: add(document), pin: PIN, lifetimeMs: LINK_LIFETIMES_MS.day };
+      const defaults = { relay, pages: add(document), pin: PIN, lifetimeMs: LINK_LIFETIMES_MS.day };
       const { id } = await host.createLink({ ...defaults, ...settings });
       await expect.poll(() => linkOf(id).status).toBe('live');
       return linkOf(id);
     },
     async quickShare(document: SampleDocument = {}) {
-      const { id } = host.startQuickShare({ relay, documentId: add(document) });
+      const { id } = host.startQuickShare({ relay, pages: add(document) });
       await expect.poll(() => quickShareOf(id).status).toBe('live');
       return quickShareOf(id);
     },

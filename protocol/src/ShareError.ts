@@ -1,6 +1,9 @@
 export type ShareErrorCode =
   | 'invalid_pin'
   | 'invalid_settings'
+  | 'too_much_shared'
+  /** A chosen page was edited or deleted meanwhile. */
+  | 'pages_changed'
   | 'too_many_links'
   | 'too_many_contacts'
   | 'too_many_offers'

@@ -1,10 +1,18 @@
 /** `preview` is a small JPEG (aim for 10 to 15 KB) that is shown until the sharp `page` arrives. */
 export type Quality = 'preview' | 'page';
 
-export interface Manifest {
+export interface Titles {
+  /** The names of all the documents in one line. */
   name: string;
+  /** In the order of their pages. */
+  documents: { name: string; pageCount: number }[];
+}
+
+export interface Manifest extends Titles {
   /** Whole pixels of each shared page, by position. */
   pages: { width: number; height: number }[];
+  /** Changes when the pages do. A phone of the first release gives none. */
+  edition?: string;
 }
 
 /** Self-asserted, so it proves nothing. */

@@ -11,9 +11,22 @@ export * from './link/linkUrl';
 export * from './link/token';
 export * from './owner/adapters';
 export * from './owner/hostState';
+export { placesOf, titlesOf } from './owner/outline';
+export {
+  documentIdsOf,
+  pagesWithIds,
+  remainingPages,
+  shownPages,
+  type BlackOut,
+  type ChosenPage,
+  type SharedContent,
+  type SharedPage,
+  type Successors,
+} from './owner/sharedContent';
 export * from './owner/ShareHost';
 export * from './owner/startShareHost';
-export { storedLinkSchema, type Activity, type StoredLink } from './owner/storedLink';
+export { storedLinkSchema, type Activity, type LoggedPages, type StoredLink } from './owner/storedLink';
+export * from './owner/upgradeStoredLink';
 export * from './platform';
 export * from './quickGrace';
 export * from './ShareError';

@@ -48,6 +48,9 @@ export const MAX_SESSIONS_PER_SOCKET = 500;
 /** Viewers of one token who have finished the handshake. */
 export const MAX_SEATS = 64;
 
+/** In one link or Quick Share. */
+export const MAX_SHARED_DOCUMENTS = 30;
+export const MAX_SHARED_PAGES = 500;
 export const MAX_PAGES = 1000;
 export const MAX_PAGE_BYTES = 16 * KIB * KIB;
 export const MAX_PAGES_SHOWN = 12;

@@ -1,5 +1,5 @@
 import * as z from 'zod/mini';
-import { MAX_OFFERS, MAX_PAGES, MAX_PAGES_SHOWN, MAX_WRONG_PINS } from '../limits';
+import { MAX_OFFERS, MAX_PAGES, MAX_PAGES_SHOWN, MAX_SHARED_DOCUMENTS, MAX_WRONG_PINS } from '../limits';
 import { count, key, listOf, reasonAmong, text, wholeNumber } from '../wire/fields';
 import { jsonDecoder } from '../wire/jsonDecoder';
 
@@ -9,6 +9,7 @@ const position = wholeNumber(0, MAX_PAGES - 1);
 const positions = listOf(position, MAX_PAGES_SHOWN + 1);
 const side = wholeNumber(1, MAX_PAGE_SIDE);
 const triesLeft = wholeNumber(0, MAX_WRONG_PINS);
+const documents = listOf(z.object({ name: text, pageCount: count }), MAX_SHARED_DOCUMENTS);
 
 const pair = z.object({
   type: z.literal('pair'),
@@ -28,6 +29,8 @@ const viewerMessage = z.discriminatedUnion('type', [
     push: z.boolean(),
     /** The offered document that a contact opens. */
     documentId: z.optional(text),
+    /** The viewer follows a manifest that changes, and says which pages were seen. */
+    editions: z.optional(z.boolean()),
   }),
   z.object({ type: z.literal('pin_attempt'), pin: text }),
   /** Replaces the request before. Each list is in order of priority. */
@@ -38,6 +41,8 @@ const viewerMessage = z.discriminatedUnion('type', [
     preview: positions,
     bytes: count,
   }),
+  /** Pages that were drawn and on screen. */
+  z.object({ type: z.literal('seen'), edition: text, positions: listOf(position, MAX_PAGES) }),
   z.object({ type: z.literal('received'), bytes: count }),
   z.object({ type: z.literal('ping') }),
   pair,
@@ -69,7 +74,10 @@ const ownerMessage = z.discriminatedUnion('type', [
     type: z.literal('manifest'),
     name: text,
     pages: listOf(z.object({ width: side, height: side }), MAX_PAGES),
+    documents: z.optional(documents),
+    edition: z.optional(text),
   }),
+  z.object({ type: z.literal('renamed'), name: text, documents }),
   z.object({ type: z.literal('page_failed'), position }),
   z.object({ type: z.literal('pong') }),
   z.object({

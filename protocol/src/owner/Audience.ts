@@ -2,15 +2,22 @@ import { sha256 } from '@noble/hashes/sha2.js';
 import { fromBase64Url, toBase64Url } from '../bytes';
 import type { Dismissal, Resume, ViewerMessage } from '../channel/messages';
 import type { RelayClient, Viewer, ViewerHandler } from '../client/RelayClient';
-import type { PageSource, SharedContent } from './adapters';
+import { HOLD_PAGES_MS, PING_OWNER_MS } from '../limits';
+import type { HostOptions } from './adapters';
 import { DocumentFeed } from './DocumentFeed';
+import { placesOf, titlesOf, type PagePlace } from './outline';
 import { PageStream } from './PageStream';
+import { fingerprintOf, type SharedContent } from './sharedContent';
+
+/** A viewer who was cut off may still report on an edition that has been replaced. */
+const EDITIONS_KEPT = 8;
 
 export interface Guest {
   readonly viewer: Viewer;
   /** The hash of the viewer's ticket. */
   readonly ticket: string;
   readonly browser: string;
+  readonly followsEditions: boolean;
   push: boolean;
   /** Set while the guest is admitted. */
   stream?: PageStream;
@@ -18,22 +25,28 @@ export interface Guest {
 
 interface AudienceSettings {
   client: RelayClient;
-  source: PageSource;
+  context: Pick<HostOptions, 'pages' | 'clock'>;
   content: SharedContent;
   onChange(): void;
   /** Runs before each message is acted on, and may dismiss the guest. */
   onMessage?(guest: Guest, message: ViewerMessage): void;
-  onShown?(guest: Guest, positions: number[]): void;
+  onPages?(guest: Guest, list: 'sent' | 'seen', places: PagePlace[]): void;
   onLeft?(guest: Guest): void;
 }
 
-/** Everyone connected to one shared document. Who is admitted is for a link, session or offer to decide. */
+/** Everyone connected to one share. Who is admitted is for a link, session or offer to decide. */
 export class Audience {
-  private readonly feed: DocumentFeed;
+  private feed: DocumentFeed;
+  private changedAt: number;
   private readonly guests = new Set<Guest>();
+  /** Of the editions that a guest was given. */
+  private readonly places = new Map<string, PagePlace[]>();
+  /** As the guests last heard them. */
+  private titles = '';
 
   constructor(private readonly settings: AudienceSettings) {
-    this.feed = new DocumentFeed(settings.source, settings.content);
+    this.feed = new DocumentFeed(settings.context.pages, settings.content);
+    this.changedAt = settings.context.clock.now();
   }
 
   get admitted(): Guest[] {
@@ -48,14 +61,26 @@ export class Audience {
     return this.guests.has(guest);
   }
 
-  join(viewer: Viewer, { ticket, browser, push }: Resume, greet: (guest: Guest) => void): ViewerHandler {
-    const guest: Guest = { viewer, browser, push, ticket: toBase64Url(sha256(fromBase64Url(ticket))) };
+  join(
+    viewer: Viewer,
+    { ticket, browser, push, editions }: Resume,
+    greet: (guest: Guest) => void,
+  ): ViewerHandler {
+    const guest: Guest = {
+      viewer,
+      browser,
+      push,
+      followsEditions: editions === true,
+      ticket: toBase64Url(sha256(fromBase64Url(ticket))),
+    };
     this.guests.add(guest);
     greet(guest);
     return {
       onMessage: (message) => {
         this.settings.onMessage?.(guest, message);
         if (message.type === 'page_request') guest.stream?.request(message);
+        if (message.type === 'seen' && guest.stream)
+          this.report(guest, 'seen', message.edition, message.positions);
       },
       onLeft: () => {
         this.guests.delete(guest);
@@ -75,17 +100,23 @@ export class Audience {
   /** A ticket is one view, so it serves one connection: the newest. */
   admit(guest: Guest): void {
     if (!this.has(guest) || guest.stream) return;
-    const { client, onShown, onChange } = this.settings;
     const earlier = this.admitted.filter(({ ticket }) => ticket === guest.ticket);
-    guest.stream = new PageStream({
-      client,
-      viewer: guest.viewer,
-      feed: this.feed,
-      onShown: (positions) => onShown?.(guest, positions),
-    });
+    const mayHoldOlder = this.settings.context.clock.now() - this.changedAt < HOLD_PAGES_MS + PING_OWNER_MS;
+    this.serve(guest, mayHoldOlder && !guest.push);
     for (const { viewer } of earlier) viewer.dismiss('moved');
-    void guest.stream.start(guest.push);
-    onChange();
+    this.settings.onChange();
+  }
+
+  /** Takes up a change of the pages or of their documents. Guests lose other pages at once. */
+  show(content: SharedContent): void {
+    const { pages: source, clock } = this.settings.context;
+    if (fingerprintOf(content.pages) === fingerprintOf(this.feed.content.pages)) return this.retitle();
+    this.feed = new DocumentFeed(source, content);
+    this.changedAt = clock.now();
+    for (const guest of this.admitted) {
+      guest.push = false;
+      this.serve(guest, true);
+    }
   }
 
   /** Ends a guest's view and keeps its connection. */
@@ -98,5 +129,46 @@ export class Audience {
 
   dismissAll(reason: Dismissal): void {
     for (const { viewer } of [...this.guests]) viewer.dismiss(reason);
+  }
+
+  private serve(guest: Guest, mayHoldOlderPages: boolean): void {
+    const { viewer, followsEditions } = guest;
+    const { feed } = this;
+    guest.stream?.stop();
+    this.describe();
+    // A viewer of the first release keeps its pages through a new manifest, and drops them at the door.
+    if (mayHoldOlderPages && !followsEditions) viewer.send({ type: 'approval_needed' });
+    guest.stream = new PageStream({
+      client: this.settings.client,
+      viewer,
+      feed,
+      followsEditions,
+      onSending: (position) => this.report(guest, 'sent', feed.edition, [position]),
+    });
+    void guest.stream.start(guest.push);
+    if (followsEditions) this.report(guest, 'seen', feed.edition, []);
+  }
+
+  private retitle(): void {
+    const [before, guests] = [this.titles, this.admitted];
+    if (guests.length === 0) return;
+    const titles = this.describe();
+    if (this.titles !== before) for (const { viewer } of guests) viewer.send({ type: 'renamed', ...titles });
+  }
+
+  private describe() {
+    const { edition, content } = this.feed;
+    const source = this.settings.context.pages;
+    this.places.delete(edition);
+    this.places.set(edition, placesOf(content.pages, source));
+    for (const oldest of [...this.places.keys()].slice(0, -EDITIONS_KEPT)) this.places.delete(oldest);
+    const titles = titlesOf(content.pages, source);
+    this.titles = JSON.stringify(titles);
+    return titles;
+  }
+
+  private report(guest: Guest, list: 'sent' | 'seen', edition: string, positions: number[]): void {
+    const places = positions.flatMap((position) => this.places.get(edition)?.[position] ?? []);
+    this.settings.onPages?.(guest, list, places);
   }
 }

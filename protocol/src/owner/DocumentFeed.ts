@@ -1,7 +1,8 @@
 import type { Manifest, Quality } from '../document';
 import { MAX_PAGE_BYTES } from '../limits';
-import { clipText } from '../wire/fields';
-import type { PageSource, SharedContent } from './adapters';
+import type { PageSource } from './adapters';
+import { editionOf, titlesOf } from './outline';
+import type { SharedContent } from './sharedContent';
 
 /** Remembers a result until `forget`. A failure is not remembered. */
 function remembered<Value>(load: () => Promise<Value>) {
@@ -19,13 +20,11 @@ function remembered<Value>(load: () => Promise<Value>) {
 /** One share's pages, with all that a first paint needs kept ready while someone is there. */
 export class DocumentFeed {
   private readonly described = remembered(async () => {
-    const { name, pages } = await this.source.describe(this.content);
+    const sizes = await this.source.measure(this.content);
     const side = (pixels: number) => Math.max(1, Math.round(pixels));
-    return {
-      name: clipText(name),
-      pages: pages.map(({ width, height }) => ({ width: side(width), height: side(height) })),
-    };
+    return sizes.map(({ width, height }) => ({ width: side(width), height: side(height) }));
   });
+  private knownEdition: string | undefined;
   private readonly first = {
     preview: remembered(() => this.load(0, 'preview')),
     page: remembered(() => this.load(0, 'page')),
@@ -33,8 +32,12 @@ export class DocumentFeed {
 
   constructor(
     private readonly source: PageSource,
-    private readonly content: SharedContent,
+    readonly content: SharedContent,
   ) {}
+
+  get edition(): string {
+    return (this.knownEdition ??= editionOf(this.content.pages));
+  }
 
   prepare(): void {
     for (const part of [this.described, this.first.preview, this.first.page]) void part.get();
@@ -44,8 +47,9 @@ export class DocumentFeed {
     for (const part of [this.described, this.first.preview, this.first.page]) part.forget();
   }
 
-  manifest(): Promise<Manifest> {
-    return this.described.get();
+  async manifest(): Promise<Manifest> {
+    const pages = await this.described.get();
+    return { ...titlesOf(this.content.pages, this.source), pages, edition: this.edition };
   }
 
   read(position: number, quality: Quality): Promise<Uint8Array> {

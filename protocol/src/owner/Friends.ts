@@ -97,7 +97,7 @@ export class Friends {
         throw new ShareError('invite_foreign');
       }
       const record: StoredContact = {
-        ...{ format: 1, kind: 'contact', id, relay, keys, createdAt, deviceId, displayName },
+        ...{ format: 2, kind: 'contact', id, relay, keys, createdAt, deviceId, displayName },
         theirLink: formatLink(theirs.relay, theirs),
         offers: [],
       };

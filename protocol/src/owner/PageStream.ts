@@ -8,7 +8,9 @@ interface StreamSettings {
   client: RelayClient;
   viewer: Viewer;
   feed: DocumentFeed;
-  onShown(positions: number[]): void;
+  /** Unset for a viewer of the first release. */
+  followsEditions?: boolean;
+  onSending(position: number): void;
 }
 
 /** Serves one admitted viewer. Nothing else sends anything of a document. */
@@ -20,16 +22,17 @@ export class PageStream {
   constructor(private readonly settings: StreamSettings) {}
 
   async start(push: boolean): Promise<void> {
-    const { viewer, feed } = this.settings;
+    const { viewer, feed, followsEditions } = this.settings;
     const manifest = await feed.manifest().catch(() => undefined);
     if (this.isStopped) return;
-    if (!manifest) return viewer.dismiss('unavailable');
+    if (!manifest || (manifest.pages.length === 0 && !followsEditions)) return viewer.dismiss('unavailable');
     this.pageCount = manifest.pages.length;
-    viewer.send({ type: 'manifest', ...manifest });
+    const { name, pages } = manifest;
+    viewer.send({ type: 'manifest', ...(followsEditions ? manifest : { name, pages }) });
     if (push) this.request({ showing: [0], preview: [0], page: [0] });
   }
 
-  /** Only the pages said to be on screen, and the one after them, can be had: so the log holds. */
+  /** Only the pages said to be on screen, and the one after them, can be had. */
   request(request: Pick<PageRequest, 'showing' | Quality>): void {
     const showing = request.showing.filter((position) => position < this.pageCount);
     if (this.isStopped || showing.length === 0) return;
@@ -37,7 +40,6 @@ export class PageStream {
     for (const quality of ['preview', 'page'] as const) {
       this.queues[quality].want(request[quality].filter((position) => allowed.includes(position)));
     }
-    this.settings.onShown(showing);
   }
 
   stop(): void {
@@ -49,8 +51,10 @@ export class PageStream {
   private queueOf(quality: Quality): PageQueue {
     return new PageQueue({
       read: (position) => this.read(position, quality),
-      send: (position, bytes) =>
-        this.settings.client.sendPage(this.settings.viewer, { position, quality, bytes }),
+      send: (position, bytes) => {
+        this.settings.onSending(position);
+        return this.settings.client.sendPage(this.settings.viewer, { position, quality, bytes });
+      },
     });
   }
 

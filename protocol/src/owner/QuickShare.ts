@@ -10,6 +10,14 @@ import { Audience, type Guest } from './Audience';
 import type { HostContext } from './HostContext';
 import type { QuickShareSummary } from './hostState';
 import { mintLink } from './newLink';
+import {
+  checkedPages,
+  currentNames,
+  remainingPages,
+  shownPages,
+  type SharedPage,
+  type Successors,
+} from './sharedContent';
 
 /** Short of all seats, so that those with the QR code still get in. */
 const MAX_JOIN_REQUESTS = MAX_SEATS - 14;
@@ -30,9 +38,9 @@ export class QuickShare {
 
   constructor(
     private readonly context: HostContext,
-    settings: { relay: string; documentId: string },
+    settings: { relay: string; pages: SharedPage[] },
   ) {
-    const { documentId } = settings;
+    const pages = checkedPages(settings.pages);
     const route = randomBelow(context.cryptography, ROUTE_COUNT);
     const { keys, ...link } = mintLink(context, 'quick', settings.relay, QUICK_LIFETIME_MS, route);
     this.keys = keys;
@@ -41,7 +49,10 @@ export class QuickShare {
     this.lostAt = link.createdAt;
     this.summary = {
       ...link,
-      documentId,
+      pages: shownPages(pages),
+      chosen: pages,
+      names: currentNames({}, pages, context.pages),
+      watermark: null,
       url: formatLink(link.relay, keys),
       code: null,
       status: 'starting',
@@ -52,8 +63,8 @@ export class QuickShare {
     };
     this.audience = new Audience({
       client: this.client,
-      source: context.pages,
-      content: { documentId, pages: null, watermark: null, createdAt: link.createdAt },
+      context,
+      content: this.summary,
       onChange: () => this.update(),
       onMessage: () => context.clock.now() >= this.deadline() && this.checkTimes(),
       onLeft: (guest) => this.requests.delete(guest),
@@ -93,6 +104,15 @@ export class QuickShare {
   reconnectNow(): void {
     this.checkTimes();
     this.client.reconnectNow();
+  }
+
+  async followDocuments(successors?: Successors): Promise<void> {
+    if (this.isOver) return;
+    const chosen = remainingPages(this.summary.chosen, this.context.pages, successors);
+    if (chosen.length === 0) return this.stop();
+    const names = currentNames(this.summary.names, chosen, this.context.pages);
+    this.update({ chosen, names, pages: shownPages(chosen) });
+    this.audience.show(this.summary);
   }
 
   stop(): Promise<void> {

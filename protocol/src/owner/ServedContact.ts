@@ -4,18 +4,17 @@ import type { OfferedDocument } from '../document';
 import { MAX_OFFERS } from '../limits';
 import { ShareError } from '../ShareError';
 import { clipText } from '../wire/fields';
-import type { SharedContent } from './adapters';
 import { Audience } from './Audience';
 import type { HostContext } from './HostContext';
 import type { ContactSummary } from './hostState';
 import { RecordKeeper } from './RecordKeeper';
+import { pagesWithIds, remainingPages, type SharedContent, type Successors } from './sharedContent';
 import type { StoredContact } from './storedLink';
 
 type Offer = StoredContact['offers'][number];
 
-const contentOf = ({ documentId, offeredAt }: Offer): SharedContent => ({
-  documentId,
-  pages: null,
+const contentOf = ({ documentId, pageIds, offeredAt }: Offer): SharedContent => ({
+  pages: pagesWithIds(documentId, pageIds),
   watermark: null,
   createdAt: offeredAt,
 });
@@ -61,15 +60,35 @@ export class ServedContact {
     this.client.onViewer(keys.token, (viewer, resume) => this.accept(viewer, resume));
   }
 
-  offer(documentId: string): Promise<void> {
-    return this.keeper.inTurn(async () => {
+  async offer(documentId: string): Promise<void> {
+    await this.keeper.inTurn(async () => {
       if (this.offerOf(documentId)) return;
       if (this.keeper.record.offers.length >= MAX_OFFERS) throw new ShareError('too_many_offers');
-      const offer = { documentId, offeredAt: this.context.clock.now() };
+      const pageIds = [...(this.context.pages.find(documentId)?.pageIds ?? [])];
+      const offer = { documentId, pageIds, offeredAt: this.context.clock.now() };
       await this.keeper.commit((contact) => ({ ...contact, offers: [offer, ...contact.offers] }));
       this.start();
-      void this.announce([...this.watchers]);
     });
+    await this.followDocuments();
+  }
+
+  /** An offer keeps to the pages that it was made with, as a link does. */
+  async followDocuments(successors?: Successors): Promise<void> {
+    const changes = this.keeper.record.offers.map((offer) => {
+      const { documentId } = offer;
+      const before = contentOf(offer).pages;
+      const pages = remainingPages(before, this.context.pages, successors);
+      if (pages.length === 0) return this.withdraw(documentId);
+      const revised = { ...offer, pageIds: pages.map(({ pageId }) => pageId) };
+      this.audiences.get(documentId)?.show(contentOf(revised));
+      if (pages === before) return undefined;
+      return this.keeper.restrict((contact) => ({
+        ...contact,
+        offers: contact.offers.map((other) => (other === offer ? revised : other)),
+      }));
+    });
+    this.announce([...this.watchers]);
+    await Promise.all(changes);
   }
 
   async withdraw(documentId: string): Promise<void> {
@@ -82,7 +101,8 @@ export class ServedContact {
     }));
     this.audiences.get(documentId)?.dismissAll('ended');
     this.audiences.delete(documentId);
-    await Promise.all([written, this.announce([...this.watchers])]);
+    this.announce([...this.watchers]);
+    await written;
     if (this.keeper.record.offers.length === 0) await this.stop();
   }
 
@@ -109,7 +129,7 @@ export class ServedContact {
   private accept(viewer: Viewer, resume: Resume): ViewerHandler {
     if (resume.documentId === undefined) {
       this.watchers.add(viewer);
-      void this.announce([viewer]);
+      this.announce([viewer]);
       return { onLeft: () => this.watchers.delete(viewer) };
     }
     const offer = this.offerOf(resume.documentId);
@@ -121,7 +141,7 @@ export class ServedContact {
       this.audiences.get(offer.documentId) ??
       new Audience({
         client: this.client,
-        source: this.context.pages,
+        context: this.context,
         content: contentOf(offer),
         onChange: () => this.changed(),
       });
@@ -129,22 +149,13 @@ export class ServedContact {
     return audience.join(viewer, resume, (guest) => audience.admit(guest));
   }
 
-  private async announce(viewers: Viewer[]): Promise<void> {
+  private announce(viewers: Viewer[]): void {
     if (viewers.length === 0) return;
-    const { offers } = this.keeper.record;
-    const documents: OfferedDocument[] = [];
-    for (const offer of offers) {
-      const manifest = await this.context.pages.describe(contentOf(offer)).catch(() => undefined);
-      if (manifest)
-        documents.push({
-          id: offer.documentId,
-          name: clipText(manifest.name),
-          pageCount: manifest.pages.length,
-        });
-    }
-    // If the offers changed meanwhile, that change announces itself.
-    if (offers === this.keeper.record.offers)
-      for (const viewer of viewers) viewer.send({ type: 'offers', documents });
+    const documents = this.keeper.record.offers.flatMap(({ documentId: id, pageIds }): OfferedDocument[] => {
+      const name = this.context.pages.find(id)?.name;
+      return name === undefined ? [] : [{ id, name: clipText(name), pageCount: pageIds.length }];
+    });
+    for (const viewer of viewers) viewer.send({ type: 'offers', documents });
   }
 
   private onStatus(status: SessionStatus | undefined): void {

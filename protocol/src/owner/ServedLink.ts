@@ -2,18 +2,24 @@ import type { RelayClient, SessionStatus } from '../client/RelayClient';
 import { Alarm } from '../clock';
 import { formatLink } from '../link/linkUrl';
 import { ShareError } from '../ShareError';
-import type { SharedContent } from './adapters';
 import { Audience } from './Audience';
 import type { HostContext } from './HostContext';
 import type { LinkSummary } from './hostState';
 import * as rules from './linkRules';
 import { PinGate } from './PinGate';
 import { RecordKeeper } from './RecordKeeper';
+import {
+  checkedPages,
+  remainingPages,
+  shownPages,
+  type ChosenPage,
+  type SharedContent,
+  type Successors,
+} from './sharedContent';
 import type { StoredShareLink } from './storedLink';
 
-const contentOf = ({ documentId, pages, watermark, createdAt }: StoredShareLink): SharedContent => ({
-  documentId,
-  pages,
+const contentOf = ({ pages, watermark, createdAt }: StoredShareLink): SharedContent => ({
+  pages: shownPages(pages),
   watermark,
   createdAt,
 });
@@ -40,15 +46,17 @@ export class ServedLink {
     this.alarm = new Alarm(clock);
     this.audience = new Audience({
       client: this.client,
-      source: context.pages,
+      context,
       content: contentOf(record),
       onChange,
       onMessage: (guest, message) => {
         if (clock.now() >= this.nextDeadline()) this.checkTimes();
         if (message.type === 'pin_attempt') this.gate.attempt(guest, message.pin);
+        if (message.type === 'page_request' && guest.stream)
+          this.keeper.note((link) => rules.afterReading(link, clock.now(), guest.ticket));
       },
-      onShown: ({ browser, ticket }, positions) =>
-        this.keeper.note((link) => rules.afterShowing(link, clock.now(), browser, ticket, positions)),
+      onPages: ({ ticket }, list, places) =>
+        this.keeper.note((link) => rules.afterPages(link, ticket, list, places)),
       onLeft: (guest) => this.gate.onLeft(guest),
     });
     this.gate = new PinGate({
@@ -66,10 +74,12 @@ export class ServedLink {
 
   get summary(): LinkSummary {
     const { record } = this;
-    const { id, relay, pin, label, viewLimit, lifetimeMs, expiresAt, activity } = record;
+    const { id, relay, pin, label, viewLimit, lifetimeMs, expiresAt, activity, droppedEntries, names } =
+      record;
     return (this.cached ??= {
       ...contentOf(record),
-      ...{ id, relay, pin, label, viewLimit, lifetimeMs, expiresAt, activity },
+      ...{ id, relay, pin, label, viewLimit, lifetimeMs, expiresAt, activity, droppedEntries, names },
+      chosen: record.pages,
       url: formatLink(relay, record.keys),
       status: rules.barrierOf(record) ?? this.session.reach,
       problem: record.ended ? null : this.session.problem,
@@ -110,6 +120,30 @@ export class ServedLink {
       await this.keeper.commit((link) => rules.afterNewPin(link, at, pin));
       this.endViewsWithoutTicket();
     });
+  }
+
+  async setPages(given: ChosenPage[]): Promise<void> {
+    const { pages: source, clock } = this.context;
+    const pages = checkedPages(given);
+    await this.keeper.inTurn(async () => {
+      this.checkTimes();
+      if (this.record.ended) throw new ShareError('ended');
+      if (remainingPages(pages, source) !== pages) throw new ShareError('pages_changed');
+      const at = clock.now();
+      await this.keeper.commit((link) => rules.afterChoosing(link, at, pages, source));
+    });
+    await this.followDocuments();
+  }
+
+  async followDocuments(successors?: Successors): Promise<void> {
+    const { pages: source, clock } = this.context;
+    if (this.record.ended) return;
+    const pages = remainingPages(this.record.pages, source, successors);
+    if (pages.length === 0) return this.revoke();
+    const change = (link: StoredShareLink) => rules.afterChoosing(link, clock.now(), pages, source);
+    const written = pages === this.record.pages ? this.keeper.note(change) : this.keeper.restrict(change);
+    this.audience.show(contentOf(this.record));
+    await written;
   }
 
   revoke(): Promise<void> {

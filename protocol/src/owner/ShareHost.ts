@@ -2,16 +2,15 @@ import type { StoreApi } from 'zustand/vanilla';
 import type { Cancel } from '../clock';
 import type { Identity } from '../document';
 import type { ContactSummary, HostEvent, HostState, LinkSummary, QuickShareSummary } from './hostState';
+import type { ChosenPage, SharedPage, Successors } from './sharedContent';
 
 export interface LinkSettings {
   relay: string;
-  documentId: string;
+  pages: SharedPage[];
   /** Up to 7 days: see `LINK_LIFETIMES_MS`. */
   lifetimeMs: number;
   pin: string;
   label?: string | null;
-  /** Pages of the document, from 0. Left out or `null` for all. */
-  pages?: number[] | null;
   viewLimit?: number | null;
   watermark?: string | null;
 }
@@ -31,15 +30,20 @@ export interface ShareHost {
   setPin(linkId: string, pin: string): Promise<void>;
   /** Ends a link or a Quick Share at once, offline and on a full disk too. */
   revoke(id: string): Promise<void>;
-  /** Ends every link, Quick Share and offer of a document. Call it before deleting the document. */
-  revokeDocument(documentId: string): Promise<void>;
+  /** Changes what a live link shows. Its address, PIN and expiry stay. */
+  setPages(linkId: string, pages: ChosenPage[]): Promise<void>;
+  /**
+   * Call after every change to the documents. Each share takes up new names, loses for good the pages that are
+   * gone, and ends when it has none left. `successors` take the places of edited pages.
+   */
+  followDocuments(successors?: Successors): Promise<void>;
   /** Forgets revoked and expired links, and Quick Shares that are over. Visitors still get the reason. */
   clearHistory(): Promise<void>;
   /** Ends and forgets everything, contacts included. */
   eraseAll(): Promise<void>;
 
   /** Starts as `starting`: follow it in `state`, and stop it with `revoke`. */
-  startQuickShare(settings: { relay: string; documentId: string }): QuickShareSummary;
+  startQuickShare(settings: { relay: string; pages: SharedPage[] }): QuickShareSummary;
   answerJoinRequest(requestId: string, allow: boolean): void;
 
   /** Puts a fresh single-use connect code in `state.invite`, and ends the one before. */
@@ -47,6 +51,7 @@ export interface ShareHost {
   closeInvite(): void;
   /** Pairs with the phone whose connect code was scanned. This phone's offers will go through `relay`. */
   acceptInvite(scanned: string, relay: string, me: Identity): Promise<ContactSummary>;
+  /** Offers the pages that the document has now. */
   offer(contactId: string, documentId: string): Promise<void>;
   withdraw(contactId: string, documentId: string): Promise<void>;
   removeContact(contactId: string): Promise<void>;

@@ -2,6 +2,7 @@ import type { RelayClientFactory } from '../client/RelayClient';
 import type { Clock } from '../clock';
 import type { Cryptography } from '../crypto/cryptography';
 import type { Manifest, Quality } from '../document';
+import type { SharedContent } from './sharedContent';
 import type { StoredLink } from './storedLink';
 
 /** Holds keys and PINs, so it must be encrypted. The host never overlaps two calls for one id. */
@@ -14,24 +15,19 @@ export interface LinkStore {
   remove(id: string): Promise<void>;
 }
 
-/** What one link, Quick Share or offer shows. */
-export interface SharedContent {
-  documentId: string;
-  /** The chosen pages of the document, from 0, in order. `null` is all of them. */
-  pages: number[] | null;
-  watermark: string | null;
-  /** The date for the watermark. */
-  createdAt: number;
+export interface DocumentFinder {
+  /** Gives nothing for a document that is deleted or in the bin. */
+  find(documentId: string): { name: string; pageIds: readonly string[] } | undefined;
 }
 
 /**
  * Needs no cache: the host asks for the first page and its preview as soon as a viewer starts on the PIN,
  * and holds them until that link's last viewer has left.
  */
-export interface PageSource {
-  /** The document's name, and the sizes of the chosen pages only. */
-  describe(content: SharedContent): Promise<Manifest>;
-  /** A JPEG with the watermark burned in. `position` counts among the chosen pages, and is in range. */
+export interface PageSource extends DocumentFinder {
+  /** The size of each page of the content. */
+  measure(content: SharedContent): Promise<Manifest['pages']>;
+  /** `content.pages[position]`, with its black-outs and the watermark burned in. */
   read(content: SharedContent, position: number, quality: Quality): Promise<Uint8Array>;
 }
 

@@ -106,7 +106,7 @@ describe('offers', () => {
     expect(ana.state.contacts[0].offers).toMatchObject([{ viewerCount: 1 }, { viewerCount: 1 }]);
     expect([...ben.store.records.values()]).toEqual(stored);
 
-    await ana.host.revokeDocument('passport');
+    await ana.changeDocument('passport', null);
     expect(await passport.reaches('ended')).toBeLessThan(200);
     await world.until(() => list.state.documents.length === 1);
     expect(lease.state.phase).toBe('viewing');

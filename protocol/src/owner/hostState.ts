@@ -1,5 +1,5 @@
 import type { Identity } from '../document';
-import type { SharedContent } from './adapters';
+import type { ChosenPage, Names, SharedContent } from './sharedContent';
 import type { Activity } from './storedLink';
 
 /** `reconnecting` covers the first connection too, and turns `offline` after 10 seconds without the relay. */
@@ -10,7 +10,13 @@ export type RelayProblem = 'unsupported_version' | 'wrong_clock' | 'busy';
 
 export type LinkStatus = Reach | 'locked' | 'limit_reached' | 'expired' | 'revoked';
 
-export interface LinkSummary extends SharedContent {
+export interface ShareContents extends SharedContent {
+  /** `pages`, and those that are withheld. */
+  chosen: ChosenPage[];
+  names: Names;
+}
+
+export interface LinkSummary extends ShareContents {
   id: string;
   relay: string;
   url: string;
@@ -31,6 +37,7 @@ export interface LinkSummary extends SharedContent {
   waitedAt: number | null;
   /** Oldest first. */
   activity: Activity[];
+  droppedEntries: number;
 }
 
 /** A typed viewer who waits for the owner's tap. Both screens show `number`. */
@@ -40,9 +47,8 @@ export interface JoinRequest {
   browser: string;
 }
 
-export interface QuickShareSummary {
+export interface QuickShareSummary extends ShareContents {
   id: string;
-  documentId: string;
   /** Where the code is typed. */
   relay: string;
   /** For the QR code. */
@@ -52,7 +58,6 @@ export interface QuickShareSummary {
   /** Why it `failed`, or was `stopped` by something other than the owner. */
   problem: RelayProblem | 'unreachable' | 'connection_lost' | 'left_app' | null;
   reach: Reach;
-  createdAt: number;
   expiresAt: number;
   viewerCount: number;
   requests: JoinRequest[];
@@ -64,7 +69,7 @@ export interface ContactSummary extends Identity {
   /** For `watchOffers` and `openOffer`. */
   theirLink: string;
   /** What this phone offers to the contact. */
-  offers: { documentId: string; offeredAt: number; viewerCount: number }[];
+  offers: { documentId: string; offeredAt: number; pageIds: string[]; viewerCount: number }[];
   reach: Reach;
 }
 

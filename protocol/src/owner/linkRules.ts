@@ -1,13 +1,17 @@
 import { equalBytes } from '@noble/ciphers/utils.js';
 import { utf8ToBytes } from '@noble/hashes/utils.js';
-import { MAX_ACTIVITY_ENTRIES, MAX_WRONG_PINS, PIN_MAX_DIGITS, TICKET_IDLE_MS } from '../limits';
+import { MAX_WRONG_PINS, PIN_MAX_DIGITS, TICKET_IDLE_MS } from '../limits';
+import { logged, loggedChanges, withPages, withVisit } from './activityLog';
+import type { DocumentFinder } from './adapters';
+import type { PagePlace } from './outline';
+import { currentNames, type ChosenPage } from './sharedContent';
 import type { Activity, StoredShareLink, Ticket } from './storedLink';
 
 // Each rule gives a new record, or the same one when nothing changes.
 type Link = StoredShareLink;
 
 const MAX_TICKETS = 200;
-/** Reading on is written down no more often than this, unless it reaches a new page. */
+/** Reading on is written down no more often than this. */
 const ACTIVITY_STEP_MS = 10_000;
 
 export const triesLeft = (link: Link) => Math.max(0, MAX_WRONG_PINS - link.wrongPins);
@@ -40,12 +44,6 @@ export function afterAdmitting(link: Link): Link {
   return { ...link, activity };
 }
 
-/** `replaced` is an earlier entry that this one brings up to date. */
-const logged = (link: Link, entry: Activity, replaced?: Activity): Link => ({
-  ...link,
-  activity: [...link.activity.filter((other) => other !== replaced), entry].slice(-MAX_ACTIVITY_ENTRIES),
-});
-
 /** A ticket on which no page went out gives its view back. */
 function withoutTickets(link: Link, isDead: (ticket: Ticket) => boolean): Link {
   const dead = link.tickets.filter(isDead);
@@ -75,23 +73,25 @@ export function afterRightPin(link: Link, at: number, browser: string, hash: str
   if (link.ended) return link;
   const view = link.admitted + 1;
   const tickets = [...link.tickets, { hash, view, activeAt: at, served: true }].slice(-MAX_TICKETS);
-  return logged({ ...link, admitted: view, tickets }, { type: 'opened', at, browser, view });
+  return logged({ ...link, admitted: view, tickets }, { type: 'visit', at, browser, view, sent: [] });
 }
 
-export function afterShowing(
-  link: Link,
-  at: number,
-  browser: string,
-  hash: string,
-  positions: number[],
-): Link {
+export function afterReading(link: Link, at: number, hash: string): Link {
   const ticket = ticketOf(link, hash);
-  if (!ticket) return link;
-  const earlier = link.activity.find(({ type, view }) => type === 'pages_seen' && view === ticket.view);
-  const pages = [...new Set([...(earlier?.pages ?? []), ...positions])].sort((a, b) => a - b);
-  if (pages.length === earlier?.pages?.length && at - ticket.activeAt < ACTIVITY_STEP_MS) return link;
-  const entry: Activity = { type: 'pages_seen', at, browser, pages, view: ticket.view };
-  return logged(withTicket(link, hash, { activeAt: at }), entry, earlier);
+  if (!ticket || at - ticket.activeAt < ACTIVITY_STEP_MS) return link;
+  return withVisit(withTicket(link, hash, { activeAt: at }), ticket.view, (visit) => ({
+    ...visit,
+    lastAt: at,
+  }));
+}
+
+export const afterPages = (link: Link, hash: string, list: 'seen' | 'sent', places: PagePlace[]): Link =>
+  withVisit(link, ticketOf(link, hash)?.view, withPages(list, places));
+
+export function afterChoosing(link: Link, at: number, pages: ChosenPage[], documents: DocumentFinder): Link {
+  const names = currentNames(link.names, pages, documents);
+  if (link.ended || (pages === link.pages && names === link.names)) return link;
+  return { ...loggedChanges(link, at, pages), pages, names };
 }
 
 export function afterWaiting(link: Link, at: number): Link {
@@ -110,6 +110,6 @@ export function afterEnding(link: Link, at: number, ended: 'revoked' | 'expired'
 
 export const afterClearing = (link: Link): Link => ({
   ...link,
-  ...{ documentId: '', pages: null, label: null, watermark: null, pin: '', activity: [] },
+  ...{ pages: [], names: {}, label: null, watermark: null, pin: '', activity: [] },
   cleared: true,
 });

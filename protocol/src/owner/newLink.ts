@@ -1,13 +1,14 @@
 import * as z from 'zod/mini';
 import { randomId } from '../bytes';
-import { LINK_LIFETIMES_MS, MAX_LABEL_LENGTH, MAX_PAGES } from '../limits';
+import { LINK_LIFETIMES_MS, MAX_LABEL_LENGTH } from '../limits';
 import { normalizePin } from '../link/digits';
 import { createLinkKeys } from '../link/linkKeys';
 import { withoutTrailingSlash } from '../link/linkUrl';
 import type { LinkKind } from '../link/token';
 import { ShareError } from '../ShareError';
-import { listOf, matching, wholeNumber } from '../wire/fields';
+import { matching, wholeNumber } from '../wire/fields';
 import type { HostContext } from './HostContext';
+import { checkedPages, currentNames } from './sharedContent';
 import type { LinkSettings } from './ShareHost';
 import type { StoredShareLink } from './storedLink';
 
@@ -17,7 +18,6 @@ const linkSettings = z.object({
   lifetimeMs: wholeNumber(1, LINK_LIFETIMES_MS.week),
   label: shortText,
   watermark: shortText,
-  pages: z.nullish(listOf(wholeNumber(0), MAX_PAGES).check(z.minLength(1))),
   viewLimit: z.nullish(wholeNumber(1)),
 });
 
@@ -50,14 +50,15 @@ export function mintLink(
 export function newShareLink(context: HostContext, settings: LinkSettings): StoredShareLink {
   const pin = checkedPin(settings.pin);
   if (!linkSettings.safeParse(settings).success) throw new ShareError('invalid_settings');
-  const { documentId, lifetimeMs, pages } = settings;
+  const { lifetimeMs } = settings;
+  const pages = checkedPages(settings.pages);
   return {
-    format: 1,
+    format: 2,
     kind: 'link',
     ...mintLink(context, 'link', settings.relay, lifetimeMs),
-    documentId,
     label: settings.label?.trim() || null,
-    pages: pages ? [...new Set(pages)].sort((a, b) => a - b) : null,
+    pages,
+    names: currentNames({}, pages, context.pages),
     watermark: settings.watermark?.trim() || null,
     viewLimit: settings.viewLimit ?? null,
     lifetimeMs,
@@ -68,5 +69,6 @@ export function newShareLink(context: HostContext, settings: LinkSettings): Stor
     tickets: [],
     ended: null,
     activity: [],
+    droppedEntries: 0,
   };
 }

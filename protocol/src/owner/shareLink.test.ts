@@ -1,6 +1,7 @@
 import { LINK_LIFETIMES_MS, MAX_ACTIVITY_ENTRIES, TICKET_IDLE_MS } from '../limits';
 import { DOCUMENT_NAME, memoryTickets } from '../testing/adapters';
 import { memoryWorld, pageOf, PIN, sharing } from '../testing/world';
+import { pagesWithIds } from './sharedContent';
 
 const typesIn = (link) => link.activity.map(({ type }) => type);
 
@@ -17,14 +18,14 @@ describe('a Share Link', () => {
     await viewer.receives(1);
     viewer.session.show([4, 5]);
     await viewer.receives(6);
+    viewer.session.markSeen([4]);
     await clock.advance(1000);
 
     for (const page of [0, 1, 4, 5, 6]) expect(viewer.holds(page, pageOf(page))).toBe(true);
     expect(phone.link).toMatchObject({ label: 'Oak Lettings', viewerCount: 1, views: 1, triesLeft: 4 });
     expect(phone.link.activity).toMatchObject([
       { type: 'wrong_pin', browser: 'Safari on iOS' },
-      { type: 'opened', view: 1 },
-      { type: 'pages_seen', pages: [0, 4, 5] },
+      { type: 'visit', view: 1, seen: [{ pages: [4] }], sent: [{ pages: [0, 1, 4, 5, 6] }] },
     ]);
     expect(phone.events).toEqual(['opened']);
   });
@@ -43,7 +44,7 @@ describe('a Share Link', () => {
   });
 
   test('never reads a page that was left out', async () => {
-    const { world, phone, link, clock } = await sharing({ pages: [7, 2] });
+    const { world, phone, link, clock } = await sharing({ pages: pagesWithIds('passport', ['2', '7']) });
     const viewer = await world.reading(link.url);
     viewer.session.show([1, 2, 3, 9]);
     await clock.advance(1000);
@@ -123,19 +124,19 @@ describe('a Share Link', () => {
     const { world, phone, link, network, clock } = await sharing(settings);
     const tickets = memoryTickets();
     const viewer = await world.reading(link.url, { tickets });
-    await phone.host.revokeDocument('passport');
+    await phone.changeDocument('passport', null);
     await viewer.reaches('revoked');
     expect(viewer.state).toMatchObject({ manifest: null, pages: new Map() });
     expect(tickets.items.size).toBe(0);
 
     await phone.restart();
     await world.open(link.url).reaches('revoked');
-    expect(typesIn(phone.link)).toEqual(['opened', 'pages_seen', 'revoked']);
+    expect(typesIn(phone.link)).toEqual(['visit', 'revoked']);
     await expect(phone.host.setPin(link.id, '1234')).rejects.toMatchObject({ code: 'ended' });
 
     await phone.host.clearHistory();
     expect(phone.state.links).toEqual([]);
-    expect([...phone.store.records.values()].join()).not.toMatch(/Oak|passport|Safari|"4821"/);
+    expect([...phone.store.records.values()].join()).not.toMatch(/Oak|passport|Safari|"4821"/i);
     await phone.restart();
     await world.open(link.url).reaches('revoked');
     expect(phone.state.links).toEqual([]);
@@ -160,6 +161,7 @@ describe('a Share Link', () => {
     const { phone, link } = await sharing();
     for (let i = 0; i <= MAX_ACTIVITY_ENTRIES; i++) await phone.host.setPin(link.id, PIN);
     expect(phone.link.activity).toHaveLength(MAX_ACTIVITY_ENTRIES);
+    expect(phone.link.droppedEntries).toBe(1);
   });
 
   test.each([
@@ -177,7 +179,7 @@ describe('a Share Link', () => {
 
   test('does not outlive a document that is deleted while the link is being made', async () => {
     const phone = await memoryWorld().addPhone();
-    await Promise.all([phone.createLink(), phone.host.revokeDocument('passport')]);
+    await Promise.all([phone.createLink(), phone.changeDocument('passport', null)]);
     expect(phone.link.status).toBe('revoked');
   });
 });

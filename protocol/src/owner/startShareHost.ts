@@ -11,6 +11,7 @@ import { checkedPin, newShareLink } from './newLink';
 import { QuickShare } from './QuickShare';
 import { RelayPool } from './RelayPool';
 import { ServedLink } from './ServedLink';
+import type { ChosenPage, SharedPage, Successors } from './sharedContent';
 import type { LinkSettings, ShareHost } from './ShareHost';
 import type { StoredLink, StoredShareLink } from './storedLink';
 
@@ -40,7 +41,7 @@ class Host implements ShareHost {
   private readonly listeners = new Set<(event: HostEvent) => void>();
   private readonly links = new Map<string, ServedLink>();
   private readonly quickShares = new Map<string, QuickShare>();
-  /** Links whose first write is under way. A revoke of their document waits for them. */
+  /** Links whose first write is under way. */
   private readonly creating = new Set<Promise<unknown>>();
   private readonly friends: Friends;
   private readonly pool: RelayPool;
@@ -60,6 +61,8 @@ class Host implements ShareHost {
       if (record.kind === 'link') this.serve(record);
       else this.friends.add(record);
     }
+    // The app may have died between a change to a document and the write of its shares.
+    void Promise.allSettled([this.followDocuments()]);
   }
 
   onEvent(listener: (event: HostEvent) => void) {
@@ -75,29 +78,26 @@ class Host implements ShareHost {
     const created = this.context.store.save(record).then(() => this.serve(record));
     this.creating.add(created);
     const link = await created.finally(() => this.creating.delete(created));
-    await Promise.allSettled(ended.slice(0, -MAX_HISTORY).map((oldest) => this.forget(oldest)));
+    const outdated = ended.slice(0, -MAX_HISTORY);
+    await Promise.allSettled([link.followDocuments(), ...outdated.map((oldest) => this.forget(oldest))]);
     return link.summary;
   }
 
   async setPin(linkId: string, pin: string): Promise<void> {
-    const link = this.links.get(linkId);
-    if (!link) throw new ShareError('ended');
-    await link.setPin(checkedPin(pin));
+    await this.linkOf(linkId).setPin(checkedPin(pin));
+  }
+
+  async setPages(linkId: string, pages: ChosenPage[]): Promise<void> {
+    await this.linkOf(linkId).setPages(pages);
   }
 
   async revoke(id: string): Promise<void> {
     await (this.links.get(id)?.revoke() ?? this.quickShares.get(id)?.stop());
   }
 
-  async revokeDocument(documentId: string): Promise<void> {
-    if (this.creating.size > 0) await Promise.allSettled(this.creating);
-    const shares = [...this.links.values(), ...this.quickShares.values()];
-    await finishAll([
-      ...shares
-        .filter(({ summary }) => summary.documentId === documentId)
-        .map(({ summary }) => this.revoke(summary.id)),
-      ...[...this.friends.contacts.values()].map((contact) => contact.withdraw(documentId)),
-    ]);
+  followDocuments(successors?: Successors): Promise<void> {
+    const shares = [...this.links.values(), ...this.quickShares.values(), ...this.friends.contacts.values()];
+    return finishAll(shares.map((share) => share.followDocuments(successors)));
   }
 
   async clearHistory(): Promise<void> {
@@ -117,10 +117,11 @@ class Host implements ShareHost {
     ]);
   }
 
-  startQuickShare(settings: { relay: string; documentId: string }): QuickShareSummary {
+  startQuickShare(settings: { relay: string; pages: SharedPage[] }): QuickShareSummary {
     const share = new QuickShare(this.context, settings);
     this.quickShares.set(share.summary.id, share);
     share.start();
+    void share.followDocuments();
     this.publish();
     return share.summary;
   }
@@ -172,6 +173,12 @@ class Host implements ShareHost {
       ...[...this.links.values(), ...this.friends.contacts.values()].map((share) => share.close()),
       this.friends.closeAllInvites(),
     ]);
+  }
+
+  private linkOf(id: string): ServedLink {
+    const link = this.links.get(id);
+    if (!link) throw new ShareError('ended');
+    return link;
   }
 
   private endedLinks(): ServedLink[] {

@@ -1,13 +1,33 @@
 import * as z from 'zod/mini';
 import { count, key, token } from '../wire/fields';
+import { chosenPage } from './sharedContent';
+
+/** Pages count from 0 in the owner's document, as it was at the time. */
+const loggedPages = z.array(z.object({ documentId: z.string(), pages: z.array(count) }));
 
 const activity = z.object({
-  type: z.enum(['opened', 'pages_seen', 'wrong_pin', 'locked', 'revoked', 'new_pin', 'waited']),
+  type: z.enum([
+    'visit',
+    'wrong_pin',
+    'locked',
+    'revoked',
+    'new_pin',
+    'waited',
+    'document_added',
+    'document_removed',
+    'pages_changed',
+  ]),
   at: z.number(),
   /** As the viewer reported it. */
   browser: z.optional(z.string()),
-  /** For `pages_seen`: positions among the link's pages, from 0, in order. */
-  pages: z.optional(z.array(count)),
+  /** For a change: the document that it is about. */
+  documentId: z.optional(z.string()),
+  /** For `visit`: when the reader was last active. */
+  lastAt: z.optional(z.number()),
+  /** For `visit`: what left this phone. */
+  sent: z.optional(loggedPages),
+  /** For `visit`: what the viewer says was on screen. Unset for a viewer that cannot say. */
+  seen: z.optional(loggedPages),
   /** Which view this belongs to, from 1. */
   view: z.optional(count),
   /** For `waited`: someone has got in since. */
@@ -23,7 +43,7 @@ const ticket = z.object({
 });
 
 const common = {
-  format: z.literal(1),
+  format: z.literal(2),
   /** Random, and safe as a file name. */
   id: z.string(),
   relay: z.string(),
@@ -34,9 +54,9 @@ const common = {
 const shareLink = z.object({
   ...common,
   kind: z.literal('link'),
-  documentId: z.string(),
   label: z.nullable(z.string()),
-  pages: z.nullable(z.array(count)),
+  pages: z.array(chosenPage),
+  names: z.record(z.string(), z.string()),
   watermark: z.nullable(z.string()),
   viewLimit: z.nullable(count),
   lifetimeMs: count,
@@ -49,6 +69,8 @@ const shareLink = z.object({
   tickets: z.array(ticket),
   ended: z.nullable(z.enum(['revoked', 'expired'])),
   activity: z.array(activity),
+  /** Entries that made way for newer ones. */
+  droppedEntries: count,
   /** Gone from the history, and kept only to tell its visitors that it was revoked. */
   cleared: z.optional(z.boolean()),
 });
@@ -60,7 +82,7 @@ const contactLink = z.object({
   displayName: z.string(),
   /** The link that the friend made for this phone. */
   theirLink: z.string(),
-  offers: z.array(z.object({ documentId: z.string(), offeredAt: z.number() })),
+  offers: z.array(z.object({ documentId: z.string(), offeredAt: z.number(), pageIds: z.array(z.string()) })),
 });
 
 /** Plain JSON. A store checks what it reads back with this. */
@@ -70,4 +92,5 @@ export type StoredLink = z.infer<typeof storedLinkSchema>;
 export type StoredShareLink = z.infer<typeof shareLink>;
 export type StoredContact = z.infer<typeof contactLink>;
 export type Activity = z.infer<typeof activity>;
+export type LoggedPages = z.infer<typeof loggedPages>;
 export type Ticket = z.infer<typeof ticket>;

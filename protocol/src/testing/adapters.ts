@@ -1,5 +1,7 @@
 import { createCipheriv, createDecipheriv, createHash } from 'node:crypto';
+import { pagesWithIds } from '../owner/sharedContent';
 import { storedLinkSchema } from '../owner/storedLink';
+import { upgradeStoredLink } from '../owner/upgradeStoredLink';
 
 /** Keeps records as JSON, so that only what a real store would keep comes back. */
 export class MemoryLinkStore {
@@ -8,8 +10,14 @@ export class MemoryLinkStore {
   /** Awaited before each write lands. */
   beforeSave = async (_link) => {};
 
+  constructor(documents = new MemoryPageSource()) {
+    this.documents = documents;
+  }
+
   async load() {
-    return [...this.records.values()].map((json) => storedLinkSchema.parse(JSON.parse(json)));
+    return [...this.records.values()].map((json) =>
+      storedLinkSchema.parse(upgradeStoredLink(JSON.parse(json), this.documents)),
+    );
   }
 
   async save(link) {
@@ -32,7 +40,9 @@ export function imageOf(documentId, page, quality, pageBytes = 40_000) {
   return Buffer.concat([JPEG_START, Buffer.alloc(quality === 'page' ? pageBytes : 3000, pattern)]);
 }
 
+/** A page's id is its first position. Every document exists until it is set to `undefined` in `changed`. */
 export class MemoryPageSource {
+  changed = new Map();
   reads = [];
   unreadable = new Set();
 
@@ -40,14 +50,29 @@ export class MemoryPageSource {
     Object.assign(this, { pageCount, pageBytes });
   }
 
-  async describe({ documentId, pages }) {
-    if (this.unreadable.has(documentId)) throw new Error('The document is damaged.');
-    const length = pages?.length ?? this.pageCount;
-    return { name: DOCUMENT_NAME, pages: Array.from({ length }, () => ({ width: 1654, height: 2339 })) };
+  formerPageIds() {
+    return Array.from({ length: this.pageCount }, (_, page) => String(page));
   }
 
-  async read({ documentId, pages }, position, quality) {
-    const page = pages ? pages[position] : position;
+  find(id) {
+    return this.changed.has(id)
+      ? this.changed.get(id)
+      : { name: DOCUMENT_NAME, pageIds: this.formerPageIds() };
+  }
+
+  pagesOf(id = 'passport', pages = this.find(id).pageIds) {
+    return pagesWithIds(id, pages.map(String));
+  }
+
+  async measure({ pages }) {
+    if (pages.some(({ documentId }) => this.unreadable.has(documentId)))
+      throw new Error('The document is damaged.');
+    return pages.map(() => ({ width: 1654, height: 2339 }));
+  }
+
+  async read({ pages }, position, quality) {
+    const { documentId, pageId } = pages[position];
+    const page = Number(pageId);
     this.reads.push({ documentId, page, quality });
     if (this.unreadable.has(page)) throw new Error('The page is damaged.');
     return imageOf(documentId, page, quality, this.pageBytes);

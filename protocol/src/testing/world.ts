@@ -11,13 +11,13 @@ export const PIN = '4821';
 
 /** The owner's phone. `kill` is a process that dies: no goodbye, no further write and no further timer. */
 export class TestPhone {
-  store = new MemoryLinkStore();
   events = [];
   private sockets = [];
 
   constructor(world, { seed, ...pages }) {
     this.world = world;
     this.pages = new MemoryPageSource(pages);
+    this.store = new MemoryLinkStore(this.pages);
     this.cryptography = seededCryptography(seed);
     this.me = { deviceId: `id of ${seed}`, displayName: seed };
   }
@@ -83,11 +83,17 @@ export class TestPhone {
     return this.start(offsetMs);
   }
 
+  /** `change` is a new name or new page ids, or null to delete it. */
+  changeDocument(id, change, successors) {
+    this.pages.changed.set(id, change ? { ...this.pages.find(id), ...change } : undefined);
+    return this.host.followDocuments(successors);
+  }
+
   createLink(settings = {}) {
     const { relay } = this.world;
     return this.host.createLink({
       relay,
-      documentId: 'passport',
+      pages: this.pages.pagesOf(),
       lifetimeMs: LINK_LIFETIMES_MS.day,
       pin: PIN,
       ...settings,
@@ -95,7 +101,7 @@ export class TestPhone {
   }
 
   async startQuickShare() {
-    this.host.startQuickShare({ relay: this.world.relay, documentId: 'passport' });
+    this.host.startQuickShare({ relay: this.world.relay, pages: this.pages.pagesOf() });
     await this.world.until(() => this.quick.status !== 'starting');
     return this.quick;
   }

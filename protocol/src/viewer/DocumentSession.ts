@@ -2,13 +2,13 @@ import { createStore } from 'zustand/vanilla';
 import type { OwnerMessage } from '../channel/messages';
 import type { Chunk } from '../channel/plaintext';
 import { Alarm } from '../clock';
-import type { Manifest } from '../document';
 import { HOLD_PAGES_MS, PING_OWNER_MS } from '../limits';
 import { normalizePin } from '../link/digits';
 import { parseLink, type LinkProblem } from '../link/linkUrl';
 import { clipText } from '../wire/fields';
 import type { OwnerChannel } from './OwnerChannel';
 import { PageCache } from './PageCache';
+import { SeenPages } from './SeenPages';
 import { TicketKeeper } from './TicketKeeper';
 import { ViewerConnection, type Target } from './ViewerConnection';
 import type {
@@ -24,6 +24,8 @@ import type {
 const HOLD_PROMPT_MS = 2000;
 /** The relay's time arrives a little late, by a different amount each time. */
 const CLOCK_JITTER_MS = 2000;
+/** A request is what keeps a view alive, so someone who stays on one page repeats theirs this often. */
+const STILL_READING_MS = 60_000;
 
 const BLANK = {
   checking: false,
@@ -44,6 +46,7 @@ class DocumentSession implements ViewerSession {
     triesLeft: null,
   }));
   private readonly cache = new PageCache();
+  private readonly seen = new SeenPages();
   private readonly holdAlarm: Alarm;
   private readonly tickets: TicketKeeper;
   private readonly connection: ViewerConnection | undefined;
@@ -53,6 +56,7 @@ class DocumentSession implements ViewerSession {
   private away: { phase: WaitingPhase; holdUntil: number } | undefined;
   private showedWhileAway = false;
   private heardAt = 0;
+  private requestedAt = 0;
 
   constructor(
     private readonly options: ViewerOptions,
@@ -73,6 +77,7 @@ class DocumentSession implements ViewerSession {
         browser: clipText(options.browser),
         push: this.cache.pages.size === 0 && this.cache.showing[0] === 0,
         documentId,
+        editions: true,
       }),
       onMessage: (message, channel) => {
         this.onMessage(message, channel);
@@ -102,9 +107,17 @@ class DocumentSession implements ViewerSession {
   }
 
   show(positions: readonly number[]): void {
-    if (!this.cache.show(positions)) return;
-    if (this.channel && this.state.getState().phase === 'viewing') this.request(this.channel);
-    else this.showedWhileAway = true;
+    if (this.cache.show(positions)) this.requestWhenPossible();
+  }
+
+  markSeen(positions: readonly number[]): void {
+    const { manifest } = this.state.getState();
+    const report = manifest && this.seen.add(manifest.edition, positions);
+    if (report) this.channel?.send(report);
+  }
+
+  markActive(): void {
+    if (this.options.clock.now() - this.requestedAt >= STILL_READING_MS) this.requestWhenPossible();
   }
 
   wake(): void {
@@ -138,7 +151,13 @@ class DocumentSession implements ViewerSession {
     this.unsentPin = undefined;
   }
 
+  private requestWhenPossible(): void {
+    if (this.channel && this.state.getState().phase === 'viewing') this.request(this.channel);
+    else this.showedWhileAway = true;
+  }
+
   private request(channel: OwnerChannel): void {
+    this.requestedAt = this.options.clock.now();
     this.showedWhileAway = false;
     channel.send({ type: 'page_request', ...this.cache.request(), bytes: channel.receipts.total });
   }
@@ -152,6 +171,7 @@ class DocumentSession implements ViewerSession {
     switch (message.type) {
       case 'pin_needed':
         this.cache.show([0]);
+        this.seen.clear();
         this.enter({ phase: 'pin', triesLeft: message.triesLeft, checking: this.unsentPin !== undefined });
         return this.sendPin();
       case 'pin_result':
@@ -159,7 +179,11 @@ class DocumentSession implements ViewerSession {
       case 'approval_needed':
         return this.enter({ phase: 'approval', approvalNumber: channel.approvalNumber });
       case 'manifest':
-        return this.onManifest({ name: message.name, pages: message.pages }, channel);
+        return this.onManifest(message, channel);
+      case 'renamed':
+        return this.state.setState(({ manifest }) => ({
+          manifest: manifest && { ...manifest, name: message.name, documents: message.documents },
+        }));
       case 'page_failed':
         if (!isViewing) return;
         this.cache.hold(message.position, { failed: true });
@@ -169,8 +193,15 @@ class DocumentSession implements ViewerSession {
     }
   }
 
-  private onManifest(received: Manifest, channel: OwnerChannel): void {
-    const manifest = this.state.getState().manifest ?? received;
+  private onManifest(received: Extract<OwnerMessage, { type: 'manifest' }>, channel: OwnerChannel): void {
+    const { name, pages, edition, documents = [{ name, pageCount: pages.length }] } = received;
+    const before = this.state.getState().manifest;
+    const isSame = before !== null && before.edition === edition;
+    const manifest = { name, documents, edition, pages: isSame ? before.pages : pages };
+    if (!isSame) this.cache.clear();
+    // A report may have been lost with the connection, or made while there was none.
+    const report = this.seen.all();
+    if (report) channel.send(report);
     this.unsentPin = undefined;
     this.cache.open(manifest.pages.length);
     // A request counts as activity, so a reconnect alone makes none and an unattended tab goes idle.

@@ -98,6 +98,10 @@ export interface ViewerSession {
   submitPin(typed: string): void;
   /** The positions on screen, the most wanted first. Starts as `[0]`. The next page is read ahead. */
   show(positions: readonly number[]): void;
+  /** These pages are drawn and have been on screen. It is for the owner's log. */
+  markSeen(positions: readonly number[]): void;
+  /** Call when the person does anything, so that their view does not count as idle. */
+  markActive(): void;
   /** Call when the network returns or the page becomes visible: checks the times, and skips the backoff. */
   wake(): void;
   close(): void;

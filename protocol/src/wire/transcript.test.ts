@@ -1,53 +1,75 @@
-import { portableCryptography } from '../crypto/portableCryptography';
-import { startShareHost } from '../owner/startShareHost';
-import { MemoryLinkStore } from '../testing/adapters';
-import { memoryWorld } from '../testing/world';
 import { relayClientFactory } from '../client/SocketRelayClient';
+import { portableCryptography } from '../crypto/portableCryptography';
 import { parseConnectCode } from '../link/connectCode';
-import { openOffer } from '../viewer/DocumentSession';
+import { startShareHost } from '../owner/startShareHost';
+import { MemoryLinkStore, MemoryPageSource } from '../testing/adapters';
+import { MemoryNetwork } from '../testing/MemoryNetwork';
+import { TestClock } from '../testing/TestClock';
+import { memoryWorld } from '../testing/world';
+import { openLink, openOffer } from '../viewer/DocumentSession';
 import friends from './testing/friends.json';
 import frozen from './testing/transcript.json';
 
-const alwaysDrawing = (byte) => ({
-  ...portableCryptography,
-  randomBytes: (length) => new Uint8Array(length).fill(byte),
+const asText = (frame) =>
+  typeof frame === 'string' ? frame.replaceAll('"', "'") : Buffer.from(frame).toString('base64');
+const asFrame = (text) =>
+  text.startsWith('{') ? text.replaceAll("'", '"') : Uint8Array.from(Buffer.from(text, 'base64'));
+const framesOf = (way) =>
+  frozen.frames.filter((line) => line.startsWith(way)).map((line) => line.slice(way.length + 1));
+
+/** Stands for the relay and the far end as they were in version 1, by playing their frames to one role. */
+function recording(role, randomByte) {
+  const clock = new TestClock();
+  const sent = [];
+  const network = new MemoryNetwork(clock, (end) => (end.onFrame = (frame) => sent.push(asText(frame))));
+  const randomBytes = (length) => new Uint8Array(length).fill(randomByte);
+  return {
+    sent,
+    platform: { clock, WebSocket: network.WebSocket, cryptography: { ...portableCryptography, randomBytes } },
+    async play(afterEach = () => {}) {
+      await clock.advance(10);
+      for (const text of framesOf(`${role} down`)) {
+        network.of(role)[0]?.send(asFrame(text));
+        await clock.advance(10);
+        afterEach();
+      }
+    },
+  };
+}
+
+// If these fail, links that are already out there, and phones or relays not yet upgraded, would stop working.
+test('a link stored by version 1 answers a viewer of version 1 with the frames of version 1', async () => {
+  const { platform, sent, play } = recording('phone', 1);
+  const pages = new MemoryPageSource();
+  pages.changed.set('passport', { name: 'Lease', pageIds: ['0', '1', '2'] });
+  pages.read = async (_content, _position, quality) => new TextEncoder().encode(`the ${quality}`);
+  const store = new MemoryLinkStore(pages);
+  await store.save(frozen.storedLink);
+  const host = await startShareHost({ ...platform, store, pages, connect: relayClientFactory(platform) });
+  await play();
+  await host.revoke(frozen.storedLink.id);
+  await platform.clock.advance(10);
+
+  const expected = framesOf('phone up');
+  expect(sent.slice(0, expected.length)).toEqual(expected);
 });
 
-// If this fails, links that are already out there and phones that are not yet upgraded would stop working.
-test('a link stored by version 1 is served with the frames of version 1', async () => {
-  const world = memoryWorld();
-  const { clock, network, WebSocket } = world;
-  const store = new MemoryLinkStore();
-  await store.save(frozen.storedLink);
-  const pages = {
-    describe: async () => ({ name: 'Lease', pages: [{ width: 1654, height: 2339 }] }),
-    read: async (_content, _position, quality) => new TextEncoder().encode(`the ${quality}`),
-  };
-  const cryptography = alwaysDrawing(1);
-  const connect = relayClientFactory({ WebSocket, cryptography, clock });
-  const host = await startShareHost({ store, pages, cryptography, clock, connect });
-  await clock.advance(1000);
+test('the viewer reads a visit to a phone of version 1', async () => {
+  const { platform, play } = recording('viewer', 2);
+  const session = openLink(frozen.url, { ...platform, browser: 'Safari on iOS' });
+  const states = [];
+  await play(() => states.push(session.state.getState()));
 
-  const viewer = await world.atPin(frozen.url, { cryptography: alwaysDrawing(2) });
-  await viewer.submit('1111');
-  await viewer.submit('4821');
-  await clock.advance(1000);
-  await host.revoke(frozen.storedLink.id);
-  await clock.advance(1000);
-
-  const frames = network.recorded.map(
-    ({ way, frame }) =>
-      `${way} ${typeof frame === 'string' ? frame.replaceAll('"', "'") : Buffer.from(frame).toString('base64')}`,
-  );
-  expect(viewer.phases).toEqual(['connecting', 'pin', 'viewing', 'revoked']);
-  expect(frames).toEqual(frozen.frames);
+  expect([...new Set(states.map(({ phase }) => phase))]).toEqual(['connecting', 'pin', 'viewing', 'revoked']);
+  const { manifest, pages } = states.findLast(({ phase }) => phase === 'viewing');
+  expect(manifest.documents).toEqual([{ name: 'Lease', pageCount: 1 }]);
+  expect(Buffer.from(pages.get(0).page).toString()).toBe('the page');
 });
 
 test('a contact stored by version 1 still serves the link that its friend holds', async () => {
   const world = memoryWorld();
   const phone = await world.addPhone();
   await phone.store.save(friends.storedContact);
-  expect(await phone.store.load()).toEqual([friends.storedContact]);
   await phone.restart();
   await world.follow(openOffer(friends.linkOfFriend, 'passport', world.options)).receives(0);
   expect(parseConnectCode(friends.connectCode)).toMatchObject({

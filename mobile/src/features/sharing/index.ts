@@ -1,3 +1,5 @@
 export { Sharing } from './data/Sharing';
 export type { Drawing } from './data/SharedPages';
+export { wholeDocuments } from './domain/sharedPages';
+export { touchedShares, type TouchedShare } from './domain/touchedShares';
 export { paragraphLettering } from './data/watermark/paragraphLettering';

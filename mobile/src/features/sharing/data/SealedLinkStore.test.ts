@@ -1,20 +1,51 @@
+import { storedLinkSchema, upgradeStoredLink } from '@pdf-scanner-vault/protocol';
+import { SealedRecord } from '@/infrastructure/storage/SealedRecord';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
 import { sealedInMemory } from '@/infrastructure/storage/testing/sealedInMemory';
 import format1 from '../testing/link-format-1.json';
 import { SealedLinkStore } from './SealedLinkStore';
 
-const link = format1.data;
+// Since the link was made, its first page was deleted, one was added, and the order was turned round.
+const documents = {
+  find: () => ({ name: 'Passport', pageIds: ['added', 'third', 'second'] }),
+  formerPageIds: () => ['first', 'second', 'third'],
+};
+const link = storedLinkSchema.parse(upgradeStoredLink(format1.data, documents));
 
 async function reopen(disk) {
   disk.restart();
-  const store = new SealedLinkStore((await sealedInMemory(disk)).files);
+  const store = new SealedLinkStore((await sealedInMemory(disk)).files, documents);
   return { links: await store.load(), damagedIds: store.damagedIds };
 }
 
-test('a link stored in the first format opens whole', async () => {
+test('a link stored in the first format opens whole, with only the pages that it was made for', async () => {
   const { disk, files } = await sealedInMemory();
   await files.write(`links/${link.id}/1`, Buffer.from(JSON.stringify(format1)));
-  expect(await reopen(disk)).toEqual({ links: [link], damagedIds: [] });
+  const { documentId, activity, ...kept } = format1.data;
+  const [wrongPin, opened] = activity;
+  expect(await reopen(disk)).toEqual({
+    links: [
+      {
+        ...kept,
+        format: 2,
+        pages: [{ documentId, pageId: 'third', blackOuts: [] }],
+        names: { [documentId]: 'Passport' },
+        activity: [
+          wrongPin,
+          { ...opened, type: 'visit', lastAt: opened.at, sent: [{ documentId, pages: [0] }] },
+        ],
+        droppedEntries: 0,
+      },
+    ],
+    damagedIds: [],
+  });
+});
+
+test('the first release refuses a link that this one stored', async () => {
+  const { files } = await sealedInMemory();
+  await new SealedLinkStore(files, documents).save(link);
+  const asThen = new SealedRecord(files, `links/${link.id}`, { version: 1, previous: 'remove' });
+  await expect(asThen.load()).rejects.toMatchObject({ code: 'newerFormat' });
 });
 
 test.each(FAULTS)(
@@ -22,7 +53,7 @@ test.each(FAULTS)(
   async (fault) => {
     for (let step = 0, reached = true; reached; step++) {
       const { disk, files } = await sealedInMemory();
-      const store = new SealedLinkStore(files);
+      const store = new SealedLinkStore(files, documents);
       let acknowledged = -1;
       disk.failAfter(step, fault);
       for (const wrongPins of [0, 1, 2]) {
@@ -42,7 +73,7 @@ test.each(FAULTS)(
 
 test('damage after a kill in mid-save does not bring back the record before', async () => {
   const { disk, files } = await sealedInMemory();
-  const store = new SealedLinkStore(files);
+  const store = new SealedLinkStore(files, documents);
   await store.save(link);
   const before = new Map(disk.contents);
   await store.save({ ...link, ended: 'revoked' });

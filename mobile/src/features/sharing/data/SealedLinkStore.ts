@@ -1,10 +1,13 @@
-import { storedLinkSchema, type LinkStore, type StoredLink } from '@pdf-scanner-vault/protocol';
+import {
+  storedLinkSchema,
+  upgradeStoredLink,
+  type FormerDocuments,
+  type LinkStore,
+  type StoredLink,
+} from '@pdf-scanner-vault/protocol';
 import { z } from 'zod';
 import type { SealedFiles } from '@/infrastructure/storage/SealedFiles';
 import { SealedRecord } from '@/infrastructure/storage/SealedRecord';
-
-/** The protocol's schemas are of zod's small build, to keep the viewer light. */
-const schema = z.unknown().pipe(storedLinkSchema);
 
 const FOLDER = 'links';
 /** Written after a link's first save. Without it, an unreadable record is a creation that was cut short. */
@@ -17,7 +20,10 @@ export class SealedLinkStore implements LinkStore {
   private readonly records = new Map<string, SealedRecord<StoredLink>>();
   private readonly marked = new Set<string>();
 
-  constructor(private readonly files: SealedFiles) {}
+  constructor(
+    private readonly files: SealedFiles,
+    private readonly documents: FormerDocuments,
+  ) {}
 
   async load(): Promise<StoredLink[]> {
     const links: StoredLink[] = [];
@@ -62,8 +68,12 @@ export class SealedLinkStore implements LinkStore {
     const record =
       this.records.get(id) ??
       new SealedRecord(this.files, `${FOLDER}/${id}`, {
-        version: 1,
-        schema,
+        version: 2,
+        // The protocol's schemas are of zod's small build, to keep the viewer light.
+        schema: z
+          .unknown()
+          .transform((data) => upgradeStoredLink(data, this.documents))
+          .pipe(storedLinkSchema),
         previous: 'remove',
       });
     this.records.set(id, record);

@@ -3,6 +3,7 @@ import { addDocument, openTestVault } from '@/features/vault/testing/testVault';
 import { pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import { nodeDrawing } from '../../../../../tools/headless/nodePhone';
+import { wholeDocuments } from '../domain/sharedPages';
 import { SharedPages } from './SharedPages';
 import { paragraphLettering } from './watermark/paragraphLettering';
 
@@ -28,11 +29,10 @@ beforeAll(async () => {
     ),
   );
   vault = await openTestVault();
-  const { id } = await addDocument(vault, 'Passport', {}, images);
+  const document = await addDocument(vault, 'Passport', {}, images);
   pages = new SharedPages(vault, nodeDrawing);
   content = {
-    documentId: id,
-    pages: null,
+    pages: wholeDocuments([document]),
     watermark: 'For Oak Lettings only',
     createdAt: new Date(2027, 0, 6, 12).getTime(),
   };
@@ -90,7 +90,7 @@ test('a page is never sent bare when its watermark cannot be drawn', async () =>
 });
 
 test('a copy holds the chosen pages as the viewer gets them, and no other', async () => {
-  const chosen = { ...content, pages: [1] };
+  const chosen = { ...content, pages: [content.pages[1]] };
   const pdf = Buffer.from(await pages.buildCopy(chosen));
   expect(pdf.includes(Buffer.from(await pages.read(chosen, 0, 'page')))).toBe(true);
   expect(pdf.toString('latin1').match(/DCTDecode/g)).toHaveLength(1);

@@ -1,12 +1,22 @@
-import type { Manifest, PageSource, Quality, SharedContent } from '@pdf-scanner-vault/protocol';
+import {
+  documentIdsOf,
+  titlesOf,
+  type DocumentFinder,
+  type Manifest,
+  type PageSource,
+  type Quality,
+  type SharedContent,
+  type SharedPage,
+} from '@pdf-scanner-vault/protocol';
 import { Mutex } from 'async-mutex';
 import { format } from 'date-fns/format';
-import type { Document, Vault } from '@/features/vault';
+import type { Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { PAGE_QUALITY, previewOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { Picture, SkiaApi } from '@/infrastructure/imaging/types';
 import { buildPdf } from '@/infrastructure/pdf/buildPdf';
+import { vaultDocuments } from './vaultDocuments';
 import { drawWatermark } from './watermark/drawWatermark';
 import type { Lettering } from './watermark/Lettering';
 
@@ -19,20 +29,25 @@ export interface Drawing {
 export class SharedPages implements PageSource {
   /** One page is decoded at a time, however many people are reading. */
   private readonly easel = new Mutex();
+  readonly find: DocumentFinder['find'];
 
   constructor(
     private readonly vault: Vault,
     private readonly drawing: Drawing,
-  ) {}
+  ) {
+    this.find = vaultDocuments(vault).find;
+  }
 
-  async describe({ documentId, pages }: SharedContent): Promise<Manifest> {
-    const sizes = await this.vault.pageSizes(documentId);
-    return {
-      name: this.documentOf(documentId).name,
-      pages: sizes
-        .filter((_, index) => pages?.includes(index) ?? true)
-        .map(({ width, height }) => ({ width, height })),
-    };
+  async measure({ pages }: SharedContent): Promise<Manifest['pages']> {
+    const sizes: Manifest['pages'] = [];
+    for (const documentId of documentIdsOf(pages)) {
+      const all = await this.vault.pageSizes(documentId);
+      for (const page of pages) {
+        const size = page.documentId === documentId && all[this.indexOf(page)];
+        if (size) sizes.push({ width: size.width, height: size.height });
+      }
+    }
+    return sizes;
   }
 
   async read(content: SharedContent, position: number, quality: Quality): Promise<Uint8Array> {
@@ -40,9 +55,10 @@ export class SharedPages implements PageSource {
   }
 
   async picture(content: SharedContent, position: number, quality: Quality): Promise<Picture> {
-    const { documentId, pages, watermark, createdAt } = content;
-    const index = pages ? pages[position] : position;
-    if (index === undefined) throw new AppError('documentPageMissing', { page: position + 1 });
+    const { pages, watermark, createdAt } = content;
+    const page = pages[position];
+    if (!page) throw new AppError('documentPageMissing', { page: position + 1 });
+    const [documentId, index] = [page.documentId, this.indexOf(page)];
     const sharp = quality === 'page';
     if (!watermark) return this.vault.readPage(documentId, index, sharp ? 'full' : 'preview');
 
@@ -61,17 +77,18 @@ export class SharedPages implements PageSource {
 
   /** A PDF with the same pages and watermark. */
   async buildCopy(content: SharedContent): Promise<Uint8Array> {
-    const { name, createdAt, pageCount } = this.documentOf(content.documentId);
-    return buildPdf(
-      { title: name, createdAt: new Date(createdAt) },
-      content.pages?.length ?? pageCount,
-      (position) => this.picture(content, position, 'page'),
+    const title = titlesOf(content.pages, this).name;
+    const first = this.vault.store.getState().documents.find(({ id }) => id === content.pages[0]?.documentId);
+    if (!first) throw new AppError('documentMissing');
+    return buildPdf({ title, createdAt: new Date(first.createdAt) }, content.pages.length, (position) =>
+      this.picture(content, position, 'page'),
     );
   }
 
-  private documentOf(id: string): Document {
-    const document = this.vault.store.getState().documents.find((other) => other.id === id);
-    if (!document) throw new AppError('documentMissing');
-    return document;
+  /** Throws for a page that is no longer in a live document. */
+  private indexOf({ documentId, pageId }: SharedPage): number {
+    const index = this.find(documentId)?.pageIds.indexOf(pageId) ?? -1;
+    if (index < 0) throw new AppError('documentMissing');
+    return index;
   }
 }

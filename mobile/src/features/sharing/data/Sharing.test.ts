@@ -5,6 +5,7 @@ import { LINK_LIFETIMES_MS, systemClock } from '@pdf-scanner-vault/protocol';
 import { addDocument, testPages, TestPhone } from '@/features/vault/testing/testVault';
 import { webCryptography } from '@/infrastructure/crypto/webCryptography';
 import { nodeConnect, nodeDrawing, openNodePhone } from '../../../../../tools/headless/nodePhone';
+import { wholeDocuments } from '../domain/sharedPages';
 import { realWorld, until } from '../testing/realWorld';
 import { Sharing } from './Sharing';
 
@@ -18,11 +19,13 @@ const filesIn = (path) =>
     .map((name) => join(path, name))
     .filter((file) => statSync(file).isFile());
 
+const pagesOf = (id) =>
+  wholeDocuments(phone.vault.store.getState().documents.filter((each) => each.id === id));
 const createLink = (settings = {}) =>
   phone.sharing.command((host) =>
     host.createLink({
       relay: world.relay,
-      documentId,
+      pages: pagesOf(documentId),
       lifetimeMs: LINK_LIFETIMES_MS.day,
       pin: PIN,
       ...settings,
@@ -73,7 +76,7 @@ test('a link outlives a restart with its views, tries and log, and nothing of it
   await restart();
   expect(stateOf().links).toMatchObject([{ url: link.url, label: 'Oak Lettings', views: 1, triesLeft: 4 }]);
   expect(stateOf().links[0].activity.map(({ type }) => type)).toEqual(
-    expect.arrayContaining(['wrong_pin', 'opened']),
+    expect.arrayContaining(['wrong_pin', 'visit']),
   );
   await world.reading(link.url);
   await world.open(link.url).reaches('limit_reached');
@@ -89,7 +92,9 @@ test('a link outlives a restart with its views, tries and log, and nothing of it
 
 test('nothing of a left-out page is read from the vault', async () => {
   const read = jest.spyOn(phone.vault, 'readPage');
-  const viewer = await world.reading((await createLink({ pages: [1, 3] })).url);
+  const viewer = await world.reading(
+    (await createLink({ pages: [1, 3].map((index) => pagesOf(documentId)[index]) })).url,
+  );
   viewer.session.show([1, 2, 3]);
   await viewer.receives(1);
 
@@ -104,10 +109,10 @@ test('nothing of a left-out page is read from the vault', async () => {
 test('deleting a collection ends the link and the Quick Share of its document, and no other', async () => {
   const other = await phone.vault.createCollection({ name: 'Sam', color: '#FF9500' });
   const kept = await addDocument(phone.vault, 'Visa', { collectionId: other.id });
-  const keptLink = await createLink({ documentId: kept.id });
+  const keptLink = await createLink({ pages: pagesOf(kept.id) });
   const reader = await world.reading((await createLink()).url);
   const quick = await phone.sharing.command((host) =>
-    host.startQuickShare({ relay: world.relay, documentId }),
+    host.startQuickShare({ relay: world.relay, pages: pagesOf(documentId) }),
   );
   await until(() => stateOf().quickShares[0].status === 'live');
   const guest = world.open(quick.url);

@@ -5,13 +5,15 @@ import {
   type HostOptions,
   type HostState,
   type ShareHost,
+  type Successors,
 } from '@pdf-scanner-vault/protocol';
 import { createStore } from 'zustand/vanilla';
 import type { Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
-import { hasEnded, sharedDocumentIds } from '../domain/shares';
+import { hasEnded } from '../domain/shares';
 import { SealedLinkStore } from './SealedLinkStore';
 import { SharedPages, type Drawing } from './SharedPages';
+import { vaultDocuments } from './vaultDocuments';
 
 export type SharingAdapters = Drawing & Pick<HostOptions, 'cryptography' | 'clock' | 'connect'>;
 
@@ -41,6 +43,7 @@ export class Sharing {
   }));
   readonly pages: SharedPages;
   private readonly listeners = new Set<(event: SharingEvent) => void>();
+  private editsUnderWay = 0;
   private starting: Promise<ShareHost> | null = null;
 
   constructor(
@@ -69,6 +72,22 @@ export class Sharing {
     }
   }
 
+  /**
+   * Saves an edit, and has the shares show its new pages in place of the old. After any other change to a
+   * document, its shares lose the pages that are gone.
+   */
+  async updateInPlace<Saved extends { replaced: Successors }>(save: () => Promise<Saved>): Promise<Saved> {
+    const host = await this.start();
+    let saved: Saved | undefined;
+    this.editsUnderWay++;
+    try {
+      return (saved = await save());
+    } finally {
+      this.editsUnderWay--;
+      await Promise.allSettled([host.followDocuments(saved?.replaced)]);
+    }
+  }
+
   onEvent(listener: (event: SharingEvent) => void): () => void {
     this.listeners.add(listener);
     return () => this.listeners.delete(listener);
@@ -82,13 +101,13 @@ export class Sharing {
   private async startHost(): Promise<ShareHost> {
     const { files } = this.vault;
     const noted = (await files.list('')).includes(DAMAGE_NOTE);
-    const links = new SealedLinkStore(files);
+    const links = new SealedLinkStore(files, vaultDocuments(this.vault));
     const { cryptography, clock, connect } = this.adapters;
     const host = await startShareHost({ store: links, pages: this.pages, cryptography, clock, connect });
 
     // Nothing is awaited between the host's start and these, so no viewer gets in first.
     const foundDamage = links.damagedIds.length > 0;
-    const endings = [this.endOrphans(host), ...(foundDamage ? [this.endAllAfterDamage(host, links)] : [])];
+    const endings = [host.followDocuments(), ...(foundDamage ? [this.endAllAfterDamage(host, links)] : [])];
     this.follow(host);
     await Promise.allSettled(endings);
 
@@ -103,19 +122,15 @@ export class Sharing {
     host.onEvent((event) => this.emit(event));
     // If the disk refuses these, the shares have still ended in memory, and end again at the next start.
     this.vault.store.subscribe(({ status, documents }, before) => {
-      if (status === 'ready' && documents !== before.documents) void this.endOrphans(host);
+      const isEdit = this.editsUnderWay > 0 && documents.length >= before.documents.length;
+      if (status === 'ready' && documents !== before.documents && !isEdit)
+        void Promise.allSettled([host.followDocuments()]);
       // An open vault closes only to be erased.
       if (status !== 'ready' && before.status === 'ready') {
         this.store.setState({ damaged: false });
         void Promise.allSettled([host.eraseAll()]);
       }
     });
-  }
-
-  private endOrphans(host: ShareHost): Promise<unknown> {
-    const gone = sharedDocumentIds(host.state.getState());
-    for (const { id } of this.vault.store.getState().documents) gone.delete(id);
-    return Promise.allSettled([...gone].map((id) => host.revokeDocument(id)));
   }
 
   /** The damaged records go last, so that a kill half way ends the rest at the next start. */

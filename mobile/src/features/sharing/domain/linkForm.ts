@@ -3,6 +3,7 @@ import {
   MAX_LABEL_LENGTH,
   normalizePin,
   type LinkSummary,
+  type SharedPage,
 } from '@pdf-scanner-vault/protocol';
 import { countGraphemes } from 'unicode-segmenter/grapheme';
 import { z } from 'zod';
@@ -32,31 +33,24 @@ const optionalText = z
   })
   .transform((text) => (nameKey(text) === '' ? null : text));
 
-export const linkFormSchema = (pageCount: number) =>
-  z.object({
-    lifetimeMs: z.number(),
-    pin: pinSchema,
-    label: optionalText,
-    pages: z
-      .array(z.int())
-      .min(1, { error: () => t('sharing.create.noPages') })
-      .transform((pages) => (pages.length === pageCount ? null : [...pages].sort((a, b) => a - b))),
-    viewLimit: z.int().nullable(),
-    watermark: optionalText,
-  });
+export const linkFormSchema = z.object({
+  lifetimeMs: z.number(),
+  pin: pinSchema,
+  label: optionalText,
+  pages: z.array(z.custom<SharedPage>()).min(1, { error: () => t('sharing.create.noPages') }),
+  viewLimit: z.int().nullable(),
+  watermark: optionalText,
+});
 
-export type LinkForm = z.input<ReturnType<typeof linkFormSchema>>;
-export type LinkChoices = z.output<ReturnType<typeof linkFormSchema>>;
-
-export const allPages = (pageCount: number): number[] =>
-  Array.from({ length: pageCount }, (_, index) => index);
+export type LinkForm = z.input<typeof linkFormSchema>;
+export type LinkChoices = z.output<typeof linkFormSchema>;
 
 /** The defaults, or the settings of an earlier link. Its PIN is never used again. */
-export const initialLinkForm = (pageCount: number, pin: string, like?: LinkSummary): LinkForm => ({
+export const initialLinkForm = (pages: SharedPage[], pin: string, like?: LinkSummary): LinkForm => ({
   lifetimeMs: like?.lifetimeMs ?? LINK_LIFETIMES_MS.day,
   pin,
   label: like?.label ?? '',
-  pages: like?.pages ?? allPages(pageCount),
+  pages,
   viewLimit: like?.viewLimit ?? null,
   watermark: like?.watermark ?? '',
 });

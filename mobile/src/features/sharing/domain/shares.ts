@@ -5,7 +5,6 @@ import {
   type HostState,
   type LinkSummary,
   type QuickShareSummary,
-  type SharedContent,
 } from '@pdf-scanner-vault/protocol';
 
 /** An offer never expires, so it keeps the phone reachable only while the friend is being told of it, or reads. */
@@ -23,18 +22,9 @@ export function alertOf(link: LinkSummary): 'cannotSave' | 'waiting' | undefined
 export const isRunning = ({ status }: QuickShareSummary): boolean =>
   status === 'starting' || status === 'live';
 
-/** The documents that someone could still be shown. */
-export const sharedDocumentIds = ({ links, quickShares, contacts }: HostState): Set<string> =>
-  new Set(
-    [
-      ...links.filter((link) => !hasEnded(link)),
-      ...quickShares.filter(isRunning),
-      ...contacts.flatMap(({ offers }) => offers),
-    ].map(({ documentId }) => documentId),
-  );
-
 function hasReaders({ viewerCount, activity }: LinkSummary, now: number): boolean {
-  const mayComeBack = ({ view, at }: Activity) => view !== undefined && now - at < TICKET_IDLE_MS;
+  const mayComeBack = ({ view, at, lastAt = at }: Activity) =>
+    view !== undefined && now - lastAt < TICKET_IDLE_MS;
   return viewerCount > 0 || activity.some(mayComeBack);
 }
 
@@ -50,10 +40,3 @@ export function needsServing({ links, quickShares, contacts }: HostState, now: n
     contacts.some(({ offers }) => offers.some(isAwaited))
   );
 }
-
-export const wholeDocument = (documentId: string): SharedContent => ({
-  documentId,
-  pages: null,
-  watermark: null,
-  createdAt: 0,
-});

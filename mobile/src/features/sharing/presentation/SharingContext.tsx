@@ -1,6 +1,6 @@
 import { createContext, use, useEffect, type ReactNode } from 'react';
 import { useStore } from 'zustand';
-import { useDocument, useVault, useVaultState } from '@/features/vault/ui';
+import { useDocument, useVaultState } from '@/features/vault/ui';
 import { builtInRelay } from '@/infrastructure/config/builtInRelay';
 import { t } from '@/infrastructure/localization/translate';
 import type { Sharing, SharingState } from '../data/Sharing';
@@ -10,8 +10,7 @@ const SharingContext = createContext<Sharing | null>(null);
 
 /** Provides the service, and shows what happens to shares as toasts. */
 export function SharingProvider({ sharing, children }: { sharing: Sharing; children: ReactNode }) {
-  const vault = useVault();
-  useEffect(() => sharing.onEvent((event) => announce(event, vault)), [sharing, vault]);
+  useEffect(() => sharing.onEvent(announce), [sharing]);
   return <SharingContext value={sharing}>{children}</SharingContext>;
 }
 
@@ -32,5 +31,4 @@ export const useLink = (id: string | undefined) =>
 export const useRelay = (): string | null =>
   useVaultState(({ settings }) => settings.relayUrl) ?? builtInRelay;
 
-/** A share stays in the history after its document has gone. */
 export const useDocumentName = (id: string): string => useDocument(id)?.name ?? t('sharing.deletedDocument');

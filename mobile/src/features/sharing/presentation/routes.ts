@@ -3,10 +3,10 @@ import type { SharedContent } from '@pdf-scanner-vault/protocol';
 declare module '@/infrastructure/navigation/routes' {
   interface AppRoutes {
     /** `likeLinkId` starts from that link's settings. */
-    NewLink: { documentId: string; likeLinkId?: string };
+    NewLink: { documentIds: string[]; likeLinkId?: string };
     Link: { linkId: string; justCreated?: boolean };
     LinkPreview: SharedContent;
     /** Without `shareId` it starts a session. */
-    QuickShare: { documentId: string; shareId?: string };
+    QuickShare: { documentIds: string[]; shareId?: string };
   }
 }

@@ -10,6 +10,7 @@ import { webCryptography as cryptography } from '@/infrastructure/crypto/webCryp
 import { renderScreen } from '@/testing/renderScreen';
 import { memoryWorld } from '../../../../../protocol/src/testing/world';
 import { Sharing } from '../data/Sharing';
+import { wholeDocuments } from '../domain/sharedPages';
 import { nativeNetwork } from '../testing/nativeStandIns';
 import {
   LinkPreviewScreen,
@@ -29,7 +30,7 @@ jest.mock('expo-clipboard', () => ({ setStringAsync: jest.fn(async () => true) }
 jest.mock('@/infrastructure/imaging/loadSkia', () => ({}));
 
 const Stack = createNativeStackNavigator();
-let phone, world, vault, sharing, documentId;
+let phone, world, vault, sharing, documentId, pages;
 
 const PATIENTLY = { timeout: 20_000 };
 const see = (text) => screen.findByText(text, {}, PATIENTLY);
@@ -43,7 +44,7 @@ async function press(name, role = 'button') {
 
 const createLink = (settings = {}) =>
   sharing.command((host) =>
-    host.createLink({ relay: world.relay, documentId, pin: '4821', lifetimeMs: 3_600_000, ...settings }),
+    host.createLink({ relay: world.relay, pages, pin: '4821', lifetimeMs: 3_600_000, ...settings }),
   );
 
 function newSharing() {
@@ -79,6 +80,7 @@ beforeEach(async () => {
   world = memoryWorld();
   vault = await phone.launch();
   documentId = (await addDocument(vault, 'Passport', {}, testPages(3))).id;
+  pages = wholeDocuments(vault.store.getState().documents);
   await vault.updateSettings({ relayUrl: world.relay });
   sharing = newSharing();
   await sharing.start();
@@ -128,7 +130,7 @@ test('a mistake, a full disk and a tap on Back all keep what was typed', async (
   phone.disk.restart();
   await press('Create link');
   await see('Your link is ready');
-  expect(links()).toMatchObject([{ label: 'Oak Lettings', pages: [1] }]);
+  expect(links()).toMatchObject([{ label: 'Oak Lettings', pages: [pages[1]] }]);
 });
 
 test('Discard leaves the form without a link', async () => {
@@ -170,7 +172,7 @@ test('a Quick Share that cannot reach the relay fails, says when the phone is of
 
 test('a Quick Share that never started leaves nothing in the history', async () => {
   world.network.refused.add('phone');
-  await sharing.command((host) => host.startQuickShare({ relay: world.relay, documentId }));
+  await sharing.command((host) => host.startQuickShare({ relay: world.relay, pages }));
   await run(11_000);
   show('Shares');
   await see('Nothing is shared');

@@ -1,8 +1,8 @@
-import type { SharedContent } from '@pdf-scanner-vault/protocol';
+import { titlesOf, type SharedContent } from '@pdf-scanner-vault/protocol';
 import { copyText, useAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { systemShareSheet } from '@/infrastructure/shareSheet/systemShareSheet';
-import { useDocumentName, useSharing } from './SharingContext';
+import { useSharing } from './SharingContext';
 
 /** The message holds neither the PIN nor the document's name. */
 export async function sendLink(url: string): Promise<void> {
@@ -13,8 +13,8 @@ export async function sendLink(url: string): Promise<void> {
 /** Share File, with the pages and watermark of `content`. */
 export function useSendCopy(content: SharedContent, onSent?: () => void) {
   const { pages } = useSharing();
-  const name = useDocumentName(content.documentId);
   return useAction(async () => {
+    const { name } = titlesOf(content.pages, pages);
     await systemShareSheet.sendFile({ name, extension: 'pdf', bytes: await pages.buildCopy(content) });
     onSent?.();
   });

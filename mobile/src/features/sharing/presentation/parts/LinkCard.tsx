@@ -4,7 +4,7 @@ import { TextButton } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { alertOf, hasEnded } from '../../domain/shares';
-import { useDocumentName } from '../SharingContext';
+import { titleOfShare } from '../documents';
 import { RevokeSheet } from '../sheets/RevokeSheet';
 import { useLinkStanding } from '../standing';
 import { formatMoment } from '../time';
@@ -12,7 +12,7 @@ import { ShareCard } from './ShareCard';
 
 export function LinkCard({ link, named }: { link: LinkSummary; named: boolean }) {
   const navigation = useAppNavigation();
-  const name = useDocumentName(link.documentId);
+  const name = titleOfShare(link);
   const standing = useLinkStanding(link);
   const [revoking, setRevoking] = useState(false);
   const open = !hasEnded(link);

@@ -10,14 +10,14 @@ import { PagePicker } from './PagePicker';
 const VIEW_LIMITS = [null, 1, 3, 10];
 
 interface Props {
-  document: Document;
+  documents: Document[];
   control: Control<LinkForm, unknown, LinkChoices>;
   open: boolean;
   onToggle: () => void;
 }
 
 /** The settings that most links do without, folded away. */
-export function MoreOptions({ document, control, open, onToggle }: Props) {
+export function MoreOptions({ documents, control, open, onToggle }: Props) {
   const words = { title: t('sharing.create.more'), description: t('sharing.create.moreAbout') };
   const viewLimits = VIEW_LIMITS.map((value) => ({
     value,
@@ -48,13 +48,13 @@ export function MoreOptions({ document, control, open, onToggle }: Props) {
             hint={t('sharing.create.watermarkHint')}
             placeholder={t('sharing.create.watermarkExample')}
           />
-          {document.pageCount > 1 && (
+          {documents.reduce((sum, { pageCount }) => sum + pageCount, 0) > 1 && (
             <Controller
               control={control}
               name="pages"
               render={({ field, fieldState }) => (
                 <PagePicker
-                  document={document}
+                  documents={documents}
                   chosen={field.value}
                   error={fieldState.error?.message}
                   onChange={field.onChange}

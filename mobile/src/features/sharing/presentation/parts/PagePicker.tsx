@@ -1,24 +1,26 @@
+import type { SharedPage } from '@pdf-scanner-vault/protocol';
 import { useMemo } from 'react';
 import { FlatList, View } from 'react-native';
 import { AppText, Field, Icon, TextButton, Touchable } from '@/components';
 import type { Document } from '@/features/vault';
 import { t } from '@/infrastructure/localization/translate';
 import { radius, space, themedStyles, useTheme } from '@/infrastructure/theme';
-import { allPages } from '../../domain/linkForm';
-import { wholeDocument } from '../../domain/shares';
+import { unmarked, wholeDocuments } from '../../domain/sharedPages';
 import { SharedPageImage } from './SharedPageImage';
 
 interface Props {
-  document: Document;
-  chosen: number[];
+  documents: Document[];
+  chosen: SharedPage[];
   error?: string;
-  onChange: (chosen: number[]) => void;
+  onChange: (chosen: SharedPage[]) => void;
 }
 
-export function PagePicker({ document: { id, pageCount }, chosen, error, onChange }: Props) {
+export function PagePicker({ documents, chosen, error, onChange }: Props) {
   const styles = useStyles();
   const { colors } = useTheme();
-  const content = useMemo(() => wholeDocument(id), [id]);
+  const content = useMemo(() => unmarked(wholeDocuments(documents)), [documents]);
+  const pageCount = content.pages.length;
+  const isChosen = ({ pageId }: SharedPage) => chosen.some((other) => other.pageId === pageId);
   const all = chosen.length === pageCount;
   return (
     <Field
@@ -28,22 +30,22 @@ export function PagePicker({ document: { id, pageCount }, chosen, error, onChang
     >
       <FlatList
         horizontal
-        data={allPages(pageCount)}
+        data={content.pages}
         extraData={chosen}
-        keyExtractor={String}
+        keyExtractor={({ pageId }) => pageId}
         initialNumToRender={6}
         windowSize={5}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.pages}
-        renderItem={({ item: index }) => {
-          const checked = chosen.includes(index);
+        renderItem={({ item, index }) => {
+          const checked = isChosen(item);
           return (
             <Touchable
               role="checkbox"
               aria-checked={checked}
               label={t('sharing.create.page', { page: index + 1 })}
               onPress={() =>
-                onChange(checked ? chosen.filter((other) => other !== index) : [...chosen, index])
+                onChange(content.pages.filter((page) => (page === item ? !checked : isChosen(page))))
               }
               style={[styles.page, checked && styles.checked]}
             >
@@ -70,7 +72,7 @@ export function PagePicker({ document: { id, pageCount }, chosen, error, onChang
           compact
           variant="outline"
           title={t(all ? 'sharing.create.selectNone' : 'sharing.create.selectAll')}
-          onPress={() => onChange(all ? [] : allPages(pageCount))}
+          onPress={() => onChange(all ? [] : content.pages)}
           style={styles.all}
         />
       )}

@@ -1,16 +1,17 @@
-import type { QuickShareSummary } from '@pdf-scanner-vault/protocol';
+import { documentIdsOf, type QuickShareSummary } from '@pdf-scanner-vault/protocol';
 import { TextButton, useAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { isRunning } from '../../domain/shares';
-import { useDocumentName, useSharing } from '../SharingContext';
+import { titleOfShare } from '../documents';
+import { useSharing } from '../SharingContext';
 import { useQuickStanding } from '../standing';
 import { ShareCard } from './ShareCard';
 
 export function QuickShareCard({ share, named }: { share: QuickShareSummary; named: boolean }) {
   const navigation = useAppNavigation();
   const sharing = useSharing();
-  const name = useDocumentName(share.documentId);
+  const name = titleOfShare(share);
   const standing = useQuickStanding(share);
   const stop = useAction(() => sharing.command((host) => host.revoke(share.id)));
   return (
@@ -20,7 +21,9 @@ export function QuickShareCard({ share, named }: { share: QuickShareSummary; nam
       document={named ? name : undefined}
       about={t('sharing.options.quick')}
       alert={share.requests.length > 0 ? t('sharing.quick.wantsIn') : undefined}
-      onPress={() => navigation.navigate('QuickShare', { documentId: share.documentId, shareId: share.id })}
+      onPress={() =>
+        navigation.navigate('QuickShare', { documentIds: documentIdsOf(share.chosen), shareId: share.id })
+      }
       action={
         isRunning(share) && (
           <TextButton

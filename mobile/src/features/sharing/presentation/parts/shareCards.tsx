@@ -1,3 +1,4 @@
+import type { SharedPage } from '@pdf-scanner-vault/protocol';
 import type { ReactElement } from 'react';
 import { hasEnded, isRunning } from '../../domain/shares';
 import { useSharingState } from '../SharingContext';
@@ -5,7 +6,7 @@ import { LinkCard } from './LinkCard';
 import { QuickShareCard } from './QuickShareCard';
 
 interface Entry {
-  documentId: string;
+  chosen: SharedPage[];
   createdAt: number;
   over: boolean;
   card: ReactElement;
@@ -31,7 +32,7 @@ export function useShareCards(documentId?: string): Record<'active' | 'ended', R
         card: <QuickShareCard key={share.id} share={share} named={named} />,
       })),
   ]
-    .filter((entry) => named || entry.documentId === documentId)
+    .filter((entry) => named || entry.chosen.some((page) => page.documentId === documentId))
     .sort((a, b) => b.createdAt - a.createdAt);
   const cards = (over: boolean) => entries.filter((entry) => entry.over === over).map(({ card }) => card);
   return { active: cards(false), ended: cards(true) };

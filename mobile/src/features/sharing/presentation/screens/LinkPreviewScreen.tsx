@@ -1,3 +1,4 @@
+import { titlesOf } from '@pdf-scanner-vault/protocol';
 import { View } from 'react-native';
 import { AppText, ListScreen, Loading, Notice, useLoaded } from '@/components';
 import { describeError, t } from '@/infrastructure/localization/translate';
@@ -10,12 +11,11 @@ import { useSharing } from '../SharingContext';
 export function LinkPreviewScreen({ navigation, route: { params: content } }: AppScreenProps<'LinkPreview'>) {
   const styles = useStyles();
   const { pages } = useSharing();
-  const { value: manifest, error } = useLoaded(content, () => pages.describe(content));
-  const sizes = manifest?.pages ?? [];
+  const { value: sizes = [], error } = useLoaded(content, () => pages.measure(content));
   return (
     <ListScreen
       title={t('sharing.preview.title')}
-      subtitle={manifest?.name}
+      subtitle={titlesOf(content.pages, pages).name}
       onBack={navigation.goBack}
       list={{
         data: sizes,

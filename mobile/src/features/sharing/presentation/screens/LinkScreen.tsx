@@ -1,4 +1,4 @@
-import type { LinkSummary } from '@pdf-scanner-vault/protocol';
+import { documentIdsOf, type LinkSummary } from '@pdf-scanner-vault/protocol';
 import { useState } from 'react';
 import {
   ButtonRow,
@@ -10,10 +10,10 @@ import {
   TextButton,
   useAction,
 } from '@/components';
-import { useDocument } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { hasEnded } from '../../domain/shares';
+import { useDocuments } from '../documents';
 import { ActivityLog } from '../parts/ActivityLog';
 import { LinkNotices } from '../parts/LinkNotices';
 import { LinkFacts, LinkHeading } from '../parts/LinkOverview';
@@ -44,13 +44,13 @@ export function LinkScreen(props: Props) {
 }
 
 function OpenLink({ navigation, route, link }: Props & { link: LinkSummary }) {
-  const { id, url, documentId, pages, watermark, createdAt } = link;
+  const { id, url, chosen, pages, watermark, createdAt } = link;
   const [sheet, setSheet] = useState<'pin' | 'revoke'>();
   const close = () => setSheet(undefined);
   const copy = useAction(() => copyText(url, t('sharing.link.copied')));
   const share = useAction(() => sendLink(url));
   const sendCopy = useSendCopy(link);
-  const repeat = () => navigation.push('NewLink', { documentId, likeLinkId: id });
+  const repeat = () => navigation.push('NewLink', { documentIds: documentIdsOf(chosen), likeLinkId: id });
   const { justCreated } = route.params;
   const ready = justCreated && link.status !== 'locked' && link.status !== 'limit_reached';
   const reach = (
@@ -101,7 +101,7 @@ function OpenLink({ navigation, route, link }: Props & { link: LinkSummary }) {
         <SettingLink
           icon="eye"
           title={t('sharing.preview.open')}
-          onPress={() => navigation.navigate('LinkPreview', { documentId, pages, watermark, createdAt })}
+          onPress={() => navigation.navigate('LinkPreview', { pages, watermark, createdAt })}
         />
         <SettingLink
           icon="key"
@@ -119,8 +119,8 @@ function OpenLink({ navigation, route, link }: Props & { link: LinkSummary }) {
 }
 
 function EndedLink({ navigation, link }: Props & { link: LinkSummary }) {
-  const { id, documentId } = link;
-  const canRepeat = useDocument(documentId) !== undefined;
+  const documentIds = documentIdsOf(link.chosen);
+  const canRepeat = useDocuments(documentIds).length > 0;
   return (
     <Screen
       title={t('sharing.link.title')}
@@ -129,7 +129,7 @@ function EndedLink({ navigation, link }: Props & { link: LinkSummary }) {
         canRepeat && (
           <TextButton
             title={t('sharing.link.again')}
-            onPress={() => navigation.replace('NewLink', { documentId, likeLinkId: id })}
+            onPress={() => navigation.replace('NewLink', { documentIds, likeLinkId: link.id })}
           />
         )
       }

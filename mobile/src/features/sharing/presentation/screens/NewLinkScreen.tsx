@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { LINK_LIFETIMES_MS } from '@pdf-scanner-vault/protocol';
+import { LINK_LIFETIMES_MS, remainingPages } from '@pdf-scanner-vault/protocol';
 import { useEffect, useState } from 'react';
 import { Controller, useForm, type FieldErrors } from 'react-hook-form';
 import {
@@ -15,10 +15,12 @@ import {
   useAction,
 } from '@/components';
 import type { Document } from '@/features/vault';
-import { DocumentThumbnail, useDocument } from '@/features/vault/ui';
+import { DocumentThumbnail } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { initialLinkForm, linkFormSchema, type LinkChoices, type LinkForm } from '../../domain/linkForm';
+import { wholeDocuments } from '../../domain/sharedPages';
+import { useDocuments } from '../documents';
 import { MoreOptions } from '../parts/MoreOptions';
 import { NoRelay } from '../parts/NoRelay';
 import { PinField, randomPin } from '../parts/PinField';
@@ -29,9 +31,9 @@ const LIFETIMES = ['hour', 'day', 'week'] as const;
 type Props = AppScreenProps<'NewLink'>;
 
 export function NewLinkScreen(props: Props) {
-  const document = useDocument(props.route.params.documentId);
+  const documents = useDocuments(props.route.params.documentIds);
   const relay = useRelay();
-  if (document && relay) return <NewLinkForm {...props} document={document} relay={relay} />;
+  if (documents.length > 0 && relay) return <NewLinkForm {...props} documents={documents} relay={relay} />;
   return (
     <Screen title={t('sharing.create.title')} onBack={props.navigation.goBack}>
       {!relay && <NoRelay />}
@@ -39,13 +41,23 @@ export function NewLinkScreen(props: Props) {
   );
 }
 
-function NewLinkForm({ navigation, route, document, relay }: Props & { document: Document; relay: string }) {
+function NewLinkForm({
+  navigation,
+  route,
+  documents,
+  relay,
+}: Props & { documents: Document[]; relay: string }) {
   const sharing = useSharing();
   const like = useLink(route.params.likeLinkId);
-  const { id: documentId, pageCount } = document;
-  const [defaultValues] = useState(() => initialLinkForm(pageCount, randomPin(), like));
+  const [defaultValues] = useState(() =>
+    initialLinkForm(
+      like ? remainingPages(like.pages, sharing.pages) : wholeDocuments(documents),
+      randomPin(),
+      like,
+    ),
+  );
   const { control, handleSubmit, formState } = useForm({
-    resolver: zodResolver(linkFormSchema(pageCount)),
+    resolver: zodResolver(linkFormSchema),
     defaultValues,
   });
   const [unfolded, setUnfolded] = useState(like !== undefined);
@@ -63,13 +75,13 @@ function NewLinkForm({ navigation, route, document, relay }: Props & { document:
   const withChoices = (task: (choices: LinkChoices) => unknown) => handleSubmit(task, showErrors)();
   const create = useAction(() =>
     withChoices(async (choices) => {
-      const link = await sharing.command((host) => host.createLink({ ...choices, relay, documentId }));
+      const link = await sharing.command((host) => host.createLink({ ...choices, relay }));
       setCreatedId(link.id);
     }),
   );
   const preview = useAction(() =>
     withChoices(({ pages, watermark }) =>
-      navigation.navigate('LinkPreview', { documentId, pages, watermark, createdAt: Date.now() }),
+      navigation.navigate('LinkPreview', { pages, watermark, createdAt: Date.now() }),
     ),
   );
   const lifetimes = LIFETIMES.map((name) => ({
@@ -86,11 +98,14 @@ function NewLinkForm({ navigation, route, document, relay }: Props & { document:
       }
     >
       <Card>
-        <Row
-          title={document.name}
-          description={t('common.pages', { count: pageCount })}
-          leading={<DocumentThumbnail documentId={documentId} />}
-        />
+        {documents.map(({ id, name, pageCount }) => (
+          <Row
+            key={id}
+            title={name}
+            description={t('common.pages', { count: pageCount })}
+            leading={<DocumentThumbnail documentId={id} />}
+          />
+        ))}
         <Field label={t('sharing.create.expiry')}>
           <Controller
             control={control}
@@ -119,7 +134,7 @@ function NewLinkForm({ navigation, route, document, relay }: Props & { document:
         />
       </Card>
       <MoreOptions
-        document={document}
+        documents={documents}
         control={control}
         open={unfolded}
         onToggle={() => setUnfolded(!unfolded)}

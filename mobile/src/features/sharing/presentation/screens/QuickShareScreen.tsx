@@ -1,31 +1,32 @@
-import type { QuickShareSummary } from '@pdf-scanner-vault/protocol';
+import type { QuickShareSummary, SharedPage } from '@pdf-scanner-vault/protocol';
 import { useNetworkState } from 'expo-network';
 import { useEffect, useEffectEvent } from 'react';
 import { Loading, Screen, ScreenMessage, showError, TextButton, useAction } from '@/components';
-import { useDocument } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { isRunning, wholeDocument } from '../../domain/shares';
+import { unmarked, wholeDocuments } from '../../domain/sharedPages';
+import { isRunning } from '../../domain/shares';
+import { titleOfShare, useDocuments } from '../documents';
 import { JoinRequests } from '../parts/JoinRequests';
 import { NoRelay } from '../parts/NoRelay';
 import { QuickShareLive } from '../parts/QuickShareLive';
 import { useSendCopy } from '../sending';
+import { useRelay, useSharing, useSharingState } from '../SharingContext';
 import { useRetryWhenOnline } from '../useRetryWhenOnline';
-import { useDocumentName, useRelay, useSharing, useSharingState } from '../SharingContext';
 
 export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickShare'>) {
-  const { documentId, shareId } = route.params;
+  const { documentIds, shareId } = route.params;
   const sharing = useSharing();
   const relay = useRelay();
   const { isConnected } = useNetworkState();
   const share = useSharingState(({ quickShares }) => quickShares.find(({ id }) => id === shareId));
   const stop = useAction((id: string) => sharing.command((host) => host.revoke(id)));
-  const exists = useDocument(documentId) !== undefined;
+  const pages = wholeDocuments(useDocuments(documentIds));
 
   const start = useEffectEvent((through: string) => {
     sharing
-      .command((host) => host.startQuickShare({ relay: through, documentId }))
+      .command((host) => host.startQuickShare({ relay: through, pages }))
       .then(
         ({ id }) => navigation.setParams({ shareId: id }),
         (error: unknown) => {
@@ -51,15 +52,15 @@ export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickSha
     if (!share && !relay) return <NoRelay />;
     // It is tried even so, since a relay on the same machine needs no network.
     const unreached = share?.status === 'starting' || share?.status === 'failed';
-    if (unreached && isConnected === false) return <NeedsConnection documentId={documentId} />;
+    if (unreached && isConnected === false) return <NeedsConnection pages={pages} />;
     if (!share || isRunning(share)) return <Loading />;
-    return <Over share={share} onRestart={exists ? restart : undefined} />;
+    return <Over share={share} onRestart={pages.length > 0 ? restart : undefined} />;
   };
 
   return (
     <Screen
       title={t('sharing.options.quick')}
-      subtitle={useDocumentName(documentId)}
+      subtitle={share && titleOfShare(share)}
       onBack={navigation.goBack}
       toolbar={share && share.requests.length > 0 && <JoinRequests requests={share.requests} />}
       footer={
@@ -78,8 +79,8 @@ export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickSha
   );
 }
 
-function NeedsConnection({ documentId }: { documentId: string }) {
-  const sendFile = useSendCopy(wholeDocument(documentId));
+function NeedsConnection({ pages }: { pages: SharedPage[] }) {
+  const sendFile = useSendCopy(unmarked(pages));
   return (
     <ScreenMessage
       icon="cloud-offline"

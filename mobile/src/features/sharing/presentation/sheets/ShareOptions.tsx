@@ -2,7 +2,9 @@ import type { ReactNode } from 'react';
 import { Sheet, SheetAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { isRunning, wholeDocument } from '../../domain/shares';
+import { unmarked, wholeDocuments } from '../../domain/sharedPages';
+import { isRunning } from '../../domain/shares';
+import { useDocuments } from '../documents';
 import { useSendCopy } from '../sending';
 import { useSharingState } from '../SharingContext';
 
@@ -15,9 +17,12 @@ interface Props {
 
 export function ShareOptions({ documentId, onClose, children }: Props) {
   const navigation = useAppNavigation();
-  const sendFile = useSendCopy(wholeDocument(documentId), onClose);
+  const documentIds = [documentId];
+  const sendFile = useSendCopy(unmarked(wholeDocuments(useDocuments(documentIds))), onClose);
   const running = useSharingState(({ quickShares }) =>
-    quickShares.find((share) => share.documentId === documentId && isRunning(share)),
+    quickShares.find(
+      (share) => share.chosen.every((page) => page.documentId === documentId) && isRunning(share),
+    ),
   );
   return (
     <Sheet title={t('sharing.options.title')} onClose={onClose}>
@@ -27,7 +32,7 @@ export function ShareOptions({ documentId, onClose, children }: Props) {
         description={t('sharing.options.linkAbout')}
         onPress={() => {
           onClose();
-          navigation.navigate('NewLink', { documentId });
+          navigation.navigate('NewLink', { documentIds });
         }}
       />
       <SheetAction
@@ -36,7 +41,7 @@ export function ShareOptions({ documentId, onClose, children }: Props) {
         description={t('sharing.options.quickAbout')}
         onPress={() => {
           onClose();
-          navigation.navigate('QuickShare', { documentId, shareId: running?.id });
+          navigation.navigate('QuickShare', { documentIds, shareId: running?.id });
         }}
       />
       <SheetAction
