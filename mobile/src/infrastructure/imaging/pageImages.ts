@@ -20,8 +20,11 @@ export function previewOf(scope: SkiaScope, page: SkImage): Picture {
   }
 }
 
+export const thumbnailSized = (scope: SkiaScope, page: SkImage): SkImage =>
+  scope.resize(page, shrinkToFit(sizeOf(page), THUMBNAIL));
+
 export function smallImagesOf(scope: SkiaScope, page: SkImage): Omit<PageImages, 'full'> {
-  const small = scope.resize(page, shrinkToFit(sizeOf(page), THUMBNAIL));
+  const small = thumbnailSized(scope, page);
   return { preview: previewOf(scope, small), thumbnail: scope.encode(small, THUMBNAIL.quality) };
 }
 

@@ -10,15 +10,18 @@ import {
 } from '@pdf-scanner-vault/protocol';
 import { Mutex } from 'async-mutex';
 import { format } from 'date-fns/format';
-import type { Vault } from '@/features/vault';
+import type { PageKind, Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
-import { PAGE_QUALITY, previewOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { Picture, SkiaApi } from '@/infrastructure/imaging/types';
 import { buildPdf } from '@/infrastructure/pdf/buildPdf';
+import { drawSharedPage, type Rendition } from './drawSharedPage';
+import { PictureCache } from './PictureCache';
 import { vaultDocuments } from './vaultDocuments';
-import { drawWatermark } from './watermark/drawWatermark';
 import type { Lettering } from './watermark/Lettering';
+
+/** About fifty pages, each at a screen's width and in full. */
+const CACHE_BYTES = 24e6;
 
 export interface Drawing {
   loadSkia: () => Promise<SkiaApi>;
@@ -28,7 +31,8 @@ export interface Drawing {
 /** What a share shows. The viewer, the owner's preview and a sent copy all get their pages here. */
 export class SharedPages implements PageSource {
   /** One page is decoded at a time, however many people are reading. */
-  private readonly easel = new Mutex();
+  private readonly drawingTurn = new Mutex();
+  private readonly drawn = new PictureCache(CACHE_BYTES);
   readonly find: DocumentFinder['find'];
 
   constructor(
@@ -36,6 +40,7 @@ export class SharedPages implements PageSource {
     private readonly drawing: Drawing,
   ) {
     this.find = vaultDocuments(vault).find;
+    vault.store.subscribe(() => this.drawn.keepOnly((page) => this.isHeld(page)));
   }
 
   async measure({ pages }: SharedContent): Promise<Manifest['pages']> {
@@ -50,29 +55,43 @@ export class SharedPages implements PageSource {
     return sizes;
   }
 
-  async read(content: SharedContent, position: number, quality: Quality): Promise<Uint8Array> {
-    return (await this.picture(content, position, quality)).jpeg;
+  /** With a `width`, the page is WebP for a screen that wide. */
+  async read(
+    content: SharedContent,
+    position: number,
+    quality: Quality,
+    width?: number,
+  ): Promise<Uint8Array> {
+    return (await this.picture(content, position, quality === 'page' && width ? { width } : quality)).jpeg;
   }
 
-  async picture(content: SharedContent, position: number, quality: Quality): Promise<Picture> {
+  /** Rejects, and never gives a bare page, when a black-out or the watermark cannot be drawn. */
+  async picture(content: SharedContent, position: number, rendition: Rendition): Promise<Picture> {
     const { pages, watermark, createdAt } = content;
     const page = pages[position];
     if (!page) throw new AppError('documentPageMissing', { page: position + 1 });
-    const [documentId, index] = [page.documentId, this.indexOf(page)];
-    const sharp = quality === 'page';
-    if (!watermark) return this.vault.readPage(documentId, index, sharp ? 'full' : 'preview');
+    const index = this.indexOf(page);
+    const read = (kind: PageKind) => this.vault.readPage(page.documentId, index, kind);
+    const marks = {
+      blackOuts: page.blackOuts,
+      phrases: watermark ? [watermark, format(createdAt, 'd MMM yyyy')] : [],
+    };
+    const [isPreview, hidesNothing] = [rendition === 'preview', page.blackOuts.length === 0];
+    if (hidesNothing && !watermark && typeof rendition === 'string')
+      return read(isPreview ? 'preview' : 'full');
 
     const { loadSkia, lettering } = this.drawing;
-    const phrases = [watermark, format(createdAt, 'd MMM yyyy')];
     const draw = async () => {
-      const { jpeg } = await this.vault.readPage(documentId, index, sharp ? 'full' : 'thumbnail');
-      return withSkia(await loadSkia(), async (scope) => {
-        const marked = await drawWatermark(scope, scope.decode(jpeg), phrases, lettering);
-        return sharp ? scope.encode(marked, PAGE_QUALITY) : previewOf(scope, marked);
-      });
+      // The stored thumbnail has what is under a box smeared beyond it.
+      const stored = await read(isPreview && hidesNothing ? 'thumbnail' : 'full');
+      return withSkia(await loadSkia(), (scope) =>
+        drawSharedPage(scope, stored, marks, rendition, lettering),
+      );
     };
     // A preview is someone's first paint, so it goes ahead of waiting pages.
-    return this.easel.runExclusive(draw, sharp ? 0 : 1);
+    return this.drawn.get(page, [marks, rendition], () =>
+      this.drawingTurn.runExclusive(draw, isPreview ? 1 : 0),
+    );
   }
 
   /** A PDF with the same pages and watermark. */
@@ -83,6 +102,10 @@ export class SharedPages implements PageSource {
     return buildPdf({ title, createdAt: new Date(first.createdAt) }, content.pages.length, (position) =>
       this.picture(content, position, 'page'),
     );
+  }
+
+  private isHeld({ documentId, pageId }: SharedPage): boolean {
+    return this.find(documentId)?.pageIds.includes(pageId) ?? false;
   }
 
   /** Throws for a page that is no longer in a live document. */

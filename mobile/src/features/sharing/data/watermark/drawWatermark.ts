@@ -8,19 +8,19 @@ const KEEP_SHAPE: BlendMode.SrcIn = 5;
 /** Grey ink and soft edges, since colour and hard edges are what a JPEG spends its bytes on. */
 const INK = '#2A2A2A';
 const SOFTNESS = 1.3;
-const OPACITY = 0.34;
+const OPACITY = 0.17;
 const SLANT_DEGREES = -30;
 /** Text is set at this size and then scaled, so that a page and its preview carry it in the same places. */
 const SET_SIZE = 64;
 /** In font sizes. Rows are so close that no useful crop of a page misses them. */
-const ROW_PITCH = 3.6;
-const GAP = 1.2;
-const OUTLINE = 0.06;
+const ROW_PITCH = 4.4;
+const GAP = 1.6;
+const OUTLINE = 0.05;
 const AROUND = [-1, 0, 1].flatMap((x) => [-1, 0, 1].map((y) => ({ x, y })));
 
 /** The second term keeps a few words across a long, narrow receipt. */
 const fontSizeFor = ({ width, height }: Size) =>
-  Math.min(Math.sqrt(width * height) / 32, Math.min(width, height) / 14);
+  Math.min(Math.sqrt(width * height) / 42, Math.min(width, height) / 14);
 
 const paintClear = (scope: SkiaScope, width: number, height: number, draw: (canvas: SkCanvas) => void) =>
   scope.paint({ width: Math.ceil(width), height: Math.ceil(height) }, (canvas) => {
