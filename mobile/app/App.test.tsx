@@ -90,7 +90,7 @@ test('three pages go from the camera to the vault, the share sheet, and a viewer
   await press('Save');
   await press(/^Check this device/);
   await press('Copy results');
-  expect(setStringAsync.mock.lastCall[0].match(/: Passed in \d+ ms$/gm)).toHaveLength(5);
+  expect(setStringAsync.mock.lastCall[0].match(/: Passed in \d+ ms/g)).toHaveLength(6);
   await press('Close');
 
   await press('Vault', 'tab');

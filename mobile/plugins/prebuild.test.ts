@@ -122,6 +122,22 @@ test('the service that serves links is declared, has its icon, and stops at Andr
   );
 });
 
+test('the wake lease is linked, and React Native still has the one lock that it limits', () => {
+  const linked = execFileSync(
+    process.execPath,
+    [require.resolve('expo/bin/autolinking'), 'resolve', '--platform', 'android', '--json'],
+    { cwd: MOBILE, encoding: 'utf8' },
+  );
+  expect(linked).toContain('org.pdfscannervault.wakelease.WakeLeaseModule');
+  const service = read(
+    PACKAGES,
+    'react-native/ReactAndroid/src/main/java/com/facebook/react/HeadlessJsTaskService.kt',
+  );
+  expect(service.match(/va[rl] \w+: WakeLock/g)).toHaveLength(1);
+  expect(service).toMatch(/companion object \{\s*private var wakeLock: WakeLock/);
+  expect(service).toContain('setReferenceCounted(false)');
+});
+
 test('a release build allows no clear-text traffic', () => {
   for (const xml of [manifest, ...libraryManifests])
     expect(xml).not.toMatch(/usesCleartextTraffic="true"|networkSecurityConfig/);

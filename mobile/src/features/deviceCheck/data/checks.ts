@@ -1,18 +1,20 @@
 import { equalBytes } from '@noble/ciphers/utils.js';
-import { KEY_BYTES, NONCE_BYTES, socketUrl } from '@pdf-scanner-vault/protocol';
+import { KEY_BYTES, NONCE_BYTES } from '@pdf-scanner-vault/protocol';
 import { hex } from '@scure/base';
+import { PagePipeline } from '@/features/scan';
 import { cryptography } from '@/infrastructure/crypto/cryptography';
 import { deviceKeyStore } from '@/infrastructure/crypto/deviceKeyStore';
 import { loadSkia } from '@/infrastructure/imaging/loadSkia';
 import { pacer } from '@/infrastructure/imaging/pacing';
 import { PAGE_QUALITY } from '@/infrastructure/imaging/pageImages';
+import { readPhoto } from '@/infrastructure/imaging/readPhoto';
 import { ShaderRunner } from '@/infrastructure/imaging/ShaderRunner';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
+import type { Capture } from '@/infrastructure/imaging/types';
 import { t } from '@/infrastructure/localization/translate';
 import { deviceFileStore } from '@/infrastructure/storage/deviceFileStore';
 
 const SCRATCH_FILE = 'device-check';
-const RELAY_WAIT_MS = 10_000;
 
 /** Test case 14 of the GCM specification: a key, a nonce and 16 bytes of text that are all zeros. */
 const SEALED_ZEROS = 'cea7403d4d606b6e074ec5d3baf39d18d0d1c8a799996bf0265b98b5d48ab919';
@@ -60,8 +62,9 @@ export async function checkEncryption(): Promise<void> {
   ensure(sameSample(await key.open(nonce, await key.seal(nonce, text, bound), bound), text));
 }
 
-// Kept, since its GPU surface is never given back.
+// Kept, since their GPU surfaces are never given back.
 let shaders: ShaderRunner | undefined;
+const pipeline = new PagePipeline({ loadSkia, readPhoto });
 
 export async function checkDrawing(): Promise<void> {
   const skia = await loadSkia();
@@ -80,21 +83,10 @@ export async function checkDrawing(): Promise<void> {
   }
 }
 
-/** Opens the socket that links use, and waits for the relay's first word. */
-export async function checkRelay(relay: string): Promise<void> {
-  const socket = new WebSocket(socketUrl(relay, 'phone', 0));
-  let timer;
-  try {
-    const first = await new Promise((resolve, reject) => {
-      const giveUp = () => reject(new Error(t('deviceCheck.noAnswer')));
-      timer = setTimeout(giveUp, RELAY_WAIT_MS);
-      socket.addEventListener('message', ({ data }) => resolve(data));
-      socket.addEventListener('error', giveUp);
-      socket.addEventListener('close', giveUp);
-    });
-    ensure(String(first).includes('"welcome"'));
-  } finally {
-    clearTimeout(timer);
-    socket.close();
-  }
+export async function checkPage(photo: Capture): Promise<void> {
+  const { corners } = await pipeline.inspect(photo.screen);
+  ensure(corners);
+  const { full } = await pipeline.render(photo, { crop: corners, rotation: 0, filter: 'colour' });
+  // The sheet has A4's shape, and the photo does not.
+  ensure(Math.abs(full.height / full.width - Math.SQRT2) < 0.04);
 }

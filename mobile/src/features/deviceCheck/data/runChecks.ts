@@ -1,33 +1,50 @@
+import { Mutex } from 'async-mutex';
+import { probeRelay } from '@/infrastructure/config/probeRelay';
 import { AppError } from '@/infrastructure/errors/AppError';
+import { loadSkia } from '@/infrastructure/imaging/loadSkia';
 import { describeError } from '@/infrastructure/localization/translate';
-import { checkDrawing, checkEncryption, checkFiles, checkKeyStore, checkRelay } from './checks';
+import { checkDrawing, checkEncryption, checkFiles, checkKeyStore, checkPage } from './checks';
+import { measure, type Timing } from './measure';
+import { drawTrialPhoto } from './trialPhoto';
 
-export const CHECK_NAMES = ['keyStore', 'files', 'encryption', 'drawing', 'relay'] as const;
+export const CHECK_NAMES = ['keyStore', 'files', 'encryption', 'drawing', 'page', 'relay'] as const;
 export type CheckName = (typeof CHECK_NAMES)[number];
 
 export type Outcome =
-  { status: 'passed'; ms: number } | { status: 'failed'; cause: string } | { status: 'noRelay' };
+  ({ status: 'passed' } & Timing) | { status: 'failed'; cause: string } | { status: 'noRelay' };
 
-async function timed(check: () => Promise<void>): Promise<Outcome> {
-  const started = performance.now();
-  try {
-    await check();
-    return { status: 'passed', ms: Math.round(performance.now() - started) };
-  } catch (error) {
-    // The system's own words are what a bug report needs.
-    const raw = error instanceof Error && !(error instanceof AppError);
-    return { status: 'failed', cause: raw ? error.message : describeError(error) };
+const oneAtATime = new Mutex();
+
+async function run(name: CheckName, relay: string | null): Promise<Outcome> {
+  const passed = async (check: () => Promise<void>) => ({
+    status: 'passed' as const,
+    ...(await measure(check)),
+  });
+  if (name === 'relay') return relay ? passed(() => probeRelay(relay)) : { status: 'noRelay' };
+  if (name === 'page') {
+    const photo = await drawTrialPhoto(await loadSkia());
+    return passed(() => checkPage(photo));
   }
+  return passed(
+    { keyStore: checkKeyStore, files: checkFiles, encryption: checkEncryption, drawing: checkDrawing }[name],
+  );
 }
 
-/** Runs the real adapters once, one after another, so that each has the phone to itself. */
+function failed(error: unknown): Outcome {
+  // The system's own words are what a bug report needs.
+  const raw = error instanceof Error && !(error instanceof AppError);
+  return { status: 'failed', cause: raw ? error.message : describeError(error) };
+}
+
+/** Runs the real adapters one after another, so that each has the phone to itself. Once aborted it reports nothing. */
 export async function runChecks(
   relay: string | null,
   report: (name: CheckName, outcome: Outcome) => void,
+  signal: AbortSignal,
 ): Promise<void> {
-  report('keyStore', await timed(checkKeyStore));
-  report('files', await timed(checkFiles));
-  report('encryption', await timed(checkEncryption));
-  report('drawing', await timed(checkDrawing));
-  report('relay', relay ? await timed(() => checkRelay(relay)) : { status: 'noRelay' });
+  for (const name of CHECK_NAMES) {
+    const outcome = await oneAtATime.runExclusive(() => run(name, relay)).catch(failed);
+    if (signal.aborted) return;
+    report(name, outcome);
+  }
 }

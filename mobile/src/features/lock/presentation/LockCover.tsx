@@ -5,9 +5,11 @@ import { Inert, useDismissKey } from '@/components';
 import { useVaultState } from '@/features/vault/ui';
 import { themedStyles } from '@/infrastructure/theme';
 import { lockMethod } from '../data/AppLock';
+import { AboveSystemDialogs } from './AboveSystemDialogs';
 import { DevicePrompt } from './DevicePrompt';
 import { useAppLock, useCovered } from './LockContext';
 import { PinPrompt } from './PinPrompt';
+import { useInSwitcher } from './useInSwitcher';
 
 /** Covers the screens without unmounting them, so that a draft or an open picker is still there after unlocking. */
 export function LockCover({ children }: { children: ReactNode }) {
@@ -16,6 +18,8 @@ export function LockCover({ children }: { children: ReactNode }) {
   const asking = useStore(lock.store, (state) => state.asking);
   const method = useVaultState(({ settings }) => lockMethod(settings));
   const covered = useCovered();
+  // The switcher's blur lies under the system's dialogs, which show the document too.
+  const inSwitcher = useInSwitcher();
 
   useDismissKey(asking !== null, () => lock.cancelConfirmation());
   useEffect(() => {
@@ -28,7 +32,12 @@ export function LockCover({ children }: { children: ReactNode }) {
       <Inert active={covered} style={[styles.app, covered && UNSEEN]}>
         {children}
       </Inert>
-      {covered && <View style={styles.cover}>{asking && <Prompt key={asking} asking={asking} />}</View>}
+      {(covered || inSwitcher) && (
+        // The key mounts it afresh for each question, and so above a dialog that opened while the app was away.
+        <AboveSystemDialogs key={asking}>
+          <View style={styles.cover}>{asking && <Prompt asking={asking} />}</View>
+        </AboveSystemDialogs>
+      )}
     </>
   );
 }

@@ -1,11 +1,11 @@
 import { formatDistanceStrict } from 'date-fns/formatDistanceStrict';
 import { useEffect, useState } from 'react';
-import { useForm } from 'react-hook-form';
-import { AppText, Notice, Screen, TextButton, TextField, useAction, useLoaded } from '@/components';
-import { describeError, t } from '@/infrastructure/localization/translate';
+import { AppText, Notice, Screen, TextButton, useLoaded } from '@/components';
+import { t } from '@/infrastructure/localization/translate';
 import type { Question } from '../data/AppLock';
 import { useAppLock } from './LockContext';
-import { NewPinForm, PIN_INPUT } from './NewPinForm';
+import { NewPinForm } from './NewPinForm';
+import { PinEntry } from './PinEntry';
 import { PromptFrame } from './PromptFrame';
 
 export function PinPrompt({ asking }: { asking: Question }) {
@@ -13,20 +13,11 @@ export function PinPrompt({ asking }: { asking: Question }) {
   const { value: canReset } = useLoaded(null, () => lock.canResetPin());
   const [resetting, setResetting] = useState(false);
   const [waitLeft, setWaitLeft] = useState(() => lock.waitLeft());
-  const { control, getValues, setValue, setError } = useForm({ defaultValues: { pin: '' } });
 
   useEffect(() => {
     const timer = setInterval(() => setWaitLeft(lock.waitLeft()), 1000);
     return () => clearInterval(timer);
   }, [lock]);
-
-  const submit = useAction(() =>
-    lock.enterPin(getValues('pin')).catch((error: unknown) => {
-      setValue('pin', '');
-      setError('pin', { message: describeError(error) });
-      setWaitLeft(lock.waitLeft());
-    }),
-  );
 
   if (resetting) {
     return (
@@ -45,22 +36,10 @@ export function PinPrompt({ asking }: { asking: Question }) {
           text={t('lock.wait', { time: formatDistanceStrict(waitLeft, 0, { roundingMethod: 'ceil' }) })}
         />
       ) : (
-        <>
-          <TextField
-            {...PIN_INPUT}
-            control={control}
-            name="pin"
-            label={t('lock.pin')}
-            autoFocus
-            onSubmitEditing={() => submit.run()}
-          />
-          <TextButton
-            variant={asking === 'erase' ? 'danger' : 'primary'}
-            title={t(`lock.questions.${asking}.action`)}
-            busy={submit.busy}
-            onPress={submit.run}
-          />
-        </>
+        <PinEntry
+          asking={asking}
+          onEnter={(pin) => lock.enterPin(pin).finally(() => setWaitLeft(lock.waitLeft()))}
+        />
       )}
       {canReset && <TextButton variant="ghost" title={t('lock.forgot')} onPress={() => setResetting(true)} />}
     </PromptFrame>

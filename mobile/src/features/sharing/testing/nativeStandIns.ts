@@ -1,4 +1,4 @@
-// Stand-ins for the native halves of expo-network and react-native-background-actions, after their sources.
+// Stand-ins for the native halves of expo-network, react-native-background-actions and our wake lease, after their sources.
 import { AppRegistry, AppState, NativeModules, Platform } from 'react-native';
 
 const networkListeners = new Set();
@@ -25,6 +25,8 @@ export const nativeService = {
   phase: 'stopped',
   starts: [],
   crashed: false,
+  /** When the wake lock that the service takes is let go. */
+  awakeUntil: 0,
   addListener() {},
   removeListeners() {},
   async start(options) {
@@ -34,12 +36,19 @@ export const nativeService = {
     if (Platform.OS !== 'android') return;
     setTimeout(() => {
       nativeService.phase = 'running';
+      nativeService.awakeUntil = Infinity;
       tasks.get(options.taskName)()();
     }, 100);
   },
   async stop() {
     nativeService.crashed ||= nativeService.phase === 'starting';
     nativeService.phase = 'stopped';
+    nativeService.awakeUntil = 0;
   },
 };
 NativeModules.RNBackgroundActions = nativeService;
+
+if (Platform.OS === 'android')
+  globalThis.expo.modules.WakeLease = {
+    holdFor: async (milliseconds) => void (nativeService.awakeUntil = Date.now() + milliseconds),
+  };

@@ -1,4 +1,5 @@
 import { Mutex } from 'async-mutex';
+import { requireOptionalNativeModule } from 'expo';
 import { PermissionsAndroid, Platform } from 'react-native';
 import BackgroundActions from 'react-native-background-actions';
 import { t } from '@/infrastructure/localization/translate';
@@ -8,6 +9,14 @@ import type { BackgroundTime } from './BackgroundTime';
 /** Android 15 stops a dataSync service 6 hours after the app was last in front, and JavaScript is not told. */
 const ANDROID_LIMIT_MS = (6 * 60 - 5) * 60_000;
 const START_TIMEOUT_MS = 10_000;
+/** Outlasts a Quick Share's minute in the background, and several attempts to reconnect. */
+const AWAKE_MS = 90_000;
+const RENEW_AFTER_MS = 5000;
+
+/** In modules/wake-lease, for Android only. */
+interface WakeLease {
+  holdFor(milliseconds: number): Promise<void>;
+}
 
 /**
  * Resolves once the task runs. Android kills an app that stops a service before it has come up,
@@ -42,11 +51,20 @@ export function createBackgroundTime(): BackgroundTime {
   let running = false;
   let leftAt: number | null = null;
   let askedToNotify = false;
+  const wakeLease = requireOptionalNativeModule<WakeLease>('WakeLease');
+  let renewedAt = 0;
+
+  function renewLease(): void {
+    renewedAt = Date.now();
+    void Promise.allSettled([wakeLease?.holdFor(AWAKE_MS)]);
+  }
 
   async function run(wanted: boolean): Promise<void> {
     if (wanted === running) return;
     await (wanted ? startTask() : BackgroundActions.stop());
     running = wanted;
+    // The service comes up holding a wake lock with no end, and Google Play warns of apps that hold one for 2 hours.
+    if (running) renewLease();
   }
 
   async function updateAndroid(needed: boolean, inFront: boolean): Promise<void> {
@@ -63,6 +81,10 @@ export function createBackgroundTime(): BackgroundTime {
   }
 
   return {
+    noteWork() {
+      if (running && Math.abs(Date.now() - renewedAt) >= RENEW_AFTER_MS) renewLease();
+    },
+
     async update({ needed, inFront }) {
       const apply = () =>
         Platform.OS === 'android' ? updateAndroid(needed, inFront) : run(needed && !inFront);

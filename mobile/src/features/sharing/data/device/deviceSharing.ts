@@ -4,7 +4,9 @@ import { cryptography } from '@/infrastructure/crypto/cryptography';
 import { loadSkia } from '@/infrastructure/imaging/loadSkia';
 import { Sharing } from '../Sharing';
 import { deviceLettering } from '../watermark/deviceLettering';
+import { createBackgroundTime } from './createBackgroundTime';
 import { stayReachable } from './stayReachable';
+import { watchedWebSocket } from './watchedWebSocket';
 
 const started = new WeakMap<Vault, Sharing>();
 
@@ -13,9 +15,11 @@ export function deviceSharing(vault: Vault): Sharing {
   const existing = started.get(vault);
   if (existing) return existing;
 
+  const backgroundTime = createBackgroundTime();
+  const WebSocket = watchedWebSocket(() => backgroundTime.noteWork());
   const connect = relayClientFactory({ WebSocket, cryptography, clock });
   const sharing = new Sharing(vault, { cryptography, clock, connect, loadSkia, lettering: deviceLettering });
   started.set(vault, sharing);
-  stayReachable(sharing, vault);
+  stayReachable(sharing, vault, backgroundTime);
   return sharing;
 }

@@ -1,8 +1,11 @@
+import { EventEmitter } from 'node:events';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { AppState, PermissionsAndroid, Platform } from 'react-native';
 import { createStore } from 'zustand/vanilla';
 import { nativeNetwork, nativeService } from '../../testing/nativeStandIns';
+import { createBackgroundTime } from './createBackgroundTime';
 import { stayReachable } from './stayReachable';
+import { watchedWebSocket } from './watchedWebSocket';
 
 jest.mock(
   'expo-network/build/ExpoNetwork',
@@ -16,7 +19,7 @@ jest.mock('expo-keep-awake', () => ({
 const HOUR = 3_600_000;
 const android = Platform.OS === 'android';
 const live = { status: 'live', viewerCount: 0, activity: [] };
-let host, store, settings, onAppState;
+let host, store, settings, onAppState, backgroundTime;
 
 const pass = (ms = 500) => jest.advanceTimersByTimeAsync(ms);
 async function setLinks(...links) {
@@ -40,7 +43,9 @@ beforeEach(() => {
   host = { setBackground: jest.fn(), reconnectNow: jest.fn() };
   store = createStore(() => ({ links: [], quickShares: [], contacts: [] }));
   settings = createStore(() => ({ settings: { keepAwake: false } }));
-  stayReachable({ store, start: async () => host, command: async (task) => task(host) }, { store: settings });
+  backgroundTime = createBackgroundTime();
+  const sharing = { store, start: async () => host, command: async (task) => task(host) };
+  stayReachable(sharing, { store: settings }, backgroundTime);
 });
 afterEach(() => {
   jest.clearAllTimers();
@@ -73,6 +78,34 @@ test('a live link is served in the background until it ends', async () => {
 
   await setLinks({ ...live, status: 'expired' });
   expect(nativeService.phase).toBe('stopped');
+});
+
+test('only Android’s processor is kept awake, and only for a while after there was work', async () => {
+  globalThis.WebSocket = class extends EventEmitter {
+    addEventListener = this.on;
+  };
+  const Socket = watchedWebSocket(() => backgroundTime.noteWork());
+  const socket = new Socket('wss://relay.example.org');
+  const isAwake = () => nativeService.awakeUntil > Date.now();
+  socket.emit('open');
+  await setLinks(live);
+  await pass(HOUR);
+
+  for (const work of [
+    () => goTo('background'),
+    () => socket.emit('message', { data: new ArrayBuffer(8) }),
+    () => socket.emit('close'),
+    () => nativeNetwork.emit('CELLULAR'),
+  ]) {
+    await work();
+    await pass(61_000);
+    expect(isAwake()).toBe(android);
+    await pass(30_000);
+    socket.emit('message', { data: JSON.stringify({ type: 'ping', time: Date.now() }) });
+    new Socket('wss://relay.example.org').emit('close');
+    expect(isAwake()).toBe(false);
+    expect(nativeService.phase).toBe('running');
+  }
 });
 
 test('a link revoked at once does not stop a service that is still coming up', async () => {

@@ -4,7 +4,7 @@ import { AppState } from 'react-native';
 import type { Vault } from '@/features/vault';
 import { isRunning, needsServing } from '../../domain/shares';
 import type { Sharing } from '../Sharing';
-import { createBackgroundTime } from './createBackgroundTime';
+import type { BackgroundTime } from './BackgroundTime';
 
 const RECHECK_MS = 60_000;
 const AWAKE_TAG = 'sharing';
@@ -13,8 +13,7 @@ const AWAKE_TAG = 'sharing';
 const quietly = (work: Promise<unknown>) => void Promise.allSettled([work]);
 
 /** For the life of the app: reconnects at the first chance, and keeps the phone serving while there is a need. */
-export function stayReachable(sharing: Sharing, vault: Vault): void {
-  const backgroundTime = createBackgroundTime();
+export function stayReachable(sharing: Sharing, vault: Vault, backgroundTime: BackgroundTime): void {
   let awake = false;
   let recheck: ReturnType<typeof setTimeout> | undefined;
 
@@ -40,6 +39,7 @@ export function stayReachable(sharing: Sharing, vault: Vault): void {
     // On iOS `inactive` is also a system dialog or the control centre, with the app still running.
     if (appState !== 'inactive' && inBackground !== (appState === 'background')) {
       inBackground = !inBackground;
+      backgroundTime.noteWork();
       quietly(sharing.command((host) => host.setBackground(inBackground)));
     }
     update();
@@ -49,8 +49,10 @@ export function stayReachable(sharing: Sharing, vault: Vault): void {
   addNetworkStateListener(({ type, isConnected, isInternetReachable }) => {
     // Android repeats the event at every change of signal strength.
     const next = [type, isConnected, isInternetReachable].join();
-    if (next !== network) quietly(sharing.command((host) => host.reconnectNow()));
+    if (next === network) return;
     network = next;
+    backgroundTime.noteWork();
+    quietly(sharing.command((host) => host.reconnectNow()));
   });
 
   sharing.store.subscribe(update);

@@ -1,0 +1,1 @@
+export { PagePipeline } from './data/pipeline/PagePipeline';
