@@ -5,7 +5,7 @@ import { inPixels, mapQuad, project, squareTo } from './perspective';
 import { WHOLE_PHOTO, type Point, type Quad } from './quad';
 
 const A4 = Math.SQRT2;
-const CARD_MM = { long: 85.6, short: 53.98 };
+export const CARD_MM = { long: 85.6, short: 53.98 };
 const CARD = CARD_MM.long / CARD_MM.short;
 /** Long side over short: the A series, US Letter, and bank and identity cards. */
 const STANDARD_SHAPES = [A4, 11 / 8.5, CARD];
@@ -34,6 +34,8 @@ export interface PageLayout {
   /** False when the page is the whole photo, whose edges are then no page's edges. */
   cropped: boolean;
   cardShaped: boolean;
+  /** The share of the crop's width and height that `region` adds on each side. */
+  margin: Point;
 }
 
 const distance = (p: Point, q: Point) => Math.hypot(p.x - q.x, p.y - q.y);
@@ -111,5 +113,6 @@ export function layOut(crop: Quad, photo: Size): PageLayout {
     },
     cropped,
     cardShaped,
+    margin,
   };
 }

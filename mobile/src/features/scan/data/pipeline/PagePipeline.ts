@@ -17,6 +17,7 @@ import type {
   SkiaApi,
 } from '@/infrastructure/imaging/types';
 
+import type { CardPlace } from '../../domain/cardSheet';
 import { surveyPage, type PageSurvey } from '../../domain/cleaning/pageSurvey';
 import { isCleanScan } from '../../domain/detection/cleanScan';
 import { FIND_PAGE_SIDE, findPage } from '../../domain/detection/findPage';
@@ -25,6 +26,7 @@ import type { PageEdits } from '../../domain/pageEdits';
 import { layOut } from '../../domain/pageLayout';
 import { turned } from '../../domain/perspective';
 import { WHOLE_PHOTO, type Quad } from '../../domain/quad';
+import { drawCardSheet } from './drawCardSheet';
 import { drawPage, samplePage, type Workbench } from './drawPage';
 import { rehearsalPage } from './rehearsalPage';
 
@@ -100,6 +102,12 @@ export class PagePipeline {
   render({ original, screen }: Capture, edits: PageEdits): Promise<PageImages> {
     return this.fullSizeJobs.runExclusive(() =>
       this.run(async (bench) => pageImagesOf(bench.scope, await this.draw(bench, original, screen, edits))),
+    );
+  }
+
+  renderCardSheet(sides: Picture[], places: CardPlace[]): Promise<PageImages> {
+    return this.fullSizeJobs.runExclusive(() =>
+      this.run(({ scope }) => pageImagesOf(scope, drawCardSheet(scope, sides, places))),
     );
   }
 

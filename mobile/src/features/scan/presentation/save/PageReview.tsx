@@ -2,17 +2,15 @@ import { ActivityIndicator, FlatList, useWindowDimensions, View } from 'react-na
 import { AppText, fitted, Icon, PictureView, Touchable } from '@/components';
 import type { Picture, Size } from '@/infrastructure/imaging/types';
 import { t } from '@/infrastructure/localization/translate';
-import { column, radius, space, themedStyles, useTheme } from '@/infrastructure/theme';
+import { column, space, themedStyles, useTheme } from '@/infrastructure/theme';
 import type { DraftPage } from '../../domain/draft';
 import { warningsOf } from '../../domain/pageWarnings';
 import { pageLabel } from '../PageTile';
 import { lookOf } from '../warningLooks';
 import { useFinishedPicture } from './useFinishedPicture';
 
-const SHARE_OF_SCREEN = 0.33;
+const SHARE_OF_SCREEN = 0.31;
 const A4: Size = { width: 210, height: 297 };
-/** Of its height. A long receipt still gets a frame that holds its marks. */
-const NARROWEST = 0.5;
 
 /** The room for one page. Of several, the next must always show at the edge. */
 function useRoom(several: boolean): Size {
@@ -33,9 +31,8 @@ interface FrameProps {
 function Frame({ picture, shape = A4, room }: FrameProps) {
   const styles = useStyles();
   const { colors } = useTheme();
-  const { width, height } = fitted(picture ?? shape, room);
   return (
-    <View aria-hidden style={[styles.frame, { height, width: Math.max(width, height * NARROWEST) }]}>
+    <View aria-hidden style={[styles.frame, fitted(picture ?? shape, room)]}>
       {picture ? <PictureView jpeg={picture.jpeg} /> : <ActivityIndicator color={colors.primary} />}
     </View>
   );
@@ -58,7 +55,7 @@ function ReviewedPage({ page, room, onOpen }: { page: DraftPage; room: Size; onO
         {look && (
           <>
             <Icon name={look.icon} size={14} color={tones[look.tone].ink} />
-            <AppText variant="tag" tone={look.tone} maxFontSizeMultiplier={1.2} style={styles.words}>
+            <AppText variant="tag" tone={look.tone} maxFontSizeMultiplier={1.2}>
               {t(`scan.marks.${warning}`)}
             </AppText>
           </>
@@ -95,13 +92,14 @@ const useStyles = themedStyles(({ colors }) => ({
   strip: { flexGrow: 0, flexShrink: 0, marginHorizontal: -space.l, backgroundColor: colors.input },
   pages: {
     flexGrow: 1,
-    alignItems: 'center',
+    alignItems: 'flex-end',
     justifyContent: 'center',
     gap: space.m,
     paddingHorizontal: space.l,
-    paddingVertical: space.m,
+    paddingTop: space.m,
+    paddingBottom: space.s,
   },
-  page: { justifyContent: 'center' },
+  page: { alignItems: 'center', gap: space.s },
   frame: {
     justifyContent: 'center',
     overflow: 'hidden',
@@ -110,20 +108,5 @@ const useStyles = themedStyles(({ colors }) => ({
     borderColor: colors.border,
     backgroundColor: colors.card,
   },
-  mark: {
-    position: 'absolute',
-    start: space.xs,
-    bottom: space.xs,
-    maxWidth: '92%',
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.xs,
-    paddingHorizontal: space.s,
-    paddingVertical: 2,
-    borderRadius: radius.control,
-    borderWidth: 1,
-    borderColor: colors.border,
-    backgroundColor: colors.card,
-  },
-  words: { flexShrink: 1 },
+  mark: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
 }));
