@@ -37,6 +37,9 @@ const config: ExpoConfig = {
       'android.permission.WRITE_EXTERNAL_STORAGE',
       'android.permission.READ_MEDIA_IMAGES',
       'android.permission.RECORD_AUDIO',
+      // The calendar's own form needs neither.
+      'android.permission.READ_CALENDAR',
+      'android.permission.WRITE_CALENDAR',
       'android.permission.DOWNLOAD_WITHOUT_NOTIFICATION',
     ],
   },
@@ -61,6 +64,16 @@ const config: ExpoConfig = {
       },
     ],
     ['expo-local-authentication', { faceIDPermission: 'Face ID unlocks your vault.' }],
+    [
+      'expo-calendar',
+      {
+        // Only iOS 16 asks. `writeOnlyAccess` leaves out the key for full access on later versions.
+        calendarPermission: 'A reminder goes into your calendar before a document expires.',
+        writeOnlyAccess: true,
+        writeOnlyCalendarPermission: false,
+        remindersPermission: false,
+      },
+    ],
     'expo-secure-store',
     // No screen is laid out from right to left yet.
     ['expo-localization', { supportsRTL: false }],

@@ -58,6 +58,7 @@ test('iOS has our own words for each permission, and asks for no other', () => {
     Object.entries(info).filter(([key]) => key.endsWith('UsageDescription')),
   );
   expect(ours).toEqual({
+    NSCalendarsUsageDescription: expect.stringContaining('before a document expires'),
     NSCameraUsageDescription: expect.stringContaining('scans your papers'),
     NSFaceIDUsageDescription: expect.stringContaining('unlocks your vault'),
     NSPhotoLibraryUsageDescription: expect.stringContaining('pages of a document'),

@@ -1,5 +1,5 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
-import { use, type ReactNode } from 'react';
+import { use, type ReactNode, type Ref } from 'react';
 import { FlatList, View, type FlatListProps } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -55,7 +55,10 @@ export function Screen({ children, ...frame }: FrameProps & { children: ReactNod
 }
 
 /** A screen whose content is one virtualised list. */
-export function ListScreen<Item>({ list, ...frame }: FrameProps & { list: FlatListProps<Item> }) {
+export function ListScreen<Item>({
+  list,
+  ...frame
+}: FrameProps & { list: FlatListProps<Item> & { ref?: Ref<FlatList<Item>> } }) {
   return (
     <ScreenFrame {...frame}>
       <FlatList {...useScrolling(frame)} {...list} />

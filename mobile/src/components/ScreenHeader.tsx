@@ -17,14 +17,22 @@ export interface ScreenHeaderProps {
   subtitle?: string;
   /** Without a way back, the title is a tab's large one. */
   onBack?: () => void;
+  /** Makes the way back a cross, which leaves a mode and not the screen. */
+  cancels?: boolean;
   actions?: ReactNode;
 }
 
-export function ScreenHeader({ title, subtitle, onBack, actions }: ScreenHeaderProps) {
+export function ScreenHeader({ title, subtitle, onBack, cancels, actions }: ScreenHeaderProps) {
   return (
     <TextLimit value={PINNED_TEXT_LIMIT}>
       <View style={[styles.header, onBack ? styles.nested : styles.top]}>
-        {onBack && <IconButton icon="chevron-back" label={t('common.back')} onPress={onBack} />}
+        {onBack && (
+          <IconButton
+            icon={cancels ? 'close' : 'chevron-back'}
+            label={t(cancels ? 'common.cancel' : 'common.back')}
+            onPress={onBack}
+          />
+        )}
         <View style={styles.words}>
           <AppText role="heading" variant={onBack ? 'subtitle' : 'title'} numberOfLines={2}>
             {title}

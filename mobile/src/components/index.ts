@@ -28,6 +28,7 @@ export * from './TextButton';
 export * from './Touchable';
 export * from './copyText';
 export * from './form/Chip';
+export * from './form/DayInput';
 export * from './form/Field';
 export * from './form/InputBox';
 export * from './form/SearchField';

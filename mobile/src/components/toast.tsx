@@ -2,7 +2,7 @@ import { useEffect } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfigParams } from 'react-native-toast-message';
-import { describeError } from '@/infrastructure/localization/translate';
+import { describeError, t } from '@/infrastructure/localization/translate';
 import {
   column,
   HEADER_HEIGHT,
@@ -11,12 +11,16 @@ import {
   SchemeChoice,
   shadow,
   space,
+  TextLimit,
   themedStyles,
   useTheme,
 } from '@/infrastructure/theme';
 import { AppText } from './AppText';
 import { Icon } from './Icon';
 import { TONE_ICONS, type MessageTone } from './Notice';
+import { TextButton } from './TextButton';
+
+type ToastParams = ToastConfigParams<{ tone: MessageTone; undo?: () => void }>;
 
 export function showToast(text: string, tone: MessageTone = 'success'): void {
   Toast.show({
@@ -27,11 +31,16 @@ export function showToast(text: string, tone: MessageTone = 'success'): void {
   });
 }
 
+/** Says what was done, with a button that takes it back. */
+export function showUndo(text: string, undo: () => void): void {
+  Toast.show({ type: 'message', text1: text, props: { tone: 'success', undo }, visibilityTime: 8000 });
+}
+
 export const hideToast = (): void => Toast.hide();
 
 export const showError = (error: unknown): void => showToast(describeError(error), 'danger');
 
-function ToastCard({ text1, isVisible, props: { tone } }: ToastConfigParams<{ tone: MessageTone }>) {
+function ToastCard({ text1, isVisible, props: { tone, undo } }: ToastParams) {
   const styles = useStyles();
   const { tones } = useTheme();
   useEffect(() => {
@@ -41,17 +50,30 @@ function ToastCard({ text1, isVisible, props: { tone } }: ToastConfigParams<{ to
   if (!isVisible) return null;
   return (
     <View style={styles.margin}>
-      <View role="alert" style={styles.card}>
+      <View role="alert" style={[styles.card, undo && styles.withButton]}>
         <Icon name={TONE_ICONS[tone]} color={tones[tone].ink} />
         <AppText variant="label" maxFontSizeMultiplier={PINNED_TEXT_LIMIT} style={styles.text}>
           {text1}
         </AppText>
+        {undo && (
+          <TextLimit value={PINNED_TEXT_LIMIT}>
+            <TextButton
+              compact
+              variant="secondary"
+              title={t('common.undo')}
+              onPress={() => {
+                hideToast();
+                undo();
+              }}
+            />
+          </TextLimit>
+        )}
       </View>
     </View>
   );
 }
 
-const config = { message: (params: ToastConfigParams<{ tone: MessageTone }>) => <ToastCard {...params} /> };
+const config = { message: (params: ToastParams) => <ToastCard {...params} /> };
 
 const SLIDE = { type: 'timing', duration: 180 } as const;
 
@@ -76,9 +98,9 @@ export function ToastHost() {
 }
 
 const useStyles = themedStyles(({ colors }) => ({
-  // A toast covers the screen's content for a moment, so touches pass through it.
-  host: { position: 'absolute', top: 0, left: 0, right: 0, pointerEvents: 'none' },
-  margin: { ...column, paddingHorizontal: space.l, pointerEvents: 'none' },
+  // A toast covers the screen's content for a moment, so touches pass through it unless it has a button.
+  host: { position: 'absolute', top: 0, left: 0, right: 0, pointerEvents: 'box-none' },
+  margin: { ...column, paddingHorizontal: space.l, pointerEvents: 'box-none' },
   card: {
     alignSelf: 'center',
     maxWidth: '100%',
@@ -92,6 +114,8 @@ const useStyles = themedStyles(({ colors }) => ({
     borderColor: colors.border,
     backgroundColor: colors.card,
     boxShadow: shadow.raised,
+    pointerEvents: 'none',
   },
+  withButton: { paddingVertical: space.s, paddingEnd: space.s, pointerEvents: 'auto' },
   text: { flexShrink: 1, minWidth: 0 },
 }));

@@ -11,15 +11,17 @@ interface Props {
   icon?: IconName;
   /** Makes the chip one of a set of choices. Without it, it is a plain button. */
   chosen?: boolean;
+  /** Any number of the set can be chosen. */
+  multiple?: boolean;
 }
 
-export function Chip({ title, onPress, icon, chosen }: Props) {
+export function Chip({ title, onPress, icon, chosen, multiple }: Props) {
   const styles = useStyles();
   const { colors } = useTheme();
   const color = chosen ? colors.onPrimary : colors.text;
   return (
     <Touchable
-      role={chosen === undefined ? 'button' : 'radio'}
+      role={chosen === undefined ? 'button' : multiple ? 'checkbox' : 'radio'}
       aria-checked={chosen}
       label={title}
       onPress={() => onPress()}

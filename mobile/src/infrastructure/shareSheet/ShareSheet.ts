@@ -1,4 +1,4 @@
-export const FILE_TYPES = { pdf: 'application/pdf', zip: 'application/zip' } as const;
+export const FILE_TYPES = { ics: 'text/calendar', pdf: 'application/pdf', zip: 'application/zip' } as const;
 
 export interface OutgoingFile {
   /** As the owner typed it, without an extension. */

@@ -1,8 +1,7 @@
-import { format } from 'date-fns/format';
 import { t } from '@/infrastructure/localization/translate';
 import type { Collection, Folder } from '../domain/model';
 
-export const formatDay = (time: number): string => format(time, 'd MMM yyyy');
+export { formatDay } from '@/infrastructure/localization/days';
 
 export function formatSize(bytes: number): string {
   const kilobytes = Math.ceil(bytes / 1000);

@@ -14,6 +14,8 @@ export const common = {
   tryAgain: 'Try again',
   pages: { one: '1 page', other: '%{count} pages' },
   pageOf: 'Page %{page} of %{total}',
+  undo: 'Undo',
+  chooseDate: 'Choose a date',
   zoomIn: 'Zoom in',
   zoomOut: 'Zoom out',
   crashed: 'The app stopped',
@@ -21,6 +23,8 @@ export const common = {
 };
 
 export const commonErrors = {
+  calendarMissing: 'The calendar could not be opened. Check that this phone has a calendar app.',
+  calendarRefused: 'The app may not use your calendar. You can allow it in the phone’s Settings.',
   relayAddressInvalid: 'This is not a web address. It should look like relay.example.org.',
   relayAddressNotHttps: 'The address must start with https://, so that all traffic is encrypted.',
   relayBusy: 'The relay answered, but is too busy to take this phone. Try again in a while.',

@@ -1,0 +1,5 @@
+export interface CalendarEvent {
+  title: string;
+  start: Date;
+  end: Date;
+}
