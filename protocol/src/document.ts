@@ -1,6 +1,9 @@
 /** `preview` is a small JPEG (aim for 10 to 15 KB) that is shown until the sharp `page` arrives. */
 export type Quality = 'preview' | 'page';
 
+/** `screen` is sharp at the width of a viewer's screen, in a third of the bytes of `page`. It is WebP or JPEG. */
+export type Rendition = Quality | 'screen';
+
 export interface Titles {
   /** The names of all the documents in one line. */
   name: string;

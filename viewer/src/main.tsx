@@ -1,6 +1,7 @@
 import { render } from 'preact';
 import { LinkFlow } from './session/LinkFlow';
 import { QuickShareFlow } from './session/QuickShareFlow';
+import { tryWebP } from './session/screenPictures';
 import { warmUpCipher } from './session/warmUpCipher';
 
 /** By then the form is on screen, and the socket is still opening. */
@@ -13,6 +14,7 @@ function start(root: HTMLElement) {
     render(location.pathname.startsWith('/s/') ? <LinkFlow /> : <QuickShareFlow />, root);
   };
 
+  void tryWebP();
   root.textContent = '';
   show();
   setTimeout(warmUpCipher, WARM_UP_AFTER_MS);

@@ -11,12 +11,23 @@ const side = wholeNumber(1, MAX_PAGE_SIDE);
 const triesLeft = wholeNumber(0, MAX_WRONG_PINS);
 const documents = listOf(z.object({ name: text, pageCount: count }), MAX_SHARED_DOCUMENTS);
 
+/** Each list is in order of priority. */
+const wish = z.object({
+  showing: positions,
+  /** Wanted sharp. */
+  page: positions,
+  preview: positions,
+  /** The viewer has zoomed in, so screen pictures will not do. */
+  full: z.optional(z.boolean()),
+});
+
 const pair = z.object({
   type: z.literal('pair'),
   deviceId: text,
   displayName: text,
   /** Made for this one contact. */
   link: z.string().check(z.maxLength(1024)),
+  proof: z.optional(key),
 });
 
 const viewerMessage = z.discriminatedUnion('type', [
@@ -29,18 +40,21 @@ const viewerMessage = z.discriminatedUnion('type', [
     push: z.boolean(),
     /** The offered document that a contact opens. */
     documentId: z.optional(text),
+    /** The pixels across a page on a screen that reads WebP. Without it, sharp pictures are full pages. */
+    screen: z.optional(side),
+    /** After a drop: what is still missing, so that it need not wait for another round trip. */
+    wish: z.optional(wish),
+    unfinished: z.optional(z.object({ position, total: count, offset: count, digest: key })),
+    /** Of a phone that has scanned a connect code. */
+    identityKey: z.optional(key),
+    /** Of a friend who follows the offers. */
+    displayName: z.optional(text),
     /** The viewer follows a manifest that changes, and says which pages were seen. */
     editions: z.optional(z.boolean()),
   }),
   z.object({ type: z.literal('pin_attempt'), pin: text }),
-  /** Replaces the request before. Each list is in order of priority. */
-  z.object({
-    type: z.literal('page_request'),
-    showing: positions,
-    page: positions,
-    preview: positions,
-    bytes: count,
-  }),
+  /** Replaces the request before. */
+  z.object({ type: z.literal('page_request'), ...wish.shape, bytes: count }),
   /** Pages that were drawn and on screen. */
   z.object({ type: z.literal('seen'), edition: text, positions: listOf(position, MAX_PAGES) }),
   z.object({ type: z.literal('received'), bytes: count }),
@@ -67,7 +81,7 @@ const ownerMessage = z.discriminatedUnion('type', [
     triesLeft,
   }),
   z.object({ type: z.literal('approval_needed') }),
-  z.object({ type: z.literal('pair_needed') }),
+  z.object({ type: z.literal('pair_needed'), identityKey: z.optional(key), proof: z.optional(key) }),
   /** The last message of a channel. */
   z.object({ type: z.literal('status'), reason: reasonAmong(DISMISSALS, 'ended') }),
   z.object({
@@ -83,6 +97,7 @@ const ownerMessage = z.discriminatedUnion('type', [
   z.object({
     type: z.literal('offers'),
     documents: listOf(z.object({ id: text, name: text, pageCount: count }), MAX_OFFERS),
+    displayName: z.optional(text),
   }),
   pair,
 ]);
@@ -90,7 +105,7 @@ const ownerMessage = z.discriminatedUnion('type', [
 export type ViewerMessage = z.infer<typeof viewerMessage>;
 export type OwnerMessage = z.infer<typeof ownerMessage>;
 export type Resume = Extract<ViewerMessage, { type: 'resume' }>;
-export type PageRequest = Extract<ViewerMessage, { type: 'page_request' }>;
+export type Wish = z.infer<typeof wish>;
 export type Pair = z.infer<typeof pair>;
 export type Dismissal = (typeof DISMISSALS)[number];
 

@@ -1,17 +1,17 @@
 import { bytesToUtf8, utf8ToBytes } from '@noble/ciphers/utils.js';
 import { viewOf } from '../bytes';
-import type { Quality } from '../document';
+import type { Rendition } from '../document';
 import { MAX_PAGE_BYTES } from '../limits';
 import type { OwnerMessage, ViewerMessage } from './messages';
 
-const KIND = { json: 0, preview: 1, page: 2 } as const;
+const KIND = { json: 0, preview: 1, page: 2, screen: 3 } as const;
 const HEADER_BYTES = 3;
 const CHUNK_HEADER_BYTES = 10;
 
-/** A piece of the JPEG of the page at `position`. */
+/** A piece of a picture of the page at `position`. */
 export interface Chunk {
   type: 'page';
-  quality: Quality;
+  quality: Rendition;
   position: number;
   total: number;
   offset: number;
@@ -39,7 +39,7 @@ export function encodeChunk({ quality, position, total, offset, bytes }: Omit<Ch
   return plaintext;
 }
 
-function decodeChunk(quality: Quality, body: Uint8Array): Chunk | 'malformed' {
+function decodeChunk(quality: Rendition, body: Uint8Array): Chunk | 'malformed' {
   if (body.length < CHUNK_HEADER_BYTES) return 'malformed';
   const header = viewOf(body);
   const [position, total, offset] = [header.getUint16(0), header.getUint32(2), header.getUint32(6)];
@@ -63,6 +63,8 @@ export function decodePlaintext<Message>(
       return decodeChunk('preview', body);
     case KIND.page:
       return decodeChunk('page', body);
+    case KIND.screen:
+      return decodeChunk('screen', body);
     default:
       return 'unknown';
   }

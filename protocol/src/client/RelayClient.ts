@@ -1,5 +1,5 @@
 import type { Dismissal, OwnerMessage, Pair, Resume, ViewerMessage } from '../channel/messages';
-import type { Quality } from '../document';
+import type { Rendition } from '../document';
 import type { LinkKeys } from '../link/linkKeys';
 import type { Link } from '../link/linkUrl';
 import type { Reach, RelayProblem } from '../owner/hostState';
@@ -17,12 +17,13 @@ export interface SessionStatus {
 
 export interface Page {
   position: number;
-  quality: Quality;
+  quality: Rendition;
   bytes: Uint8Array;
 }
 
 export interface Transfer {
   readonly position: number;
+  readonly quality: Rendition;
   /** True when the last chunk has left, false when the transfer was cut short. */
   readonly done: Promise<boolean>;
   /** The viewer has said that it has every chunk. */
@@ -37,6 +38,8 @@ export interface Viewer {
   readonly approvalNumber: string;
   /** Of pages and previews. */
   readonly bytesSent: number;
+  /** In bytes a second, from this phone to the viewer. Unset until a picture has shown it. */
+  readonly speed: number | undefined;
   /** Goes out ahead of any chunk that is still waiting. */
   send(message: OwnerMessage): void;
   /** Sends the reason, and nothing after it. */
@@ -51,6 +54,13 @@ export interface ViewerHandler {
   onLeft?(): void;
 }
 
+/** The phone that has scanned a connect code. */
+export interface Scanner {
+  identityKey: string;
+  /** It is asked again after a drop, and may throw. */
+  introduce(greeting: Extract<OwnerMessage, { type: 'pair_needed' }>): Pair;
+}
+
 export type ViewerListener = (viewer: Viewer, resume: Resume) => ViewerHandler;
 
 /** The phone's side of one relay and route. It holds a socket only while it has a session. */
@@ -58,12 +68,12 @@ export interface RelayClient {
   /** Keeps the session registered, through any number of reconnects, until `stop`. */
   startSession(keys: LinkKeys, onStatus: (status: SessionStatus) => void): void;
   onViewer(token: string, listener: ViewerListener): void;
-  /** One page and one preview can be under way to a viewer. The preview goes first. */
+  /** One sharp picture and one preview can be under way to a viewer. The preview goes first. */
   sendPage(viewer: Viewer, page: Page): Transfer;
   /** Resolves when the last messages and the `stop` are with the socket. */
   stop(token: string): Promise<void>;
   /** Answers a scanned connect code, and resolves with the other phone's `pair`. */
-  pair(invite: Link, introduction: Pair): Promise<Pair>;
+  pair(invite: Link, scanner: Scanner): Promise<Pair>;
   setBackground(background: boolean): void;
   reconnectNow(): void;
 }

@@ -113,6 +113,11 @@ export class RelaySocket<Incoming extends { type: string }, Outgoing> {
     this.alarm.set(delayMs, () => this.connect());
   }
 
+  /** Makes no connection until `wake`. */
+  rest(): void {
+    this.release();
+  }
+
   close(): void {
     this.isClosed = true;
     this.release();

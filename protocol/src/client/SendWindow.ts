@@ -10,6 +10,9 @@ const SPEED_KNOWN_FOR_MS = 5000;
 export class SendWindow {
   sent = 0;
   confirmed = 0;
+  /** In bytes a second. */
+  speed: number | undefined;
+  private shortestTripMs = Infinity;
   private measured: { size: number; at: number };
   private marks: { sent: number; queued: number; at: number }[] = [];
 
@@ -37,6 +40,9 @@ export class SendWindow {
     if (mark) {
       const at = this.clock.now();
       const tookMs = Math.max(at - mark.at, 1);
+      this.shortestTripMs = Math.min(this.shortestTripMs, tookMs);
+      if (mark.queued >= this.sizes.narrowest)
+        this.speed = (mark.queued * 1000) / Math.max(tookMs - this.shortestTripMs, 1);
       const fitting = (mark.queued * TARGET_DELAY_MS) / tookMs;
       // A few bytes that came back in time say that the line carries at least that much, not at most.
       const size = tookMs > TARGET_DELAY_MS ? fitting : Math.max(fitting, this.size);

@@ -14,6 +14,7 @@ import type {
   Page,
   RelayClient,
   RelayClientFactory,
+  Scanner,
   SessionStatus,
   Transfer,
   Viewer,
@@ -106,8 +107,8 @@ class SocketRelayClient implements RelayClient {
     if (this.sessions.size === 0 && this.stopping === 0) this.disconnect();
   }
 
-  pair(invite: Link, introduction: Pair): Promise<Pair> {
-    return requestPairing(this.platform, invite, introduction);
+  pair(invite: Link, scanner: Scanner): Promise<Pair> {
+    return requestPairing(this.platform, invite, scanner);
   }
 
   setBackground(background: boolean): void {

@@ -2,7 +2,7 @@ import { Channel } from '../channel/Channel';
 import { answerHandshake, approvalNumberOf, PUBLIC_SECRET } from '../channel/handshake';
 import { decodeViewerMessage, type Dismissal, type OwnerMessage } from '../channel/messages';
 import { decodePlaintext, encodeChunk, encodeMessage } from '../channel/plaintext';
-import type { Quality } from '../document';
+import { offsetAfter, type Unfinished } from '../channel/unfinished';
 import { CHUNK_BYTES, OPENING_CHUNK_BYTES, VIEWER_WINDOW } from '../limits';
 import type { LinkKeys } from '../link/linkKeys';
 import type { Platform } from '../platform';
@@ -37,7 +37,9 @@ export class ViewerChannel implements Viewer {
   private handler: ViewerHandler | undefined;
   private hasLeft = false;
   private chunkBytes = OPENING_CHUNK_BYTES;
-  private readonly outgoing = new Map<Quality, Outgoing>();
+  private readonly outgoing = new Map<'preview' | 'sharp', Outgoing>();
+  /** It holds for the first sharp picture only, which takes its place at the viewer. */
+  private unfinished: Unfinished | undefined;
 
   constructor(private readonly settings: ChannelSettings) {
     this.token = settings.keys.token;
@@ -48,6 +50,10 @@ export class ViewerChannel implements Viewer {
 
   get bytesSent(): number {
     return this.window.sent;
+  }
+
+  get speed(): number | undefined {
+    return this.window.speed;
   }
 
   get unsentBytes(): number {
@@ -75,25 +81,28 @@ export class ViewerChannel implements Viewer {
   }
 
   sendPage(page: Page): Transfer {
-    this.outgoing.get(page.quality)?.finish(false);
+    const lane = page.quality === 'preview' ? 'preview' : 'sharp';
+    this.outgoing.get(lane)?.finish(false);
     let lastByte = Infinity;
     let resolve: (isComplete: boolean) => void;
     const done = new Promise<boolean>((settle) => (resolve = settle));
     const outgoing: Outgoing = {
       ...page,
-      offset: 0,
+      offset: lane === 'sharp' ? offsetAfter(this.unfinished, page.position, page.bytes) : 0,
       finish: (isComplete) => {
-        if (this.outgoing.get(page.quality) !== outgoing) return;
-        this.outgoing.delete(page.quality);
+        if (this.outgoing.get(lane) !== outgoing) return;
+        this.outgoing.delete(lane);
         if (isComplete) lastByte = this.bytesSent;
         resolve(isComplete);
       },
     };
-    this.outgoing.set(page.quality, outgoing);
+    if (lane === 'sharp') this.unfinished = undefined;
+    this.outgoing.set(lane, outgoing);
     if (this.hasLeft) outgoing.finish(false);
     else this.settings.onReady();
     return {
       position: page.position,
+      quality: page.quality,
       done,
       isConfirmed: () => this.window.confirmed >= lastByte,
       cancel: () => outgoing.finish(false),
@@ -102,7 +111,7 @@ export class ViewerChannel implements Viewer {
 
   /** False when there is none, or the viewer has too much to confirm. */
   sendChunk(): boolean {
-    const outgoing = this.outgoing.get('preview') ?? this.outgoing.get('page');
+    const outgoing = this.outgoing.get('preview') ?? this.outgoing.get('sharp');
     if (!outgoing || this.window.room <= 0) return false;
     const { quality, position, offset, bytes } = outgoing;
     const piece = bytes.subarray(offset, offset + this.chunkBytes);
@@ -110,7 +119,7 @@ export class ViewerChannel implements Viewer {
     this.window.onSent(piece.length);
     this.channel?.send(encodeChunk({ quality, position, offset, total: bytes.length, bytes: piece }));
     if (outgoing.offset === bytes.length) {
-      if (quality === 'page') this.chunkBytes = CHUNK_BYTES;
+      if (quality !== 'preview') this.chunkBytes = CHUNK_BYTES;
       outgoing.finish(true);
     }
     return true;
@@ -159,6 +168,7 @@ export class ViewerChannel implements Viewer {
     if (message === 'malformed' || message.type === 'page') return this.channel?.break();
     if (!this.handler) {
       if (message.type !== 'resume') return this.channel?.break();
+      this.unfinished = message.unfinished;
       this.handler = this.settings.accept(this, message);
       if (this.hasLeft) this.handler.onLeft?.();
       return;

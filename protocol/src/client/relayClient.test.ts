@@ -127,7 +127,7 @@ describe.each([
     let reply;
     const introduction = { type: 'pair', deviceId: 'b', displayName: 'Ben', link: 'link' };
     newClient()
-      .pair(parseLink(session.url), introduction)
+      .pair(parseLink(session.url), { identityKey: session.keys.publicKey, introduce: () => introduction })
       .then((answer) => (reply = answer));
     await world.until(() => reply);
     expect(reply.displayName).toBe('Friend of Ben');

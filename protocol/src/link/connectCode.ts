@@ -17,9 +17,10 @@ export const formatConnectCode = (me: Identity, relay: string, keys: LinkKeys) =
     token: keys.token,
   } satisfies z.infer<typeof connectCode>);
 
-export function parseConnectCode(scanned: string): { deviceId: string; link: Link } | undefined {
+export function parseConnectCode(scanned: string): (Identity & { link: Link }) | undefined {
   const code = connectCode.safeParse(parseJson(scanned)).data;
   if (!code) return undefined;
   const link = parseLink(formatLink(code.relay, { token: code.token, secret: code.nonce }));
-  return typeof link === 'object' && link.kind === 'pairing' ? { deviceId: code.deviceId, link } : undefined;
+  const { deviceId, displayName } = code;
+  return typeof link === 'object' && link.kind === 'pairing' ? { deviceId, displayName, link } : undefined;
 }

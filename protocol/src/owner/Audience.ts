@@ -1,12 +1,13 @@
 import { sha256 } from '@noble/hashes/sha2.js';
 import { fromBase64Url, toBase64Url } from '../bytes';
-import type { Dismissal, Resume, ViewerMessage } from '../channel/messages';
+import type { Dismissal, Resume, ViewerMessage, Wish } from '../channel/messages';
 import type { RelayClient, Viewer, ViewerHandler } from '../client/RelayClient';
-import { HOLD_PAGES_MS, PING_OWNER_MS } from '../limits';
+import { HOLD_PAGES_MS, MAX_SEATS, PING_OWNER_MS } from '../limits';
+import { screenWidthFor, USUAL_SCREEN_WIDTH } from '../screenWidth';
 import type { HostOptions } from './adapters';
 import { DocumentFeed } from './DocumentFeed';
 import { placesOf, titlesOf, type PagePlace } from './outline';
-import { PageStream } from './PageStream';
+import { FIRST_PAGE, PageStream } from './PageStream';
 import { fingerprintOf, type SharedContent } from './sharedContent';
 
 /** A viewer who was cut off may still report on an edition that has been replaced. */
@@ -18,7 +19,10 @@ export interface Guest {
   readonly ticket: string;
   readonly browser: string;
   readonly followsEditions: boolean;
+  readonly screenWidth: number | undefined;
   push: boolean;
+  /** What it still missed when its last connection dropped. */
+  wish: Wish | undefined;
   /** Set while the guest is admitted. */
   stream?: PageStream;
 }
@@ -45,7 +49,7 @@ export class Audience {
   private titles = '';
 
   constructor(private readonly settings: AudienceSettings) {
-    this.feed = new DocumentFeed(settings.context.pages, settings.content);
+    this.feed = new DocumentFeed(settings.context, settings.content);
     this.changedAt = settings.context.clock.now();
   }
 
@@ -57,19 +61,25 @@ export class Audience {
     return [...this.guests].filter(({ stream }) => !stream);
   }
 
+  get isFull(): boolean {
+    return this.guests.size >= MAX_SEATS;
+  }
+
   has(guest: Guest): boolean {
     return this.guests.has(guest);
   }
 
   join(
     viewer: Viewer,
-    { ticket, browser, push, editions }: Resume,
+    { ticket, browser, push, editions, screen, wish }: Resume,
     greet: (guest: Guest) => void,
   ): ViewerHandler {
     const guest: Guest = {
       viewer,
       browser,
       push,
+      wish,
+      screenWidth: screenWidthFor(screen),
       followsEditions: editions === true,
       ticket: toBase64Url(sha256(fromBase64Url(ticket))),
     };
@@ -93,8 +103,13 @@ export class Audience {
   }
 
   /** Gets the first page ready, which can take a watermark's time, while a guest is still at the door. */
-  prepare(): void {
-    if (this.guests.size > 0) this.feed.prepare();
+  prepare(guest: Guest): void {
+    if (this.has(guest)) this.feed.prepare(guest.screenWidth);
+  }
+
+  /** For a guest who will not stop at the door. Most have a phone. */
+  prepareAhead(): void {
+    this.feed.prepare(USUAL_SCREEN_WIDTH);
   }
 
   /** A ticket is one view, so it serves one connection: the newest. */
@@ -109,10 +124,10 @@ export class Audience {
 
   /** Takes up a change of the pages or of their documents. Guests lose other pages at once. */
   show(content: SharedContent): void {
-    const { pages: source, clock } = this.settings.context;
+    const { context } = this.settings;
     if (fingerprintOf(content.pages) === fingerprintOf(this.feed.content.pages)) return this.retitle();
-    this.feed = new DocumentFeed(source, content);
-    this.changedAt = clock.now();
+    this.feed = new DocumentFeed(context, content);
+    this.changedAt = context.clock.now();
     for (const guest of this.admitted) {
       guest.push = false;
       this.serve(guest, true);
@@ -129,6 +144,7 @@ export class Audience {
 
   dismissAll(reason: Dismissal): void {
     for (const { viewer } of [...this.guests]) viewer.dismiss(reason);
+    this.feed.release();
   }
 
   private serve(guest: Guest, mayHoldOlderPages: boolean): void {
@@ -143,9 +159,11 @@ export class Audience {
       viewer,
       feed,
       followsEditions,
+      screenWidth: guest.screenWidth,
       onSending: (position) => this.report(guest, 'sent', feed.edition, [position]),
     });
-    void guest.stream.start(guest.push);
+    void guest.stream.start(guest.push ? FIRST_PAGE : guest.wish);
+    guest.wish = undefined;
     if (followsEditions) this.report(guest, 'seen', feed.edition, []);
   }
 

@@ -6,6 +6,7 @@ import { PAIRING_LIFETIME_MS } from '../limits';
 import { formatConnectCode } from '../link/connectCode';
 import type { HostContext } from './HostContext';
 import type { InviteSummary } from './hostState';
+import type { IdentityKey } from './IdentityKey';
 import { mintLink } from './newLink';
 
 /** A connect code. Once used it stays registered until it expires, to tell a second scanner why it fails. */
@@ -20,8 +21,9 @@ export class Invite {
     private readonly context: HostContext,
     address: string,
     me: Identity,
+    identity: IdentityKey,
     /** Stores the contact, and gives this phone's own introduction. */
-    private readonly befriend: (theirs: Pair) => Promise<Pair>,
+    private readonly befriend: (theirs: Pair, provenKey: string | undefined) => Promise<Pair>,
   ) {
     const link = mintLink(context, 'pairing', address, PAIRING_LIFETIME_MS);
     const { keys, relay, expiresAt } = link;
@@ -30,9 +32,19 @@ export class Invite {
     this.client = context.clientFor(link);
     this.alarm = new Alarm(context.clock);
     this.client.startSession(keys, ({ reach }) => this.update(reach));
-    this.client.onViewer(keys.token, (viewer, { ticket }) => {
-      viewer.send({ type: 'pair_needed' });
-      return { onMessage: (message) => message.type === 'pair' && void this.answer(viewer, ticket, message) };
+    this.client.onViewer(keys.token, (viewer, { ticket, identityKey }) => {
+      const proofs = identity.proofsWith(identityKey, keys.token);
+      viewer.send({
+        type: 'pair_needed',
+        ...(proofs && { identityKey: identity.publicKey, proof: proofs.showing }),
+      });
+      return {
+        onMessage: (message) => {
+          if (message.type !== 'pair') return;
+          const isProven = proofs !== undefined && message.proof === proofs.scanning;
+          void this.answer(viewer, ticket, message, isProven ? identityKey : undefined);
+        },
+      };
     });
     this.checkTimes();
   }
@@ -53,9 +65,14 @@ export class Invite {
     return this.client.stop(this.token);
   }
 
-  private async answer(viewer: Viewer, ticket: string, theirs: Pair): Promise<void> {
+  private async answer(
+    viewer: Viewer,
+    ticket: string,
+    theirs: Pair,
+    provenKey: string | undefined,
+  ): Promise<void> {
     if (this.context.clock.now() >= this.summary.expiresAt) return viewer.dismiss('expired');
-    const use = (this.use ??= { ticket, reply: this.befriend(theirs) });
+    const use = (this.use ??= { ticket, reply: this.befriend(theirs, provenKey) });
     if (use.ticket !== ticket) return viewer.dismiss('limit_reached');
     try {
       viewer.send(await use.reply);

@@ -1,8 +1,14 @@
-import type { PageRequest } from '../channel/messages';
-import type { RelayClient, Viewer } from '../client/RelayClient';
-import type { Quality } from '../document';
+import type { Wish } from '../channel/messages';
+import type { Page, RelayClient, Viewer } from '../client/RelayClient';
 import type { DocumentFeed } from './DocumentFeed';
 import { PageQueue } from './PageQueue';
+
+/** What a screen picture of an A4 page saves over the full one. */
+const USUAL_SAVING_BYTES = 200_000;
+/** Nobody waits for a page that is read ahead, so its bytes count for more than its time. */
+const PATIENCE_AHEAD = 4;
+
+export const FIRST_PAGE: Wish = { showing: [0], preview: [0], page: [0] };
 
 interface StreamSettings {
   client: RelayClient;
@@ -10,6 +16,8 @@ interface StreamSettings {
   feed: DocumentFeed;
   /** Unset for a viewer of the first release. */
   followsEditions?: boolean;
+  /** Unset for a viewer who gets full pages only. */
+  screenWidth: number | undefined;
   onSending(position: number): void;
 }
 
@@ -17,11 +25,15 @@ interface StreamSettings {
 export class PageStream {
   private pageCount = 0;
   private isStopped = false;
-  private readonly queues = { preview: this.queueOf('preview'), page: this.queueOf('page') };
+  private wish = FIRST_PAGE;
+  private readonly queues = {
+    preview: this.queueOf((position) => this.readPreview(position)),
+    page: this.queueOf((position) => this.readSharp(position)),
+  };
 
   constructor(private readonly settings: StreamSettings) {}
 
-  async start(push: boolean): Promise<void> {
+  async start(opening: Wish | undefined): Promise<void> {
     const { viewer, feed, followsEditions } = this.settings;
     const manifest = await feed.manifest().catch(() => undefined);
     if (this.isStopped) return;
@@ -29,16 +41,17 @@ export class PageStream {
     this.pageCount = manifest.pages.length;
     const { name, pages } = manifest;
     viewer.send({ type: 'manifest', ...(followsEditions ? manifest : { name, pages }) });
-    if (push) this.request({ showing: [0], preview: [0], page: [0] });
+    if (opening) this.request(opening);
   }
 
   /** Only the pages said to be on screen, and the one after them, can be had. */
-  request(request: Pick<PageRequest, 'showing' | Quality>): void {
-    const showing = request.showing.filter((position) => position < this.pageCount);
+  request(wish: Wish): void {
+    const showing = wish.showing.filter((position) => position < this.pageCount);
     if (this.isStopped || showing.length === 0) return;
+    this.wish = wish;
     const allowed = [...showing, Math.min(Math.max(...showing) + 1, this.pageCount - 1)];
-    for (const quality of ['preview', 'page'] as const) {
-      this.queues[quality].want(request[quality].filter((position) => allowed.includes(position)));
+    for (const list of ['preview', 'page'] as const) {
+      this.queues[list].want(wish[list].filter((position) => allowed.includes(position)));
     }
   }
 
@@ -48,22 +61,39 @@ export class PageStream {
     this.queues.page.want([]);
   }
 
-  private queueOf(quality: Quality): PageQueue {
+  private queueOf(read: (position: number) => Promise<Page | undefined>): PageQueue {
     return new PageQueue({
-      read: (position) => this.read(position, quality),
-      send: (position, bytes) => {
-        this.settings.onSending(position);
-        return this.settings.client.sendPage(this.settings.viewer, { position, quality, bytes });
+      read,
+      send: (page) => {
+        this.settings.onSending(page.position);
+        return this.settings.client.sendPage(this.settings.viewer, page);
       },
+      suffices: (quality) => quality !== 'screen' || !this.wish.full,
     });
   }
 
-  private async read(position: number, quality: Quality): Promise<Uint8Array | undefined> {
-    const bytes = await this.settings.feed.read(position, quality).catch(() => undefined);
-    if (quality === 'preview') return bytes;
-    // A page that filled the window first would hold up its own preview.
+  private async readPreview(position: number): Promise<Page | undefined> {
+    const bytes = await this.settings.feed.read(position, 'preview').catch(() => undefined);
+    return bytes && { position, quality: 'preview', bytes };
+  }
+
+  private async readSharp(position: number): Promise<Page | undefined> {
+    // Drawing this first, or filling the window with it, would hold up its own preview.
     await this.queues.preview.reading;
+    if (this.isStopped) return undefined;
+    const width = this.screenWidthFor(position);
+    const bytes = await this.settings.feed.read(position, width ?? 'page').catch(() => undefined);
     if (!bytes && !this.isStopped) this.settings.viewer.send({ type: 'page_failed', position });
-    return bytes;
+    return bytes && { position, quality: width === undefined ? 'page' : 'screen', bytes };
+  }
+
+  /** On a line so fast that the full page is there before a screen picture could be drawn, it gives nothing. */
+  private screenWidthFor(position: number): number | undefined {
+    const { viewer, feed, screenWidth } = this.settings;
+    if (this.wish.full) return undefined;
+    if (position === 0 || viewer.speed === undefined) return screenWidth;
+    const savedMs = (1000 * USUAL_SAVING_BYTES) / viewer.speed;
+    const patience = this.wish.showing.includes(position) ? 1 : PATIENCE_AHEAD;
+    return feed.drawingMs <= savedMs * patience ? screenWidth : undefined;
   }
 }

@@ -31,6 +31,7 @@ export class PinGate {
   constructor(private readonly settings: GateSettings) {}
 
   greet(guest: Guest): void {
+    this.makeRoomFor(guest);
     void this.settings.keeper.inTurn(() => this.decide(guest));
   }
 
@@ -45,18 +46,28 @@ export class PinGate {
   }
 
   /** Tells a guest with no ticket where it stands. */
-  prompt({ viewer }: Guest): void {
+  prompt(guest: Guest): void {
+    const { viewer } = guest;
     const { keeper, audience } = this.settings;
     const barrier = barrierOf(keeper.record);
     if (barrier) return viewer.dismiss(barrier);
     viewer.send({ type: 'pin_needed', triesLeft: triesLeft(keeper.record) });
-    audience.prepare();
+    audience.prepare(guest);
   }
 
   /** A view that ends before its first chunk can be given back. */
   onLeft(guest: Guest): void {
     if (!this.unserved.delete(guest) || guest.viewer.bytesSent > 0) return;
     this.settings.keeper.note((link) => withTicket(link, guest.ticket, { served: false }));
+  }
+
+  /** Tabs left open at the PIN screen must not take every seat. The oldest comes back once it has a PIN to try. */
+  private makeRoomFor(newcomer: Guest): void {
+    const { keeper, audience } = this.settings;
+    if (!audience.isFull) return;
+    const isIdle = (guest: Guest) =>
+      guest !== newcomer && !this.guessing.has(guest) && !ticketOf(keeper.record, guest.ticket);
+    audience.waiting.find(isIdle)?.viewer.turnAway();
   }
 
   private async decide(guest: Guest, typed?: string): Promise<void> {

@@ -149,6 +149,7 @@ export class QuickShare {
     const now = this.context.clock.now();
     if (reach === 'live') {
       this.lostAt = undefined;
+      if (this.summary.status === 'starting') this.audience.prepareAhead();
       this.update({ status: 'live', reach, code: code ?? null });
     } else if (this.summary.status === 'starting')
       void this.end({ status: 'failed', problem: problem ?? 'unreachable' });
@@ -171,7 +172,7 @@ export class QuickShare {
     if (this.requests.size >= MAX_JOIN_REQUESTS) return viewer.turnAway();
     this.requests.set(guest, randomId(this.context.cryptography));
     viewer.send({ type: 'approval_needed' });
-    this.audience.prepare();
+    this.audience.prepare(guest);
     this.update();
     this.context.emit({ type: 'join_request', quickShare: this.summary });
   }

@@ -1,12 +1,15 @@
+import { shallow } from 'zustand/vanilla/shallow';
 import type { Resume } from '../channel/messages';
-import type { RelayClient, SessionStatus, Viewer, ViewerHandler } from '../client/RelayClient';
+import type { RelayClient, Viewer, ViewerHandler } from '../client/RelayClient';
+import { Alarm } from '../clock';
 import type { OfferedDocument } from '../document';
-import { MAX_OFFERS } from '../limits';
+import { HOLD_PAGES_MS, MAX_OFFERS, PING_OWNER_MS } from '../limits';
 import { ShareError } from '../ShareError';
 import { clipText } from '../wire/fields';
 import { Audience } from './Audience';
+import { spareIdOf, spareOf } from './contactRecords';
 import type { HostContext } from './HostContext';
-import type { ContactSummary } from './hostState';
+import type { ContactSummary, FriendNews, Reach } from './hostState';
 import { RecordKeeper } from './RecordKeeper';
 import { pagesWithIds, remainingPages, type SharedContent, type Successors } from './sharedContent';
 import type { StoredContact } from './storedLink';
@@ -19,30 +22,42 @@ const contentOf = ({ documentId, pageIds, offeredAt }: Offer): SharedContent => 
   createdAt: offeredAt,
 });
 
-/** One friend's link. It is registered only while something is offered, and reaches nothing else. */
+/** A friend who was cut off holds pages for this long, and must hear on their return that they are withdrawn. */
+const LINGER_MS = HOLD_PAGES_MS + PING_OWNER_MS;
+
+/** One friend's link. It is registered only while there is something to show or tell, and reaches nothing else. */
 export class ServedContact {
   private readonly keeper: RecordKeeper<StoredContact>;
-  private readonly client: RelayClient;
   private readonly audiences = new Map<string, Audience>();
   /** Viewers who follow the list of offers. */
   private readonly watchers = new Set<Viewer>();
   /** Unset while the link is not registered. */
-  private session: SessionStatus | undefined;
+  private session: { client: RelayClient; token: string; reach: Reach } | undefined;
+  private ownName: string | undefined;
+  private isLingering = false;
+  private readonly lingerAlarm: Alarm;
+  private isRemoved = false;
   private isClosed = false;
   private cached: ContactSummary | undefined;
 
   constructor(
     private readonly context: HostContext,
     record: StoredContact,
+    /** It was removed, and has stopped serving. */
+    private readonly onGone: () => void,
   ) {
     this.keeper = new RecordKeeper(record, context, () => this.changed());
-    this.client = context.clientFor(record);
+    this.lingerAlarm = new Alarm(context.clock);
+  }
+
+  get record(): StoredContact {
+    return this.keeper.record;
   }
 
   get summary(): ContactSummary {
-    const { id, deviceId, displayName, createdAt, theirLink, offers } = this.keeper.record;
+    const { id, deviceId, displayName, createdAt, theirLink, offers, seenOffers = [] } = this.keeper.record;
     return (this.cached ??= {
-      ...{ id, deviceId, displayName, theirLink },
+      ...{ id, deviceId, displayName, theirLink, seenOffers },
       pairedAt: createdAt,
       offers: offers.map((offer) => ({
         ...offer,
@@ -52,12 +67,45 @@ export class ServedContact {
     });
   }
 
-  start(): void {
-    const { keys, offers } = this.keeper.record;
-    if (this.isClosed || this.session || offers.length === 0) return;
-    this.onStatus({ reach: 'reconnecting', problem: null });
-    this.client.startSession(keys, (status) => this.onStatus(status));
-    this.client.onViewer(keys.token, (viewer, resume) => this.accept(viewer, resume));
+  setOwnName(name: string | undefined): void {
+    const before = this.ownName;
+    this.ownName = name;
+    // The first release kept no record of what a friend was told.
+    if (before !== undefined && before !== name)
+      this.keeper.note((contact) =>
+        contact.toldName === undefined ? { ...contact, toldName: before } : contact,
+      );
+    this.announce([...this.watchers]);
+    this.serveAsNeeded();
+  }
+
+  note(news: FriendNews): void {
+    const before = this.summary;
+    const { displayName = before.displayName, seenOffers = before.seenOffers } = news;
+    if (displayName === before.displayName && shallow(seenOffers, before.seenOffers)) return;
+    this.keeper.note((contact) => ({ ...contact, displayName, seenOffers }));
+    if (displayName !== before.displayName)
+      this.context.emit({ type: 'friend_renamed', contact: this.summary, before: before.displayName });
+  }
+
+  /** The same friend has paired again. The offers stay. */
+  renew({ relay, keys, theirLink, deviceId, displayName, toldName }: StoredContact): Promise<void> {
+    const news = { relay, keys, theirLink, deviceId, displayName, toldName };
+    return this.keeper.inTurn(async () => {
+      await this.keeper.commit((contact) => ({ ...contact, ...news }));
+      if (this.session?.token !== keys.token) {
+        this.audiences.clear();
+        await this.stop();
+      }
+      this.serveAsNeeded();
+      void Promise.allSettled([this.saveSpare()]);
+    });
+  }
+
+  saveSpare(): Promise<void> {
+    return this.keeper.inTurn(async () => {
+      if (!this.isRemoved) await this.context.store.save(spareOf(this.record));
+    });
   }
 
   async offer(documentId: string): Promise<void> {
@@ -66,15 +114,17 @@ export class ServedContact {
       if (this.keeper.record.offers.length >= MAX_OFFERS) throw new ShareError('too_many_offers');
       const pageIds = [...(this.context.pages.find(documentId)?.pageIds ?? [])];
       const offer = { documentId, pageIds, offeredAt: this.context.clock.now() };
+      if (this.record.offers.length === 0 && !this.isRemoved)
+        await this.context.store.save(spareOf(this.record));
       await this.keeper.commit((contact) => ({ ...contact, offers: [offer, ...contact.offers] }));
-      this.start();
+      this.serveAsNeeded();
     });
     await this.followDocuments();
   }
 
   /** An offer keeps to the pages that it was made with, as a link does. */
   async followDocuments(successors?: Successors): Promise<void> {
-    const changes = this.keeper.record.offers.map((offer) => {
+    const changes = this.keeper.record.offers.map(async (offer) => {
       const { documentId } = offer;
       const before = contentOf(offer).pages;
       const pages = remainingPages(before, this.context.pages, successors);
@@ -102,32 +152,79 @@ export class ServedContact {
     this.audiences.get(documentId)?.dismissAll('ended');
     this.audiences.delete(documentId);
     this.announce([...this.watchers]);
+    this.linger();
     await written;
-    if (this.keeper.record.offers.length === 0) await this.stop();
   }
 
   async remove(): Promise<void> {
+    const { id, offers } = this.record;
+    this.isRemoved = true;
     for (const audience of this.audiences.values()) audience.dismissAll('ended');
-    await Promise.all([this.keeper.remove(), this.close()]);
+    this.announce([...this.watchers]);
+    if (offers.length > 0) this.linger();
+    else this.serveAsNeeded();
+    // The spare goes first, so that a kill between the two cannot bring the friend back.
+    await Promise.all([
+      this.keeper.inTurn(() => this.context.store.remove(spareIdOf(id))),
+      this.keeper.remove(),
+    ]);
   }
 
   async close(): Promise<void> {
     this.isClosed = true;
+    this.lingerAlarm.clear();
     await this.stop();
     await this.keeper.close();
   }
 
-  private stop(): Promise<void> {
-    this.onStatus(undefined);
-    return this.client.stop(this.keeper.record.keys.token);
+  private get offers(): Offer[] {
+    return this.isRemoved ? [] : this.record.offers;
+  }
+
+  private linger(): void {
+    if (this.isClosed) return;
+    this.isLingering = true;
+    this.lingerAlarm.set(LINGER_MS, () => {
+      this.isLingering = false;
+      this.serveAsNeeded();
+    });
+  }
+
+  private serveAsNeeded(): void {
+    if (this.isClosed) return;
+    const { keys, toldName } = this.record;
+    const hasNews = !this.isRemoved && toldName !== undefined && toldName !== (this.ownName ?? toldName);
+    if (this.offers.length === 0 && !hasNews && !this.isLingering) {
+      void this.stop();
+      if (this.isRemoved) this.onGone();
+    } else if (!this.session) {
+      const client = this.context.clientFor(this.record);
+      const session = { client, token: keys.token, reach: 'reconnecting' as Reach };
+      this.session = session;
+      client.startSession(keys, ({ reach }) => {
+        session.reach = reach;
+        this.changed();
+      });
+      client.onViewer(keys.token, (viewer, resume) => this.accept(client, viewer, resume));
+      this.changed();
+    }
+  }
+
+  private async stop(): Promise<void> {
+    const { session } = this;
+    if (!session) return;
+    this.session = undefined;
+    this.changed();
+    await session.client.stop(session.token);
   }
 
   private offerOf(documentId: string): Offer | undefined {
-    return this.keeper.record.offers.find((offer) => offer.documentId === documentId);
+    return this.offers.find((offer) => offer.documentId === documentId);
   }
 
-  private accept(viewer: Viewer, resume: Resume): ViewerHandler {
+  private accept(client: RelayClient, viewer: Viewer, resume: Resume): ViewerHandler {
     if (resume.documentId === undefined) {
+      if (resume.displayName && !this.isRemoved) this.note({ displayName: resume.displayName });
       this.watchers.add(viewer);
       this.announce([viewer]);
       return { onLeft: () => this.watchers.delete(viewer) };
@@ -140,7 +237,7 @@ export class ServedContact {
     const audience =
       this.audiences.get(offer.documentId) ??
       new Audience({
-        client: this.client,
+        client,
         context: this.context,
         content: contentOf(offer),
         onChange: () => this.changed(),
@@ -151,16 +248,15 @@ export class ServedContact {
 
   private announce(viewers: Viewer[]): void {
     if (viewers.length === 0) return;
-    const documents = this.keeper.record.offers.flatMap(({ documentId: id, pageIds }): OfferedDocument[] => {
+    const documents = this.offers.flatMap(({ documentId: id, pageIds }): OfferedDocument[] => {
       const name = this.context.pages.find(id)?.name;
       return name === undefined ? [] : [{ id, name: clipText(name), pageCount: pageIds.length }];
     });
-    for (const viewer of viewers) viewer.send({ type: 'offers', documents });
-  }
-
-  private onStatus(status: SessionStatus | undefined): void {
-    this.session = status;
-    this.changed();
+    const displayName = this.isRemoved ? undefined : this.ownName;
+    for (const viewer of viewers) viewer.send({ type: 'offers', documents, displayName });
+    if (displayName === undefined || displayName === this.record.toldName) return;
+    this.keeper.note((contact) => ({ ...contact, toldName: displayName }));
+    this.linger();
   }
 
   private changed(): void {

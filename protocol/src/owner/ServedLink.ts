@@ -112,12 +112,12 @@ export class ServedLink {
     this.alarm.set(this.nextDeadline() - now, () => this.checkTimes());
   }
 
-  setPin(pin: string): Promise<void> {
+  setPin(pin: string, keepsViews: boolean): Promise<void> {
     return this.keeper.inTurn(async () => {
       this.checkTimes();
       if (this.record.ended) throw new ShareError('ended');
       const at = this.context.clock.now();
-      await this.keeper.commit((link) => rules.afterNewPin(link, at, pin));
+      await this.keeper.commit((link) => rules.afterNewPin(link, at, pin, keepsViews));
       this.endViewsWithoutTicket();
     });
   }

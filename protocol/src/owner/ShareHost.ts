@@ -1,7 +1,14 @@
 import type { StoreApi } from 'zustand/vanilla';
 import type { Cancel } from '../clock';
 import type { Identity } from '../document';
-import type { ContactSummary, HostEvent, HostState, LinkSummary, QuickShareSummary } from './hostState';
+import type {
+  ContactSummary,
+  FriendNews,
+  HostEvent,
+  HostState,
+  LinkSummary,
+  QuickShareSummary,
+} from './hostState';
 import type { ChosenPage, SharedPage, Successors } from './sharedContent';
 
 export interface LinkSettings {
@@ -26,8 +33,8 @@ export interface ShareHost {
 
   /** Works offline, and resolves once the link is stored. A `LinkSummary` serves as settings for a copy. */
   createLink(settings: LinkSettings): Promise<LinkSummary>;
-  /** Unlocks the link and ends its current views. */
-  setPin(linkId: string, pin: string): Promise<void>;
+  /** Unlocks the link, and ends its current views unless told to keep them. */
+  setPin(linkId: string, pin: string, options?: { keepsViews: boolean }): Promise<void>;
   /** Ends a link or a Quick Share at once, offline and on a full disk too. */
   revoke(id: string): Promise<void>;
   /** Changes what a live link shows. Its address, PIN and expiry stay. */
@@ -55,6 +62,10 @@ export interface ShareHost {
   offer(contactId: string, documentId: string): Promise<void>;
   withdraw(contactId: string, documentId: string): Promise<void>;
   removeContact(contactId: string): Promise<void>;
+  /** Call at the start and at each change. Friends learn it when they next look. */
+  setOwnName(displayName: string): void;
+  /** Keeps what `watchOffers` has told of a friend. */
+  noteFriend(contactId: string, news: FriendNews): void;
 
   /** Call when the network changes. Skips the backoff, and replaces sockets that may be dead. */
   reconnectNow(): void;

@@ -27,8 +27,8 @@ export interface DocumentFinder {
 export interface PageSource extends DocumentFinder {
   /** The size of each page of the content. */
   measure(content: SharedContent): Promise<Manifest['pages']>;
-  /** `content.pages[position]`, with its black-outs and the watermark burned in. */
-  read(content: SharedContent, position: number, quality: Quality): Promise<Uint8Array>;
+  /** `content.pages[position]`, with its black-outs and the watermark burned in. A `width` asks for a screen picture. */
+  read(content: SharedContent, position: number, quality: Quality, width?: number): Promise<Uint8Array>;
 }
 
 export interface HostOptions {

@@ -26,7 +26,7 @@ async function paired() {
   return {
     ...scene,
     contactId: ana.state.contacts[0].id,
-    watch: () => world.follow(watchOffers(theirLink, world.options)),
+    watch: (ownName) => world.follow(watchOffers(theirLink, world.options, ownName)),
     open: (documentId, link = theirLink) => world.follow(openOffer(link, documentId, world.options)),
   };
 }
@@ -73,6 +73,77 @@ describe('pairing', () => {
     expect(await scan(ben)).toMatchObject({ code: 'pairing_refused' });
     ana.store.isFull = false;
     expect(await scan(ben)).toMatchObject(ana.me);
+  });
+
+  test('adds nobody on either side when the scanning phone’s disk is full', async () => {
+    const { ana, ben, scan } = await showingCode();
+    ben.store.beforeSave = async ({ kind }) => (ben.store.isFull = kind === 'contact');
+    expect((await scan(ben)).message).toBe('The disk is full.');
+    expect([ana.state.contacts, ben.state.contacts]).toEqual([[], []]);
+    ben.store.beforeSave = async () => (ben.store.isFull = false);
+    expect(await scan(ben)).toMatchObject(ana.me);
+  });
+
+  test('leaves no friend behind when the scanning phone is killed half way', async () => {
+    const { world, ben, code } = await showingCode();
+    void ben.host.acceptInvite(code, world.relay, ben.me);
+    await world.clock.advance(50);
+    await ben.restart();
+    await world.clock.advance();
+    expect([ben.state.contacts, (await ben.store.load()).map(({ kind }) => kind)]).toEqual([
+      [],
+      ['identity'],
+    ]);
+  });
+
+  test.each([0, 100, 2000])(
+    'makes one entry each of two who scan each other %i ms apart',
+    async (apartMs) => {
+      const { world, ana, ben, code, scan } = await showingCode();
+      ben.host.openInvite(world.relay, ben.me);
+      void ben.host.acceptInvite(code, world.relay, ben.me);
+      await world.clock.advance(apartMs);
+      await scan(ana, ben.state.invite.text);
+      await world.clock.advance(1000);
+      for (const [owner, friend] of [
+        [ana, ben],
+        [ben, ana],
+      ]) {
+        expect(owner.state.contacts).toHaveLength(1);
+        await owner.host.offer(owner.state.contacts[0].id, 'passport');
+        await world
+          .follow(openOffer(friend.state.contacts[0].theirLink, 'passport', world.options))
+          .receives(0);
+      }
+    },
+  );
+
+  test('knows a friend again after a restart and a move to another relay, and keeps their offers', async () => {
+    const { ana, ben, scan, contactId, open } = await paired();
+    await ana.host.offer(contactId, 'passport');
+    await ben.host.removeContact(ben.state.contacts[0].id);
+    await Promise.all([ana.restart(), ben.restart()]);
+    ana.host.openInvite('https://other.test', ana.me);
+    const { theirLink } = await scan(ben, ana.state.invite.text);
+    expect([ana.state.contacts.length, theirLink]).toEqual([1, expect.stringContaining('other.test')]);
+    await open('passport', theirLink).receives(0);
+    await open('passport').reaches('offline');
+  });
+
+  test('gives someone who names a friend’s key, without holding it, a new contact', async () => {
+    const { world, ana, ben, scan, contactId } = await paired();
+    const identity = (await ben.store.load()).find(({ kind }) => kind === 'identity');
+    const stranger = Object.assign(await world.addPhone(), { me: ben.me });
+    await stranger.store.save({ ...identity, privateKey: identity.publicKey });
+    await stranger.restart();
+    ana.host.openInvite(world.relay, ana.me);
+    await scan(stranger, ana.state.invite.text);
+    stranger.host.openInvite(world.relay, stranger.me);
+    await scan(ana, stranger.state.invite.text);
+    const links = new Set(
+      [ben, stranger].flatMap(({ state }) => state.contacts.map(({ theirLink }) => theirLink)),
+    );
+    expect([ana.state.contacts.length, ana.state.contacts[2].id, links.size]).toEqual([3, contactId, 3]);
   });
 
   test("gives someone who claims a friend's id a new contact, and none of the friend's offers", async () => {
@@ -138,6 +209,49 @@ describe('offers', () => {
     await world.clock.advance(45_000);
     await ana.restart();
     expect(ana.state.contacts).toMatchObject([{ id: contactId, offers: [{ documentId: 'lease' }] }]);
+  });
+
+  test('cost no friend when withdrawn on a disk that stays full', async () => {
+    const { ana, ben, contactId } = await paired();
+    await ana.host.offer(contactId, 'passport');
+    ana.store.isFull = true;
+    await ana.host.withdraw(contactId, 'passport');
+    await ana.restart();
+    expect(ana.state.contacts).toMatchObject([{ ...ben.me, id: contactId, offers: [] }]);
+    await ana.host.removeContact(contactId);
+    expect((await ana.restart()).state.contacts).toEqual([]);
+  });
+
+  test.each([
+    ['withdrawn', (host, id) => host.withdraw(id, 'passport')],
+    ['ended by removing the contact', (host, id) => host.removeContact(id)],
+  ])('that were %s while the friend was cut off go as soon as they are back', async (_, end) => {
+    const { world, ana, contactId, open } = await paired();
+    await ana.host.offer(contactId, 'passport');
+    const viewer = open('passport');
+    await viewer.receives(0);
+    world.network.refused.add('viewer');
+    world.network.drop('viewer');
+    await end(ana.host, contactId);
+    await world.clock.advance(10_000);
+    world.network.refused.clear();
+    viewer.session.wake();
+    expect(await viewer.reaches('ended')).toBeLessThan(1000);
+    await world.clock.advance(PAIRING_LIFETIME_MS);
+    expect(world.network.ends.size).toBe(0);
+  });
+
+  test('carry new names both ways, and a new name alone is served until it has been heard', async () => {
+    const { world, ana, watch } = await paired();
+    await world.clock.advance(PAIRING_LIFETIME_MS + 1000);
+    ana.host.setOwnName('Ana Silva');
+    await ana.restart();
+    ana.host.setOwnName('Ana Silva');
+    const list = watch('Benjamin');
+    await list.reaches('listed');
+    expect(list.state).toMatchObject({ displayName: 'Ana Silva', documents: [] });
+    expect([ana.state.contacts[0].displayName, ana.events.at(-1)]).toEqual(['Benjamin', 'friend_renamed']);
+    await list.reaches('offline', 70_000);
   });
 
   test.each([

@@ -70,8 +70,12 @@ export interface ContactSummary extends Identity {
   theirLink: string;
   /** What this phone offers to the contact. */
   offers: { documentId: string; offeredAt: number; pageIds: string[]; viewerCount: number }[];
+  /** The ids of the documents that the contact offered when the owner last looked. */
+  seenOffers: string[];
   reach: Reach;
 }
+
+export type FriendNews = Partial<Pick<ContactSummary, 'displayName' | 'seenOffers'>>;
 
 export interface InviteSummary {
   /** For the connect QR code. */
@@ -91,4 +95,5 @@ export interface HostState {
 export type HostEvent =
   | { type: 'opened' | 'locked' | 'waited'; link: LinkSummary }
   | { type: 'join_request'; quickShare: QuickShareSummary }
-  | { type: 'paired'; contact: ContactSummary };
+  | { type: 'paired'; contact: ContactSummary }
+  | { type: 'friend_renamed'; contact: ContactSummary; before: string };

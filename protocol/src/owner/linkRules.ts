@@ -99,8 +99,8 @@ export function afterWaiting(link: Link, at: number): Link {
   return logged(link, { type: 'waited', at }, last?.type === 'waited' ? last : undefined);
 }
 
-export const afterNewPin = (link: Link, at: number, pin: string): Link =>
-  logged({ ...withoutTickets(link, () => true), pin, wrongPins: 0 }, { type: 'new_pin', at });
+export const afterNewPin = (link: Link, at: number, pin: string, keepsViews: boolean): Link =>
+  logged({ ...withoutTickets(link, () => !keepsViews), pin, wrongPins: 0 }, { type: 'new_pin', at });
 
 export function afterEnding(link: Link, at: number, ended: 'revoked' | 'expired'): Link {
   if (link.ended) return link;

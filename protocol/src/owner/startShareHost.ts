@@ -6,7 +6,7 @@ import { ShareError } from '../ShareError';
 import type { HostOptions } from './adapters';
 import { Friends } from './Friends';
 import type { HostContext } from './HostContext';
-import type { HostEvent, HostState, LinkSummary, QuickShareSummary } from './hostState';
+import type { FriendNews, HostEvent, HostState, LinkSummary, QuickShareSummary } from './hostState';
 import { checkedPin, newShareLink } from './newLink';
 import { QuickShare } from './QuickShare';
 import { RelayPool } from './RelayPool';
@@ -57,10 +57,9 @@ class Host implements ShareHost {
       emit: (event) => this.listeners.forEach((listener) => notify(() => listener(event))),
     };
     this.friends = new Friends(this.context);
-    for (const record of [...records].sort((a, b) => a.createdAt - b.createdAt)) {
-      if (record.kind === 'link') this.serve(record);
-      else this.friends.add(record);
-    }
+    const oldestFirst = [...records].sort((a, b) => a.createdAt - b.createdAt);
+    for (const record of oldestFirst) if (record.kind === 'link') this.serve(record);
+    this.friends.load(oldestFirst);
     // The app may have died between a change to a document and the write of its shares.
     void Promise.allSettled([this.followDocuments()]);
   }
@@ -83,8 +82,8 @@ class Host implements ShareHost {
     return link.summary;
   }
 
-  async setPin(linkId: string, pin: string): Promise<void> {
-    await this.linkOf(linkId).setPin(checkedPin(pin));
+  async setPin(linkId: string, pin: string, { keepsViews } = { keepsViews: false }): Promise<void> {
+    await this.linkOf(linkId).setPin(checkedPin(pin), keepsViews);
   }
 
   async setPages(linkId: string, pages: ChosenPage[]): Promise<void> {
@@ -111,8 +110,7 @@ class Host implements ShareHost {
     await finishAll([
       ...[...this.quickShares.values()].map((share) => share.stop()),
       ...[...this.links.values()].map((link) => this.forget(link)),
-      ...[...this.friends.contacts.keys()].map((id) => this.friends.remove(id)),
-      this.friends.closeAllInvites(),
+      this.friends.eraseAll(),
       this.clearHistory(),
     ]);
   }
@@ -154,6 +152,14 @@ class Host implements ShareHost {
     return this.friends.remove(contactId);
   }
 
+  setOwnName(displayName: string): void {
+    this.friends.setOwnName(displayName);
+  }
+
+  noteFriend(contactId: string, news: FriendNews): void {
+    this.friends.contacts.get(contactId)?.note(news);
+  }
+
   reconnectNow(): void {
     for (const link of this.links.values()) link.checkTimes();
     for (const share of this.quickShares.values()) share.reconnectNow();
@@ -170,8 +176,8 @@ class Host implements ShareHost {
     await Promise.allSettled(this.creating);
     await finishAll([
       ...[...this.quickShares.values()].map((share) => share.stop()),
-      ...[...this.links.values(), ...this.friends.contacts.values()].map((share) => share.close()),
-      this.friends.closeAllInvites(),
+      ...[...this.links.values()].map((link) => link.close()),
+      this.friends.close(),
     ]);
   }
 

@@ -82,15 +82,30 @@ const contactLink = z.object({
   displayName: z.string(),
   /** The link that the friend made for this phone. */
   theirLink: z.string(),
+  /** The friend's, if they proved to hold it. The first release has none. */
+  identityKey: z.optional(key),
+  /** This phone's name, as the friend last heard it. */
+  toldName: z.optional(z.string()),
+  seenOffers: z.optional(z.array(z.string())),
   offers: z.array(z.object({ documentId: z.string(), offeredAt: z.number(), pageIds: z.array(z.string()) })),
 });
 
+const identity = z.object({
+  format: common.format,
+  kind: z.literal('identity'),
+  id: common.id,
+  createdAt: common.createdAt,
+  privateKey: key,
+  publicKey: key,
+});
+
 /** Plain JSON. A store checks what it reads back with this. */
-export const storedLinkSchema = z.discriminatedUnion('kind', [shareLink, contactLink]);
+export const storedLinkSchema = z.discriminatedUnion('kind', [shareLink, contactLink, identity]);
 
 export type StoredLink = z.infer<typeof storedLinkSchema>;
 export type StoredShareLink = z.infer<typeof shareLink>;
 export type StoredContact = z.infer<typeof contactLink>;
+export type StoredIdentity = z.infer<typeof identity>;
 export type Activity = z.infer<typeof activity>;
 export type LoggedPages = z.infer<typeof loggedPages>;
 export type Ticket = z.infer<typeof ticket>;

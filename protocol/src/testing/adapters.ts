@@ -37,7 +37,10 @@ export const JPEG_START = Buffer.from('ffd8ffe000104a464946', 'hex');
 /** Bytes that start like a JPEG and differ for each document, page and quality. */
 export function imageOf(documentId, page, quality, pageBytes = 40_000) {
   const pattern = createHash('sha256').update(`${documentId} ${page} ${quality}`).digest();
-  return Buffer.concat([JPEG_START, Buffer.alloc(quality === 'page' ? pageBytes : 3000, pattern)]);
+  return Buffer.concat([
+    JPEG_START,
+    Buffer.alloc({ page: pageBytes, preview: 3000 }[quality] ?? Math.ceil(pageBytes / 3), pattern),
+  ]);
 }
 
 /** A page's id is its first position. Every document exists until it is set to `undefined` in `changed`. */
@@ -70,7 +73,8 @@ export class MemoryPageSource {
     return pages.map(() => ({ width: 1654, height: 2339 }));
   }
 
-  async read({ pages }, position, quality) {
+  async read({ pages }, position, asked, width) {
+    const quality = width ? `screen ${width}` : asked;
     const { documentId, pageId } = pages[position];
     const page = Number(pageId);
     this.reads.push({ documentId, page, quality });

@@ -1,11 +1,13 @@
 import { createStore } from 'zustand/vanilla';
-import type { OwnerMessage } from '../channel/messages';
+import type { OwnerMessage, Wish } from '../channel/messages';
 import type { Chunk } from '../channel/plaintext';
 import { Alarm } from '../clock';
 import { HOLD_PAGES_MS, PING_OWNER_MS } from '../limits';
 import { normalizePin } from '../link/digits';
 import { parseLink, type LinkProblem } from '../link/linkUrl';
+import { screenWidthFor } from '../screenWidth';
 import { clipText } from '../wire/fields';
+import { ChunkJoiner } from './ChunkJoiner';
 import type { OwnerChannel } from './OwnerChannel';
 import { PageCache } from './PageCache';
 import { SeenPages } from './SeenPages';
@@ -46,6 +48,9 @@ class DocumentSession implements ViewerSession {
     triesLeft: null,
   }));
   private readonly cache = new PageCache();
+  private readonly joiner = new ChunkJoiner();
+  /** Fixed at the first connection, so that all screen pictures that are held have one width. */
+  private screenWidth: number | undefined;
   private readonly seen = new SeenPages();
   private readonly holdAlarm: Alarm;
   private readonly tickets: TicketKeeper;
@@ -55,6 +60,8 @@ class DocumentSession implements ViewerSession {
   private unsentPin: string | undefined;
   private away: { phase: WaitingPhase; holdUntil: number } | undefined;
   private showedWhileAway = false;
+  /** At the PIN screen, without a seat. */
+  private isResting = false;
   private heardAt = 0;
   private requestedAt = 0;
 
@@ -78,6 +85,9 @@ class DocumentSession implements ViewerSession {
         push: this.cache.pages.size === 0 && this.cache.showing[0] === 0,
         documentId,
         editions: true,
+        screen: (this.screenWidth ??= screenWidthFor(options.screenPixels?.())),
+        wish: this.missing(),
+        unfinished: this.joiner.unfinished(),
       }),
       onMessage: (message, channel) => {
         this.onMessage(message, channel);
@@ -103,11 +113,19 @@ class DocumentSession implements ViewerSession {
     this.unsentPin = normalizePin(typed);
     if (this.unsentPin === undefined) return this.state.setState({ pinProblem: 'malformed' });
     this.sendPin();
+    if (this.isResting) this.wake();
     this.state.setState({ checking: true, pinProblem: null });
   }
 
   show(positions: readonly number[]): void {
     if (this.cache.show(positions)) this.requestWhenPossible();
+  }
+
+  setPageWidth(pixels: number): void {
+    const isZoomed = pixels > (this.screenWidth ?? Infinity);
+    if (isZoomed === this.cache.isZoomed) return;
+    this.cache.isZoomed = isZoomed;
+    this.requestWhenPossible();
   }
 
   markSeen(positions: readonly number[]): void {
@@ -121,12 +139,14 @@ class DocumentSession implements ViewerSession {
   }
 
   wake(): void {
+    this.isResting = false;
     this.checkHold();
     this.connection?.wake();
   }
 
   close(): void {
     this.connection?.close();
+    this.joiner.clear();
     this.leave({ phase: 'ended' });
   }
 
@@ -149,6 +169,11 @@ class DocumentSession implements ViewerSession {
     this.channel.send({ type: 'pin_attempt', pin: this.unsentPin });
     this.connection?.expectAnswer();
     this.unsentPin = undefined;
+  }
+
+  private missing(): Wish | undefined {
+    const wish = this.cache.request();
+    return this.state.getState().phase === 'viewing' && wish.page.length > 0 ? wish : undefined;
   }
 
   private requestWhenPossible(): void {
@@ -188,8 +213,12 @@ class DocumentSession implements ViewerSession {
         if (!isViewing) return;
         this.cache.hold(message.position, { failed: true });
         return this.state.setState({ pages: this.cache.pages });
-      case 'page':
-        if (isViewing && this.cache.receive(message)) this.state.setState({ pages: this.cache.pages });
+      case 'page': {
+        const picture = this.joiner.add(message);
+        if (!isViewing || !picture) return;
+        this.cache.hold(message.position, { [message.quality]: picture });
+        return this.state.setState({ pages: this.cache.pages });
+      }
     }
   }
 
@@ -210,7 +239,13 @@ class DocumentSession implements ViewerSession {
   }
 
   private onAway(phase: WaitingPhase): void {
-    const current = this.state.getState().phase;
+    const { phase: current, checking } = this.state.getState();
+    // Turned away to make room, it would only turn away another by coming back before it has a PIN.
+    if (phase === 'busy' && current === 'pin' && !checking && this.channel) {
+      this.channel = undefined;
+      this.isResting = true;
+      return this.connection?.rest();
+    }
     const now = this.options.clock.now();
     // A silent drop began before it was noticed: at the latest, when the next ping was due.
     const holdUntil =
@@ -231,6 +266,7 @@ class DocumentSession implements ViewerSession {
   }
 
   private onEnd(phase: FinalPhase, retryAfterMs = 0): void {
+    this.joiner.clear();
     if (phase === 'revoked' || phase === 'expired') this.tickets.discard();
     this.leave({ phase, retryAt: phase === 'blocked' ? this.options.clock.now() + retryAfterMs : null });
   }

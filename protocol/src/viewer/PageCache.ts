@@ -1,36 +1,27 @@
-import type { PageRequest } from '../channel/messages';
-import type { Chunk } from '../channel/plaintext';
-import type { Quality } from '../document';
+import type { Wish } from '../channel/messages';
 import { MAX_PAGES_SHOWN } from '../limits';
 import type { PageImages } from './viewerState';
 
 /** Pages kept beyond the wanted ones, so that scrolling back a little costs nothing. */
 const SPARE_PAGES = 4;
 
-interface Assembly {
-  position: number;
-  bytes: Uint8Array<ArrayBuffer>;
-  filled: number;
-}
-
-/** Decides which pages to ask for, joins their chunks, and holds a bounded number of them. */
+/** Decides which pages to ask for and holds a bounded number of them. */
 export class PageCache {
   /** Replaced on every change. */
   pages: ReadonlyMap<number, PageImages> = new Map();
   showing: readonly number[] = [0];
+  /** Screen pictures are too small for how the pages are shown. */
+  isZoomed = false;
   private pageCount = 0;
-  private readonly assemblies = new Map<Quality, Assembly>();
 
   /** On each manifest. Pages that failed get another chance. */
   open(pageCount: number): void {
     this.pageCount = pageCount;
-    this.assemblies.clear();
     this.pages = new Map([...this.pages].filter(([, { failed }]) => !failed));
   }
 
   clear(): void {
     this.pages = new Map();
-    this.assemblies.clear();
   }
 
   /** True if this differs from what was shown before. */
@@ -43,34 +34,21 @@ export class PageCache {
     return true;
   }
 
-  request(): Pick<PageRequest, 'showing' | Quality> {
+  request(): Wish {
     const showing = this.showing.filter((position) => position < this.pageCount);
     const page = this.wanted().filter((position) => {
       const held = this.pages.get(position);
-      return !held?.page && !held?.failed;
+      return !held?.page && !held?.failed && (this.isZoomed || !held?.screen);
     });
-    const preview = page.filter(
-      (position) => showing.includes(position) && !this.pages.get(position)?.preview,
-    );
-    return { showing, page, preview };
-  }
-
-  /** True when the chunk completes an image. */
-  receive({ quality, position, total, offset, bytes }: Chunk): boolean {
-    if (position >= this.pageCount) return false;
-    if (offset === 0) this.assemblies.set(quality, { position, bytes: new Uint8Array(total), filled: 0 });
-    const assembly = this.assemblies.get(quality);
-    if (assembly?.position !== position || assembly.filled !== offset || assembly.bytes.length !== total)
-      return false;
-    assembly.bytes.set(bytes, offset);
-    assembly.filled += bytes.length;
-    if (assembly.filled < total) return false;
-    this.assemblies.delete(quality);
-    this.hold(position, { [quality]: assembly.bytes });
-    return true;
+    const preview = page.filter((position) => {
+      const held = this.pages.get(position);
+      return showing.includes(position) && !held?.preview && !held?.screen;
+    });
+    return { showing, page, preview, full: this.isZoomed || undefined };
   }
 
   hold(position: number, images: PageImages): void {
+    if (position >= this.pageCount) return;
     const pages = new Map(this.pages).set(position, { ...this.pages.get(position), ...images });
     const wanted = this.wanted();
     const distance = (from: number) => Math.min(...wanted.map((each) => Math.abs(each - from)));

@@ -100,6 +100,11 @@ export class ViewerConnection {
     });
   }
 
+  /** Between two connections: makes no other until `wake`. */
+  rest(): void {
+    this.socket.rest();
+  }
+
   wake(): void {
     if (this.clockOffset !== undefined) this.checkExpiry();
     this.socket.wake();

@@ -1,5 +1,5 @@
 import type { StoreApi } from 'zustand/vanilla';
-import type { Manifest, OfferedDocument, Quality } from '../document';
+import type { Manifest, OfferedDocument, Rendition } from '../document';
 import type { LinkKind } from '../link/token';
 import type { Platform } from '../platform';
 
@@ -37,8 +37,8 @@ export type FinalPhase =
 
 export type ViewerPhase = WaitingPhase | FinalPhase | 'pin' | 'approval' | 'viewing';
 
-/** JPEG bytes. Each array keeps its identity for as long as it is held. */
-export type PageImages = Partial<Record<Quality, Uint8Array<ArrayBuffer>>> & {
+/** Encoded pictures. Each array keeps its identity for as long as it is held. */
+export type PageImages = Partial<Record<Rendition, Uint8Array<ArrayBuffer>>> & {
   /** The phone could not read this page. */
   failed?: boolean;
 };
@@ -82,6 +82,8 @@ export interface TypedPass {
 export interface ViewerOptions extends Platform {
   /** Such as "Safari on iOS", for the owner's activity log. */
   browser: string;
+  /** The pixels across a page at 100%, if WebP can be shown. Sharp pictures then come at about that width. */
+  screenPixels?: () => number | undefined;
   /** `sessionStorage` fits. */
   tickets?: TicketStorage;
 }
@@ -98,6 +100,8 @@ export interface ViewerSession {
   submitPin(typed: string): void;
   /** The positions on screen, the most wanted first. Starts as `[0]`. The next page is read ahead. */
   show(positions: readonly number[]): void;
+  /** The pixels across the widest page on screen. Past the screen pictures' width, full pages are fetched. */
+  setPageWidth(pixels: number): void;
   /** These pages are drawn and have been on screen. It is for the owner's log. */
   markSeen(positions: readonly number[]): void;
   /** Call when the person does anything, so that their view does not count as idle. */
@@ -111,6 +115,8 @@ export interface OffersState {
   /** A friend who offers nothing makes no connection, and so is `offline` too. */
   phase: WaitingPhase | FinalPhase | 'listed';
   documents: OfferedDocument[];
+  /** The friend's name now. A phone of the first release gives none. */
+  displayName?: string;
 }
 
 /** Made by `watchOffers(theirLink, options)`: what a friend offers to this phone, kept up to date. */

@@ -1,7 +1,7 @@
 import type { ViewerSession, ViewerState } from '@pdf-scanner-vault/protocol';
 import { useLayoutEffect } from 'preact/hooks';
 import { texts } from '../texts';
-import type { Layout } from './layout';
+import { turned, type Layout } from './layout';
 import { Sheet } from './Sheet';
 import { useSettled } from './useSettled';
 import { positionsInView, type View } from './view';
@@ -22,10 +22,16 @@ export function Pages({ session, images, layout, view, current }: Props) {
   const inView = positionsInView(layout, view);
   // Until the reader moves, the first page has the line and the phone to itself.
   const opening = images.get(0);
-  const others = view.top === 0 && !opening?.page && !opening?.failed ? [] : inView;
+  const others = view.top === 0 && !opening?.page && !opening?.screen && !opening?.failed ? [] : inView;
   // As text, so that an equal list counts as no change.
   const wanted = useSettled([...new Set([current, ...others])].join(), ASK_AFTER_MS);
   useLayoutEffect(() => session.show(wanted.split(',').map(Number)), [session, wanted]);
+
+  const widths = inView
+    .flatMap((position) => layout.boxes[position] ?? [])
+    .map((box) => turned(box, view.turns).width);
+  const pixels = useSettled(Math.round(Math.max(0, ...widths) * devicePixelRatio), ASK_AFTER_MS);
+  useLayoutEffect(() => session.setPageWidth(pixels), [session, pixels]);
 
   const first = Math.max(0, (inView[0] ?? current) - 1);
   const last = (inView[inView.length - 1] ?? current) + 1;

@@ -23,20 +23,21 @@ export function Sheet({ label, box, turns, images }: Props) {
   const [restorations, setRestorations] = useState(0);
   const upright = turned(box, turns);
   const wantedWidth = useSettled(Math.round(upright.width * devicePixelRatio), REPAINT_AFTER_MS);
-  const quality = images?.page ? 'page' : 'preview';
-  const jpeg = images?.[quality];
+  const sharp = images?.page ?? images?.screen;
+  const quality = sharp ? 'page' : 'preview';
+  const picture = sharp ?? images?.preview;
 
   useLayoutEffect(() => {
-    if (!jpeg || !canvas.current) return;
+    if (!picture || !canvas.current) return;
     let isWanted = true;
-    paintPage(canvas.current, jpeg, wantedWidth, () => isWanted).then(
+    paintPage(canvas.current, picture, wantedWidth, () => isWanted).then(
       () => isWanted && setDrawn(quality),
       () => isWanted && setDrawn('failed'),
     );
     return () => {
       isWanted = false;
     };
-  }, [jpeg, quality, wantedWidth, restorations]);
+  }, [picture, quality, wantedWidth, restorations]);
 
   useEffect(() => {
     const element = canvas.current;

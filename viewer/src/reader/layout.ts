@@ -28,9 +28,12 @@ export interface Layout extends Size {
 export const turned = ({ width, height }: Size, turns: number): Size =>
   turns % 2 === 0 ? { width, height } : { width: height, height: width };
 
+/** At 100%, in CSS pixels. */
+export const pageWidthIn = (windowWidth: number) => Math.min(windowWidth - 2 * GAP, WIDEST_PAGE);
+
 /** The pages in one column of equal width, in CSS pixels. */
 export function layOut(pages: Manifest['pages'], frame: Frame): Layout {
-  const pageWidth = Math.max(1, Math.round(Math.min(frame.width - 2 * GAP, WIDEST_PAGE) * frame.zoom));
+  const pageWidth = Math.max(1, Math.round(pageWidthIn(frame.width) * frame.zoom));
   const width = Math.max(frame.width, pageWidth + 2 * GAP);
   const left = Math.round((width - pageWidth) / 2);
   // Thin pages are spread out, so that no more are on screen than the phone will send.

@@ -31,14 +31,14 @@ function drawShrunk(canvas: HTMLCanvasElement, picture: ImageBitmap | HTMLCanvas
   context.drawImage(picture, 0, 0, size.width, size.height);
 }
 
-/** Draws a JPEG, and keeps no decoded copy. The canvas shows what it had until the new picture is ready. */
+/** Draws a JPEG or WebP, and keeps no decoded copy. The canvas shows what it had until the new picture is ready. */
 export async function paintPage(
   canvas: HTMLCanvasElement,
-  jpeg: Uint8Array<ArrayBuffer>,
+  picture: Uint8Array<ArrayBuffer>,
   wantedWidth: number,
   isStillWanted: () => boolean,
 ): Promise<void> {
-  const bitmap = await createImageBitmap(new Blob([jpeg], { type: 'image/jpeg' }));
+  const bitmap = await createImageBitmap(new Blob([picture]));
   try {
     if (isStillWanted()) drawShrunk(canvas, bitmap, canvasSize(bitmap, wantedWidth));
   } finally {

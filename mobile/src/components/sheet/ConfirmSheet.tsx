@@ -1,3 +1,4 @@
+import type { ReactNode } from 'react';
 import { t } from '@/infrastructure/localization/translate';
 import { AppText } from '../AppText';
 import { TextButton } from '../TextButton';
@@ -12,10 +13,11 @@ interface Props {
   /** The sheet closes when this succeeds, and stays, with the error shown, when it fails. */
   onConfirm: () => Promise<unknown>;
   onClose: () => void;
+  children?: ReactNode;
 }
 
 /** Asks before something that cannot be undone. */
-export function ConfirmSheet({ title, text, confirmTitle, onConfirm, onClose }: Props) {
+export function ConfirmSheet({ title, text, confirmTitle, onConfirm, onClose, children }: Props) {
   const confirm = useAction(async () => {
     await onConfirm();
     onClose();
@@ -32,6 +34,7 @@ export function ConfirmSheet({ title, text, confirmTitle, onConfirm, onClose }: 
       }
     >
       <AppText tone="secondary">{text}</AppText>
+      {children}
     </Sheet>
   );
 }

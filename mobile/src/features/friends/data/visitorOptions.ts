@@ -1,4 +1,5 @@
 import { systemClock, type ViewerOptions } from '@pdf-scanner-vault/protocol';
+import { Dimensions, PixelRatio } from 'react-native';
 import { cryptography } from '@/infrastructure/crypto/cryptography';
 
 /** This phone as a viewer of a friend's. It is given no storage, so a visit leaves nothing behind. */
@@ -7,4 +8,5 @@ export const visitorOptions = (): ViewerOptions => ({
   cryptography,
   clock: systemClock,
   browser: '',
+  screenPixels: () => PixelRatio.getPixelSizeForLayoutSize(Dimensions.get('window').width),
 });

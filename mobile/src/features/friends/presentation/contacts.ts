@@ -11,6 +11,10 @@ export const useContacts = () => useSharingState(({ contacts }) => contacts);
 /** Undefined once it is removed. */
 export const useContact = (contactId: string) => useContacts().find(({ id }) => id === contactId);
 
+/** Other entries that name the same device. They may be the same friend, but nothing proves it. */
+export const useLookalikes = ({ id, deviceId }: ContactSummary) =>
+  useContacts().filter((other) => other.deviceId === deviceId && other.id !== id);
+
 /** The name is empty until the owner has given one. */
 export function useIdentity(): Identity {
   const deviceId = useVaultState(({ settings }) => settings.deviceId);

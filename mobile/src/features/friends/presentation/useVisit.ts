@@ -10,9 +10,10 @@ interface Session<State> {
 }
 
 /** Holds a session with a friend's phone for as long as the caller is mounted and `open` stays the same function. */
-export function useVisit<State, Opened>(open: () => Opened & Session<State>) {
+export function useVisit<State, Opened>(open: (() => Opened & Session<State>) | undefined) {
   const [visit, setVisit] = useState<{ session: Opened; state: State }>();
   useEffect(() => {
+    if (!open) return;
     const session = open();
     const publish = () => setVisit({ session, state: session.state.getState() });
     const unsubscribe = session.state.subscribe(publish);
@@ -27,5 +28,5 @@ export function useVisit<State, Opened>(open: () => Opened & Session<State>) {
       session.close();
     };
   }, [open]);
-  return visit;
+  return open && visit;
 }

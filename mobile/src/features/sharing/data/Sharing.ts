@@ -120,8 +120,11 @@ export class Sharing {
   private follow(host: ShareHost): void {
     host.state.subscribe((state) => this.store.setState(state));
     host.onEvent((event) => this.emit(event));
+    host.setOwnName(this.vault.store.getState().settings.displayName);
     // If the disk refuses these, the shares have still ended in memory, and end again at the next start.
-    this.vault.store.subscribe(({ status, documents }, before) => {
+    this.vault.store.subscribe(({ status, documents, settings }, before) => {
+      if (status === 'ready' && settings.displayName !== before.settings.displayName)
+        host.setOwnName(settings.displayName);
       const isEdit = this.editsUnderWay > 0 && documents.length >= before.documents.length;
       if (status === 'ready' && documents !== before.documents && !isEdit)
         void Promise.allSettled([host.followDocuments()]);

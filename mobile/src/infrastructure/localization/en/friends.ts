@@ -1,5 +1,6 @@
 export const friends = {
   unnamed: 'Unnamed friend',
+  renamed: '%{before} is now called %{name}',
   since: 'Connected %{time}',
   list: {
     emptyTitle: 'No friends yet',
@@ -7,6 +8,9 @@ export const friends = {
       'One scan connects two phones. Then you can show each other documents in the app, with no link or PIN.',
     connect: 'Connect',
     offered: { one: 'You offer 1 document', other: 'You offer %{count} documents' },
+    theirOffers: { one: 'Offers you 1 document', other: 'Offers you %{count} documents' },
+    newOffers: { one: '1 new document for you', other: '%{count} new documents for you' },
+    lookalike: 'Another entry claims the same phone',
   },
   connect: {
     title: 'My QR',
@@ -30,12 +34,16 @@ export const friends = {
     theirs: 'Offered to you',
     none: 'Nothing is offered to you.',
     away: 'Owner is offline, or offers you nothing yet. Their documents appear here while their app is open.',
+    new: 'New',
     mine: 'You offer',
     noneMine: 'They see only what you offer them.',
     offer: 'Offer a document',
     remove: 'Remove',
     removeLabel: 'Remove %{name}',
     removeTitle: 'Remove %{name}?',
+    removeLookalikes: { one: 'Remove the other entry too', other: 'Remove the %{count} other entries too' },
+    removeLookalikesAbout:
+      'This friend may be in your list more than once, and could go on reading that way.',
     removeText:
       'Everything you offer them is withdrawn at once, and you no longer see what they offer. To connect again, scan a new code.',
   },

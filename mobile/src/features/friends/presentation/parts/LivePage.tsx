@@ -1,5 +1,6 @@
 import type { PageImages } from '@pdf-scanner-vault/protocol';
-import { View } from 'react-native';
+import { useEffect } from 'react';
+import { PixelRatio, View } from 'react-native';
 import { AppText, Loading, PictureView } from '@/components';
 import type { Size } from '@/infrastructure/imaging/types';
 import { t } from '@/infrastructure/localization/translate';
@@ -9,14 +10,18 @@ interface Props {
   label: string;
   size: Size;
   images: PageImages | undefined;
+  /** Gets the pixels across it. It must stay the same function. */
+  onWidth: (pixels: number) => void;
 }
 
 /** A page from a friend's phone, which reaches no file and no image cache. */
-export function LivePage({ label, size, images }: Props) {
+export function LivePage({ label, size, images, onWidth }: Props) {
   const styles = useStyles();
-  const jpeg = images?.page ?? images?.preview;
+  const sharp = images?.page ?? images?.screen;
+  const jpeg = sharp ?? images?.preview;
+  useEffect(() => onWidth(PixelRatio.getPixelSizeForLayoutSize(size.width)), [onWidth, size.width]);
 
-  if (images?.failed) {
+  if (images?.failed && !sharp) {
     return (
       <View style={[styles.sheet, size]}>
         <AppText tone="danger" centered>
@@ -26,7 +31,7 @@ export function LivePage({ label, size, images }: Props) {
     );
   }
   return (
-    <View accessible role="img" aria-label={label} aria-busy={!images?.page} style={[styles.sheet, size]}>
+    <View accessible role="img" aria-label={label} aria-busy={!sharp} style={[styles.sheet, size]}>
       {jpeg ? <PictureView jpeg={jpeg} allowDownscaling={false} /> : <Loading />}
     </View>
   );

@@ -1,18 +1,26 @@
-import { watchOffers, type ContactSummary } from '@pdf-scanner-vault/protocol';
-import { useCallback } from 'react';
+import type { ContactSummary } from '@pdf-scanner-vault/protocol';
+import { useEffect, useState } from 'react';
 import { View } from 'react-native';
-import { IconTile, ListCard, Loading, Notice } from '@/components';
+import { IconTile, ListCard, Loading, Notice, StatusPill } from '@/components';
+import { useSharing } from '@/features/sharing/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { visitorOptions } from '../../data/visitorOptions';
 import { obstacleOf } from '../../domain/obstacles';
-import { useVisit } from '../useVisit';
+import { useTheirOffers } from '../useTheirOffers';
 
 /** What a friend offers to this phone, as their phone says it now. */
-export function TheirOffers({ contact: { id: contactId, theirLink } }: { contact: ContactSummary }) {
+export function TheirOffers({ contact }: { contact: ContactSummary }) {
   const navigation = useAppNavigation();
-  const watch = useCallback(() => watchOffers(theirLink, visitorOptions()), [theirLink]);
-  const offers = useVisit(watch)?.state;
+  const sharing = useSharing();
+  const { id: contactId } = contact;
+  const offers = useTheirOffers(contact);
+  const [seenBefore] = useState(contact.seenOffers);
+
+  useEffect(() => {
+    if (offers?.phase !== 'listed') return;
+    const seenOffers = offers.documents.map(({ id }) => id);
+    void Promise.allSettled([sharing.command((host) => host.noteFriend(contactId, { seenOffers }))]);
+  }, [sharing, contactId, offers]);
 
   if (!offers || offers.phase === 'connecting')
     return (
@@ -31,6 +39,8 @@ export function TheirOffers({ contact: { id: contactId, theirLink } }: { contact
       description={t('common.pages', { count: pageCount })}
       leading={<IconTile icon="document-text" />}
       onPress={() => navigation.navigate('FriendDocument', { contactId, documentId: id })}
-    />
+    >
+      {!seenBefore.includes(id) && <StatusPill tone="success" text={t('friends.friend.new')} />}
+    </ListCard>
   ));
 }

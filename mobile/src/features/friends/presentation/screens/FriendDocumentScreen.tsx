@@ -1,5 +1,5 @@
-import { openOffer } from '@pdf-scanner-vault/protocol';
-import { useCallback } from 'react';
+import { openOffer, type ContactSummary } from '@pdf-scanner-vault/protocol';
+import { useCallback, useEffect, useState } from 'react';
 import { Loading, Notice, PageColumn, Screen, ScreenFrame, ScreenMessage } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
@@ -7,9 +7,27 @@ import { visitorOptions } from '../../data/visitorOptions';
 import { obstacleOf } from '../../domain/obstacles';
 import { nameOf, useContact } from '../contacts';
 import { LivePage } from '../parts/LivePage';
+import { useTheirOffers } from '../useTheirOffers';
 import { useVisit } from '../useVisit';
 
-export function FriendDocumentScreen({ navigation, route }: AppScreenProps<'FriendDocument'>) {
+type Props = AppScreenProps<'FriendDocument'>;
+
+export function FriendDocumentScreen(props: Props) {
+  const [visits, setVisits] = useState(0);
+  const reopen = useCallback(() => setVisits((count) => count + 1), []);
+  return <Visit key={visits} {...props} onOfferedAgain={reopen} />;
+}
+
+function AwaitOffer(props: { contact: ContactSummary; documentId: string; onOffered: () => void }) {
+  const { contact, documentId, onOffered } = props;
+  const isOffered = useTheirOffers(contact)?.documents.some(({ id }) => id === documentId);
+  useEffect(() => {
+    if (isOffered) onOffered();
+  }, [isOffered, onOffered]);
+  return null;
+}
+
+function Visit({ navigation, route, onOfferedAgain }: Props & { onOfferedAgain: () => void }) {
   const { contactId, documentId } = route.params;
   const contact = useContact(contactId);
   const theirLink = contact?.theirLink ?? '';
@@ -18,6 +36,7 @@ export function FriendDocumentScreen({ navigation, route }: AppScreenProps<'Frie
   );
   const session = visit?.session;
   const request = useCallback((positions: number[]) => session?.show(positions), [session]);
+  const setWidth = useCallback((pixels: number) => session?.setPageWidth(pixels), [session]);
   const name = contact ? nameOf(contact) : '';
 
   if (!visit?.state.manifest) {
@@ -33,6 +52,9 @@ export function FriendDocumentScreen({ navigation, route }: AppScreenProps<'Frie
             title={t(`friends.obstacles.${obstacle}.title`)}
             text={t(`friends.obstacles.${obstacle}.text`)}
           />
+        )}
+        {phase === 'ended' && contact && (
+          <AwaitOffer contact={contact} documentId={documentId} onOffered={onOfferedAgain} />
         )}
       </Screen>
     );
@@ -50,7 +72,7 @@ export function FriendDocumentScreen({ navigation, route }: AppScreenProps<'Frie
         shapes={manifest.pages}
         onShow={request}
         renderPage={({ index, size, label }) => (
-          <LivePage label={label} size={size} images={pages.get(index)} />
+          <LivePage label={label} size={size} images={pages.get(index)} onWidth={setWidth} />
         )}
       />
     </ScreenFrame>

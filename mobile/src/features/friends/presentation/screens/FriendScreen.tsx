@@ -1,16 +1,15 @@
 import { useState } from 'react';
-import { ConfirmSheet, IconButton, Notice, Screen, SectionTitle, TextButton } from '@/components';
-import { useSharing } from '@/features/sharing/ui';
+import { IconButton, Notice, Screen, SectionTitle, TextButton } from '@/components';
 import { useLeaveWhenGone } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { connectedSince, nameOf, useContact } from '../contacts';
 import { useOfferCards } from '../parts/offerCards';
+import { RemoveFriendSheet } from '../parts/RemoveFriendSheet';
 import { TheirOffers } from '../parts/TheirOffers';
 
 export function FriendScreen({ navigation, route }: AppScreenProps<'Friend'>) {
   const { contactId } = route.params;
-  const sharing = useSharing();
   const contact = useContact(contactId);
   const offerCards = useOfferCards({ contactId });
   const [removing, setRemoving] = useState(false);
@@ -41,15 +40,7 @@ export function FriendScreen({ navigation, route }: AppScreenProps<'Friend'>) {
       <TheirOffers contact={contact} />
       <SectionTitle title={t('friends.friend.mine')} />
       {offerCards.length > 0 ? offerCards : <Notice text={t('friends.friend.noneMine')} />}
-      {removing && (
-        <ConfirmSheet
-          title={t('friends.friend.removeTitle', { name })}
-          text={t('friends.friend.removeText')}
-          confirmTitle={t('friends.friend.remove')}
-          onConfirm={() => sharing.command((host) => host.removeContact(contactId))}
-          onClose={() => setRemoving(false)}
-        />
-      )}
+      {removing && <RemoveFriendSheet contact={contact} onClose={() => setRemoving(false)} />}
     </Screen>
   );
 }

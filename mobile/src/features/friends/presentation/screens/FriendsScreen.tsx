@@ -1,7 +1,8 @@
-import { IconTile, ListCard, ListScreen, TextButton } from '@/components';
+import { ListScreen, TextButton } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { connectedSince, nameOf, useContacts } from '../contacts';
+import { useContacts } from '../contacts';
+import { FriendCard } from '../parts/FriendCard';
 import { NoFriends } from '../parts/NoFriends';
 
 export function FriendsScreen() {
@@ -23,19 +24,10 @@ export function FriendsScreen() {
       }
       list={{
         data: contacts,
+        // Each card that is drawn holds a connection.
+        windowSize: 3,
         ListEmptyComponent: <NoFriends />,
-        renderItem: ({ item: contact }) => (
-          <ListCard
-            title={nameOf(contact)}
-            description={
-              contact.offers.length > 0
-                ? t('friends.list.offered', { count: contact.offers.length })
-                : connectedSince(contact)
-            }
-            leading={<IconTile icon="person" />}
-            onPress={() => navigation.navigate('Friend', { contactId: contact.id })}
-          />
-        ),
+        renderItem: ({ item }) => <FriendCard contact={item} />,
       }}
     />
   );
