@@ -6,7 +6,7 @@ import type { IconName } from './Icon';
 import { IconTile } from './IconTile';
 
 interface Props {
-  icon: IconName;
+  icon?: IconName;
   title: string;
   text: string;
   tone?: Tone;
@@ -18,7 +18,7 @@ export function ScreenMessage({ icon, title, text, tone, children }: Props) {
   const cramped = useCramped();
   return (
     <View style={styles.state}>
-      {!cramped && <IconTile icon={icon} size={64} tone={tone} />}
+      {icon && !cramped && <IconTile icon={icon} size={64} tone={tone} />}
       <AppText role="heading" aria-level={2} variant="heading" centered style={styles.title}>
         {title}
       </AppText>

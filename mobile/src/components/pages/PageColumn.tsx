@@ -1,12 +1,13 @@
 import { useCallback, useRef, useState, type ReactElement } from 'react';
 import { FlatList, ScrollView, StyleSheet, useWindowDimensions, View, type ViewToken } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
+import { GestureDetector } from 'react-native-gesture-handler';
+import Animated from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { Size } from '@/infrastructure/imaging/types';
 import { t } from '@/infrastructure/localization/translate';
 import { useTheme } from '@/infrastructure/theme';
 import { currentPage, layOutPages, offsetOfPage, type PageRow } from './pageRows';
+import { usePinch } from './usePinch';
 import { useZoomAnchor } from './useZoomAnchor';
 import { MOST_ZOOM, ZoomButtons } from './ZoomButtons';
 
@@ -29,16 +30,19 @@ export function PageColumn({ shapes, start = 0, renderPage, onShow, onPageChange
   // Rounded, so that as many steps out as in come back to exactly 1.
   const zoomBy = (factor: number) =>
     setZoom((before) => Math.min(MOST_ZOOM, Math.max(1, Math.round(before * factor * 100) / 100)));
+  // The picture is only stretched under the fingers. Pages are laid out again once they lift.
+  const { pinch, held, scrollEnabled, style: stretched } = usePinch(zoomBy);
   const width = Math.min(useWindowDimensions().width, WIDEST) * zoom;
   const { bottom } = useSafeAreaInsets();
   const { colors } = useTheme();
   const rows = layOutPages(shapes, width);
   const across = useRef<ScrollView>(null);
   const down = useRef<FlatList<PageRow>>(null);
-  const keepColumn = useZoomAnchor('x', (x) => across.current?.scrollTo({ x, animated: false }));
+  const keepColumn = useZoomAnchor('x', held, (x) => across.current?.scrollTo({ x, animated: false }));
   // Not `initialScrollIndex`, which leaves the pages before it blank in a list too short to scroll.
   const keepLine = useZoomAnchor(
     'y',
+    held,
     (offset) => down.current?.scrollToOffset({ offset, animated: false }),
     (screen, content) => offsetOfPage(rows, start, screen, content),
   );
@@ -48,25 +52,22 @@ export function PageColumn({ shapes, start = 0, renderPage, onShow, onPageChange
     [onShow],
   );
 
-  // The picture is only stretched under the fingers. Pages are laid out again once they lift.
-  const stretch = useSharedValue(1);
-  const stretched = useAnimatedStyle(() => ({ transform: [{ scale: stretch.get() }] }));
-  const pinch = Gesture.Pinch()
-    .withTestId('pinch')
-    .runOnJS(true)
-    .onUpdate(({ scale }) => stretch.set(scale))
-    .onEnd(({ scale }) => zoomBy(scale))
-    .onFinalize(() => stretch.set(1));
-
   return (
-    <GestureDetector gesture={pinch} touchAction="manipulation">
+    <GestureDetector gesture={pinch} touchAction="pan-y">
       <View collapsable={false} style={styles.window}>
         <Animated.View style={[styles.window, stretched]}>
-          <ScrollView ref={across} horizontal contentContainerStyle={styles.centred} {...keepColumn}>
+          <ScrollView
+            ref={across}
+            horizontal
+            scrollEnabled={scrollEnabled}
+            contentContainerStyle={styles.centred}
+            {...keepColumn}
+          >
             <View style={{ width }}>
               <FlatList
                 ref={down}
                 tabIndex={0}
+                scrollEnabled={scrollEnabled}
                 data={rows}
                 initialNumToRender={2}
                 windowSize={3}
@@ -92,7 +93,13 @@ export function PageColumn({ shapes, start = 0, renderPage, onShow, onPageChange
             </View>
           </ScrollView>
         </Animated.View>
-        <ZoomButtons zoom={zoom} onZoomBy={zoomBy} />
+        <ZoomButtons
+          zoom={zoom}
+          onZoomBy={(factor) => {
+            held.set(null);
+            zoomBy(factor);
+          }}
+        />
       </View>
     </GestureDetector>
   );

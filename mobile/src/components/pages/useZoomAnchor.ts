@@ -1,14 +1,17 @@
 import { useRef } from 'react';
 import type { LayoutChangeEvent, NativeScrollEvent, NativeSyntheticEvent } from 'react-native';
+import type { SharedValue } from 'react-native-reanimated';
+import type { ScreenPoint } from './usePinch';
 
 const SIDES = { x: 'width', y: 'height' } as const;
 
 /**
- * Props for a scroll view, with which the middle of the screen keeps its place in content that changes size.
- * `opening` says where it starts.
+ * Props for a scroll view, with which the point that is `held`, or else the middle of the screen, keeps its place in
+ * content that changes size. `opening` says where it starts.
  */
 export function useZoomAnchor(
   axis: 'x' | 'y',
+  held: SharedValue<ScreenPoint | null>,
   scrollTo: (offset: number) => void,
   opening?: (screen: number, content: number) => number,
 ) {
@@ -37,8 +40,9 @@ export function useZoomAnchor(
       known.current.content = content;
       open();
       if (before === 0 || Math.abs(content - before) < 2) return;
-      const middle = (offset + Math.min(screen, before) / 2) * (content / before);
-      known.current.offset = Math.max(0, Math.min(middle - screen / 2, content - screen));
+      const onScreen = held.get()?.[axis];
+      const inContent = (offset + (onScreen ?? Math.min(screen, before) / 2)) * (content / before);
+      known.current.offset = Math.max(0, Math.min(inContent - (onScreen ?? screen / 2), content - screen));
       scrollTo(known.current.offset);
     },
   };

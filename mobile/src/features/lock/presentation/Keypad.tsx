@@ -45,7 +45,7 @@ export function Keypad({ onDigit, onDelete, enter: { danger, ...enter } }: Props
 }
 
 const useStyles = themedStyles(({ colors, tones }) => ({
-  pad: { width: 272, maxWidth: '100%', alignSelf: 'center', gap: space.s },
+  pad: { gap: space.s },
   row: { flexDirection: 'row', gap: space.s },
   key: { flex: 1, minHeight: 56, alignItems: 'center', justifyContent: 'center', borderRadius: radius.card },
   digit: { backgroundColor: colors.card, borderWidth: 1, borderColor: colors.border },

@@ -1,8 +1,8 @@
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { AppText, InputBox, useAction } from '@/components';
 import { describeError, t } from '@/infrastructure/localization/translate';
-import { typography } from '@/infrastructure/theme';
+import { space, typography } from '@/infrastructure/theme';
 import type { Question } from '../data/AppLock';
 import { Keypad } from './Keypad';
 import { PIN_INPUT } from './NewPinForm';
@@ -25,7 +25,7 @@ export function PinEntry({ asking, onEnter }: Props) {
   });
 
   return (
-    <>
+    <View style={styles.entry}>
       {/* A real field, for hardware keyboards. Its focus also closes a keyboard that would hide the keypad. */}
       <InputBox
         {...PIN_INPUT}
@@ -51,11 +51,12 @@ export function PinEntry({ asking, onEnter }: Props) {
           onPress: () => submit.run(),
         }}
       />
-    </>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  entry: { width: 272, maxWidth: '100%', alignSelf: 'center', gap: space.s },
   dots: { textAlign: 'center', fontSize: typography.title.fontSize, letterSpacing: 8 },
   // Its line is kept free, so that the keys do not move under the thumb.
   problem: { minHeight: typography.detail.lineHeight },
