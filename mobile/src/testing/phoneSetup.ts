@@ -21,6 +21,7 @@ jest.mock(
   'expo-secure-store/build/ExpoSecureStore',
   () => jest.requireActual('./nativeStorage').nativeSecureStore,
 );
+jest.mock('react-native-share', () => ({ open: jest.fn() }));
 NativeModules.ReactNativeBlobUtil = nativeBlobUtil;
 
 // The screens run on their real services, timers and animations, which also update them between two steps of a test.

@@ -1,5 +1,7 @@
 import fc from 'fast-check';
-import { fileNameOf } from './safeFileName';
+import { withFileNames } from './safeFileName';
+
+const fileNameOf = (name, extension) => withFileNames([{ name, extension }])[0].fileName;
 
 test.each([
   ['Lease', 'Lease.pdf'],

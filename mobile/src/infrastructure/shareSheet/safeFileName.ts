@@ -1,4 +1,5 @@
 import { splitGraphemes } from 'unicode-segmenter/grapheme';
+import { pathClaimer } from './pathClaimer';
 
 /** File systems allow 255. The rest is left for the " (2)" that a copy gets. */
 const MAX_BYTES = 230;
@@ -29,5 +30,16 @@ export function safeFileName(name: string): string {
 }
 
 /** A document that is already called "Lease.pdf" does not get a second extension. */
-export const fileNameOf = (name: string, extension: string): string =>
-  `${safeFileName(name.replace(new RegExp(`\\.${extension}$`, 'i'), ''))}.${extension}`;
+export const stemOf = (name: string, extension: string): string =>
+  safeFileName(name.replace(new RegExp(`\\.${extension}$`, 'i'), ''));
+
+/** Each file with a safe name that none of the others has. */
+export function withFileNames<File extends { name: string; extension: string }>(
+  files: File[],
+): (File & { fileName: string })[] {
+  const claim = pathClaimer();
+  return files.map((file) => ({
+    ...file,
+    fileName: claim(stemOf(file.name, file.extension), `.${file.extension}`),
+  }));
+}

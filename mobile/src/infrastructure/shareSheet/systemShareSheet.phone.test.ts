@@ -1,5 +1,6 @@
 import { File } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
+import ShareSeveral from 'react-native-share';
 import { systemShareSheet } from './systemShareSheet';
 
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
@@ -21,6 +22,22 @@ test('the sheet gets a file named after the document, which goes once the chosen
   expect(lastFile().exists).toBe(true);
   jest.runAllTimers();
   expect(lastFile().exists).toBe(false);
+});
+
+test('several files go in one sheet, under names of their own, and all are removed', async () => {
+  const page = { ...pdf, extension: 'jpg' };
+  await systemShareSheet.sendFile(page, { ...page, name: 'rent 03:2027' });
+  const [{ urls, ...options }] = ShareSeveral.open.mock.lastCall;
+  expect(options).toEqual({ type: 'image/jpeg', failOnCancel: false });
+  expect(urls.map((uri) => decodeURI(uri.split('/').at(-1)))).toEqual([
+    'Rent 03-2027.jpg',
+    'rent 03-2027 (2).jpg',
+  ]);
+
+  const kept = () => urls.filter((uri) => new File(uri).exists).length;
+  expect(kept()).toBe(2);
+  jest.runAllTimers();
+  expect(kept()).toBe(0);
 });
 
 test('any name makes an address that java.net.URI accepts', async () => {

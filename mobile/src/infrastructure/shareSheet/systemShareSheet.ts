@@ -1,7 +1,8 @@
 import { shareAsync } from 'expo-sharing';
 import { Share } from 'react-native';
-import { writeClearCopy } from '../storage/clearCopies';
-import { fileNameOf } from './safeFileName';
+import ShareSeveral from 'react-native-share';
+import { writeClearCopy, type ClearCopy } from '../storage/clearCopies';
+import { withFileNames } from './safeFileName';
 import { FILE_TYPES, type ShareSheet } from './ShareSheet';
 
 /**
@@ -10,16 +11,28 @@ import { FILE_TYPES, type ShareSheet } from './ShareSheet';
  */
 const KEEP_MS = 10 * 60_000;
 
+/** expo-sharing takes only one file. */
+async function openSheet(urls: string[], mimeType: string): Promise<void> {
+  const [first] = urls;
+  if (first && urls.length === 1) await shareAsync(first, { mimeType });
+  else await ShareSeveral.open({ urls, type: mimeType, failOnCancel: false });
+}
+
 export const systemShareSheet: ShareSheet = {
-  async sendFile({ name, extension, bytes }) {
-    const copy = writeClearCopy(fileNameOf(name, extension), bytes);
+  async sendFile(...files) {
+    const copies: ClearCopy[] = [];
+    const removeCopies = () => copies.forEach((copy) => copy.remove());
     try {
-      await shareAsync(copy.uri, { mimeType: FILE_TYPES[extension] });
+      for (const { fileName, bytes } of withFileNames(files)) copies.push(writeClearCopy(fileName, bytes));
+      await openSheet(
+        copies.map(({ uri }) => uri),
+        FILE_TYPES[files[0]?.extension ?? 'pdf'],
+      );
     } catch (error) {
-      copy.remove();
+      removeCopies();
       throw error;
     }
-    setTimeout(copy.remove, KEEP_MS);
+    setTimeout(removeCopies, KEEP_MS);
   },
 
   async sendText(message) {

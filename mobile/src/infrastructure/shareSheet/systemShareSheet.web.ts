@@ -1,7 +1,9 @@
-import { fileNameOf } from './safeFileName';
+import { withFileNames } from './safeFileName';
 import { FILE_TYPES, type ShareSheet } from './ShareSheet';
 
 const DOWNLOAD_START_MS = 60_000;
+/** Chromium drops downloads past the tenth in a second. */
+const DOWNLOAD_GAP_MS = 150;
 
 /** False when the browser has no share sheet for this, or refuses because the tap was too long ago. */
 async function share(data: ShareData): Promise<boolean> {
@@ -21,11 +23,16 @@ function download(file: File): void {
 }
 
 export const systemShareSheet: ShareSheet = {
-  async sendFile({ name, extension, bytes }) {
-    const file = new File([new Uint8Array(bytes)], fileNameOf(name, extension), {
-      type: FILE_TYPES[extension],
-    });
-    if (!(await share({ files: [file] }))) download(file);
+  async sendFile(...outgoing) {
+    const files = withFileNames(outgoing).map(
+      ({ fileName, extension, bytes }) =>
+        new File([new Uint8Array(bytes)], fileName, { type: FILE_TYPES[extension] }),
+    );
+    if (await share({ files })) return;
+    for (const [index, file] of files.entries()) {
+      if (index > 0) await new Promise((resolve) => setTimeout(resolve, DOWNLOAD_GAP_MS));
+      download(file);
+    }
   },
   sendText: (text) => share({ text }),
 };

@@ -1,6 +1,5 @@
-import { jpegUri } from '@/infrastructure/storage/jpegUri';
-import type { Document } from '../domain/model';
-import type { Vault } from './Vault';
+import type { Picture } from '../imaging/types';
+import { jpegUri } from '../storage/jpegUri';
 
 const STYLE = `
   @page { size: A4; margin: 0 }
@@ -10,17 +9,21 @@ const STYLE = `
   img.wide { page: wide; width: 297mm; height: 209mm }`;
 
 /** In a browser expo-print prints the screen, so the pages are laid out in a frame and that is printed. */
-export async function printDocument(vault: Vault, { id, name, pageCount }: Document): Promise<void> {
+export async function printPages(
+  title: string,
+  pageCount: number,
+  readPage: (index: number) => Promise<Picture>,
+): Promise<void> {
   const images: HTMLImageElement[] = [];
   for (let index = 0; index < pageCount; index++) {
-    const { jpeg, width, height } = await vault.readPage(id, index);
+    const { jpeg, width, height } = await readPage(index);
     images.push(Object.assign(new Image(), { src: jpegUri(jpeg), className: width > height ? 'wide' : '' }));
   }
 
   const frame = document.body.appendChild(Object.assign(document.createElement('iframe'), { hidden: true }));
   const sheet = frame.contentWindow;
   if (!sheet) throw new Error('The browser made no frame to print from');
-  sheet.document.title = name;
+  sheet.document.title = title;
   sheet.document.body.append(
     Object.assign(document.createElement('style'), { textContent: STYLE }),
     ...images,
