@@ -23,6 +23,8 @@ jest.mock(
 );
 jest.mock('react-native-share', () => ({ open: jest.fn() }));
 NativeModules.ReactNativeBlobUtil = nativeBlobUtil;
+// On Android the date picker asks for these as it loads.
+for (const name of ['Date', 'Time', 'MaterialDate', 'MaterialTime']) NativeModules[`RNC${name}Picker`] = {};
 
 // The screens run on their real services, timers and animations, which also update them between two steps of a test.
 // Each `act` still turns this on for as long as it runs.
