@@ -1,4 +1,4 @@
-import { mkdir, readdir, readFile, rm, writeFile } from 'node:fs/promises';
+import { mkdir, readdir, readFile, rm, stat, writeFile } from 'node:fs/promises';
 import { dirname, join } from 'node:path';
 import { AppError } from '@/infrastructure/errors/AppError';
 import type { FileStore } from '@/infrastructure/storage/FileStore';
@@ -22,4 +22,9 @@ export const nodeFileStore = (root: string): FileStore => ({
       }),
   remove: (path) => rm(join(root, path), { recursive: true, force: true }),
   list: (folder) => readdir(join(root, folder)).catch(ifMissing([])),
+  async size(folder) {
+    const paths = await readdir(join(root, folder), { recursive: true }).catch(ifMissing([]));
+    const entries = await Promise.all(paths.map((path) => stat(join(root, folder, path))));
+    return entries.reduce((bytes, entry) => bytes + (entry.isFile() ? entry.size : 0), 0);
+  },
 });

@@ -1,10 +1,23 @@
-export type { PageKind, PageSize, PageSource } from './data/DocumentFiles';
-export type { Backup, NewDocument } from './data/DocumentWriter';
+export type { DraftKind, DraftResult } from './data/Drafts';
+export type { PageDetails, PageKind } from './data/files/PageStore';
+export type { NewDocument, NewPages } from './data/newDocuments';
+export type { Backup } from './data/restoreBackup';
 export { Vault } from './data/Vault';
 export type { VaultAdapters, VaultState, VaultStatus } from './data/VaultStorage';
 export type { Filing } from './domain/merge';
-export { COLLECTION_COLORS, MAX_PAGES } from './domain/model';
-export type { Collection, Document, Entitlement, Folder, Place, Settings } from './domain/model';
+export { COLLECTION_COLORS, MAX_DOCUMENT_PAGES } from './domain/model';
+export type {
+  BinnedDocument,
+  Collection,
+  Document,
+  Entitlement,
+  Folder,
+  Place,
+  Settings,
+} from './domain/model';
 export { documentNameSchema, groupNameSchema, nameKey } from './domain/names';
 export { newestFirst } from './domain/lists';
 export { prepareSearch } from './domain/search';
+export { firstReleasePageId, photoIdOf } from './domain/pageIds';
+export { daysLeftInBin, DAYS_IN_BIN } from './domain/bin';
+export { noteSchema } from './domain/details';

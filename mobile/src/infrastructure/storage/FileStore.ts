@@ -11,4 +11,6 @@ export interface FileStore {
   remove(path: string): Promise<void>;
   /** The names directly inside a folder; none for a missing folder. */
   list(folder: string): Promise<string[]>;
+  /** The bytes of all files under a folder; 0 for a missing one. */
+  size(folder: string): Promise<number>;
 }

@@ -18,6 +18,8 @@ export class SealedFiles implements FileStore {
     private readonly files: FileStore,
     private readonly key: AeadKey,
     private readonly cryptography: Cryptography,
+    /** Dates the generations of records. */
+    readonly now: () => number = Date.now,
   ) {}
 
   /** Rejects with the `fileDamaged` or `newerFormat` AppError. */
@@ -50,5 +52,9 @@ export class SealedFiles implements FileStore {
 
   list(folder: string): Promise<string[]> {
     return this.files.list(folder);
+  }
+
+  size(folder: string): Promise<number> {
+    return this.files.size(folder);
   }
 }

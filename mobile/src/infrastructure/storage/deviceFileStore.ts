@@ -42,4 +42,8 @@ export const deviceFileStore: FileStore = {
     const folder = folderAt(path);
     return folder.exists ? folder.list().map((entry) => entry.name) : [];
   },
+  async size(path) {
+    const folder = folderAt(path);
+    return folder.exists ? (folder.size ?? 0) : 0;
+  },
 };

@@ -7,6 +7,9 @@ const files = createStore('vault-files', 'files');
 const prefixOf = (folder: string) => (folder === '' ? '' : `${folder}/`);
 const inside = (folder: string) => IDBKeyRange.bound(prefixOf(folder), `${prefixOf(folder)}\uffff`);
 
+const pathsIn = (folder: string) =>
+  files('readonly', (store) => promisifyRequest(store.getAllKeys(inside(folder))));
+
 const change = (apply: (store: IDBObjectStore) => void) =>
   files('readwrite', (store) => {
     apply(store);
@@ -29,8 +32,13 @@ export const deviceFileStore: FileStore = {
       store.delete(inside(path));
     }),
   async list(folder) {
-    const paths = await files('readonly', (store) => promisifyRequest(store.getAllKeys(inside(folder))));
     const start = prefixOf(folder).length;
-    return [...new Set(paths.flatMap((path) => String(path).slice(start).split('/', 1)))];
+    return [...new Set((await pathsIn(folder)).flatMap((path) => String(path).slice(start).split('/', 1)))];
+  },
+  async size(folder) {
+    let bytes = 0;
+    // IndexedDB tells a value's size only by loading it, so they are taken one at a time.
+    for (const path of await pathsIn(folder)) bytes += (await get<Uint8Array>(path, files))?.length ?? 0;
+    return bytes;
   },
 };

@@ -4,7 +4,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import JSZip from 'jszip';
 import { describeVault } from '@/features/vault/testing/describeVault';
-import { addDocument, openTestVault } from '@/features/vault/testing/testVault';
+import { addDocument, openTestVault, pathOfPage } from '@/features/vault/testing/testVault';
 import { planExport } from '../domain/exportPlan';
 import * as limits from '../domain/manifest';
 import { missingParts } from '../domain/missingParts';
@@ -12,7 +12,11 @@ import { deflated, edited, exportAll, familyPhone, MANIFEST, restore } from '../
 
 const filing = (vault) => {
   const { collections, folders, documents } = vault.store.getState();
-  return { collections, folders, documents: documents.map(({ filePath: _random, ...document }) => document) };
+  return {
+    collections,
+    folders,
+    documents: documents.map(({ filePath: _random, pageIds: _new, ...document }) => document),
+  };
 };
 
 let pages, phone, original, zip;
@@ -157,7 +161,7 @@ test('a PDF that was changed, or is larger than listed, is named and the rest re
 
 test('a damaged document is named, and the rest are exported', async () => {
   const copy = phone.clone();
-  copy.disk.damage(`${original.store.getState().documents[0].filePath}/0.full`);
+  copy.disk.damage(pathOfPage(original.store.getState().documents[0], 0));
   const [part] = await exportAll(await copy.launch());
   expect(part.damaged).toEqual(['Lease']);
   expect(await restore(await openTestVault(), part.zip)).toMatchObject({ count: 2 });
@@ -166,7 +170,7 @@ test('a damaged document is named, and the rest are exported', async () => {
 test('a damaged document is repaired, and one that the zip lacks too is named', async () => {
   const copy = phone.clone();
   const [lease, card] = original.store.getState().documents;
-  for (const { filePath } of [lease, card]) copy.disk.damage(`${filePath}/0.full`);
+  for (const document of [lease, card]) copy.disk.damage(pathOfPage(document, 0));
   const vault = await copy.launch();
   const withoutLease = await edited(zip, (changed) => changed.remove('Maya/Lease.pdf'));
   expect(await restore(vault, withoutLease)).toMatchObject({ count: 1, damaged: ['Lease'] });
@@ -184,7 +188,7 @@ test.each([
     'damaged in the vault',
     async () => {
       const copy = phone.clone();
-      copy.disk.damage(`${original.store.getState().documents[0].filePath}/1.thumbnail`);
+      copy.disk.damage(pathOfPage(original.store.getState().documents[0], 1, 'thumbnail'));
       return (await exportAll(await copy.launch()))[0].zip;
     },
   ],

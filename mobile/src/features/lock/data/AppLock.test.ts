@@ -123,7 +123,7 @@ describe('damage does not turn the lock off', () => {
 
   test.each([
     ['the newest index', (phone) => damage(phone, filesIn(phone, 'index').slice(-1))],
-    ['both indexes', (phone) => damage(phone, filesIn(phone, 'index'))],
+    ['every index', (phone) => damage(phone, filesIn(phone, 'index'))],
     ['the whole index folder', (phone) => phone.disk.remove('index')],
     ['the copy of the settings', (phone) => damage(phone, filesIn(phone, 'settings'))],
   ])('to %s, nor to the index after that', async (_what, spoil) => {
@@ -138,7 +138,7 @@ describe('damage does not turn the lock off', () => {
   });
 
   test.each([
-    ['both indexes', 2],
+    ['every index', Infinity],
     ['the only index that knows of the lock', 1],
   ])('to the copy and %s at once: the phone’s own unlock is asked for', async (_what, newest) => {
     const { phone, device, launch, lock: first } = await lockedPhone();

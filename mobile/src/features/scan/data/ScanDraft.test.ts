@@ -22,11 +22,14 @@ beforeEach(async () => {
   draft = app.draft;
 });
 
-const pathAt = (index) => app.pages()[index].imagePath;
+const idAt = (index) => app.pages()[index].id;
 const finished = () => whenState(app.draft, ({ pages }) => pages.every(isFinished));
 const savedWords = async () => (await savedPages(app.vault, await saveDraft(app))).map(textOf);
 const refusals = () => draft.store.getState().refusals.map(describeError);
-const draftFiles = () => [...phone.disk.contents.keys()].filter((path) => path.startsWith('draft/'));
+async function settledFiles(...folders) {
+  await phone.settle(app.vault);
+  return phone.filesIn(...folders);
+}
 
 function holdNext(step) {
   const real = step.getMockImplementation();
@@ -37,10 +40,10 @@ function holdNext(step) {
 
 test('order, edits and the typed name outlive a kill', async () => {
   await draft.add(photos('a', 'b', 'c', 'd'), 'scan');
-  await draft.rotate(pathAt(0));
-  await draft.edit(pathAt(1), { filter: 'bw', crop: WHOLE_PHOTO });
-  await draft.remove(pathAt(2));
-  await draft.move(pathAt(2), 0);
+  await draft.rotate(idAt(0));
+  await draft.edit(idAt(1), { filter: 'bw', crop: WHOLE_PHOTO });
+  await draft.remove(idAt(2));
+  await draft.move(idAt(2), 0);
   await draft.keepFiling({ name: 'Lease' });
 
   app = await launchDraft(phone);
@@ -53,10 +56,10 @@ test('order, edits and the typed name outlive a kill', async () => {
     { index: 2, crop: WHOLE_PHOTO },
   ]);
   expect(await savedWords()).toEqual(['d colour 0', 'a colour 90', 'b bw 0']);
-  expect(draftFiles()).toEqual([]);
+  expect(await settledFiles('draft')).toEqual([]);
 });
 
-test('photos count at once, come in one at a time, and each clear copy goes before the next is read', async () => {
+test('photos take their places at once, come in one at a time, and each clear copy goes before the next is read', async () => {
   const totals = new Set();
   draft.store.subscribe((state) => totals.add(pageTotal(state)));
   const adding = draft.add(photos('a', 'b'), 'scan');
@@ -103,27 +106,23 @@ test('an edit made during a render wins, and several edits cost one more render'
   const held = holdNext(app.pipeline.render);
   await draft.add(photos('a'), 'scan');
   const letGo = await held;
-  await Promise.all([
-    draft.rotate(pathAt(0)),
-    draft.rotate(pathAt(0)),
-    draft.edit(pathAt(0), { filter: 'bw' }),
-  ]);
+  await Promise.all([draft.rotate(idAt(0)), draft.rotate(idAt(0)), draft.edit(idAt(0), { filter: 'bw' })]);
   letGo();
   await finished();
 
   expect(textOf(await draft.thumbnail(app.pages()[0].rendered))).toBe('a bw 180');
   expect(app.pipeline.render).toHaveBeenCalledTimes(2);
-  expect(draftFiles().filter((path) => path.endsWith('/full'))).toHaveLength(1);
+  expect(await settledFiles('pages')).toHaveLength(4);
 });
 
 test('a preview is the finished page, or after an edit a redraw of the one screen copy', async () => {
   await draft.add(photos('a'), 'scan');
   await finished();
-  expect(textOf(await draft.preview(pathAt(0)))).toBe('a colour 0');
+  expect(textOf(await draft.preview(idAt(0)))).toBe('a colour 0');
   draft.pause();
   for (const filter of ['bw', 'greyscale']) {
-    await draft.edit(pathAt(0), { filter });
-    expect(textOf(await draft.preview(pathAt(0)))).toBe(`a ${filter} 0`);
+    await draft.edit(idAt(0), { filter });
+    expect(textOf(await draft.preview(idAt(0)))).toBe(`a ${filter} 0`);
   }
   const [[first], [second], ...others] = app.pipeline.renderQuick.mock.calls;
   expect(second).toBe(first);
@@ -134,7 +133,7 @@ test('corners drawn by hand are not replaced by those found later', async () => 
   const held = holdNext(app.pipeline.inspect);
   await draft.add(photos('a'), 'scan');
   const letGo = await held;
-  await draft.edit(pathAt(0), { crop: WHOLE_PHOTO });
+  await draft.edit(idAt(0), { crop: WHOLE_PHOTO });
   letGo();
   expect((await finished()).pages).toMatchObject([{ crop: WHOLE_PHOTO, flaws: [] }]);
 });
@@ -147,7 +146,7 @@ test('a scan discarded during a render leaves no file', async () => {
   letGo();
   await draft.add(photos('b'), 'scan');
   await finished();
-  expect(draftFiles().filter((path) => path.startsWith('draft/pages'))).toHaveLength(5);
+  expect(phone.filesIn('pages', 'photos')).toHaveLength(6);
 });
 
 test('a render under way writes nothing into a vault that was erased', async () => {
@@ -158,7 +157,7 @@ test('a render under way writes nothing into a vault that was erased', async () 
   await app.vault.eraseEverything();
   letGo();
   await whenState(draft, ({ stuck }) => stuck.length > 0);
-  expect(draftFiles()).toEqual([]);
+  expect(phone.filesIn('draft', 'pages', 'photos')).toEqual([]);
 });
 
 test('new pages take the default filter, until one is chosen for all', async () => {
@@ -174,10 +173,10 @@ test('new pages take the default filter, until one is chosen for all', async () 
 
 test('a retake keeps the page’s place and filter, and a failed one keeps the page', async () => {
   await draft.add(photos('a', 'b', 'c'), 'scan');
-  await draft.edit(pathAt(1), { filter: 'bw' });
-  await draft.rotate(pathAt(1));
-  expect(await draft.add(photos('broken'), 'import', pathAt(0))).toBe(false);
-  expect(await draft.add(photos('new'), 'scan', pathAt(1))).toBe(true);
+  await draft.edit(idAt(1), { filter: 'bw' });
+  await draft.rotate(idAt(1));
+  expect(await draft.add(photos('broken'), 'import', idAt(0))).toBe(false);
+  expect(await draft.add(photos('new'), 'scan', idAt(1))).toBe(true);
   expect(await savedWords()).toEqual(['a colour 0', 'new bw 0', 'c colour 0']);
 });
 
@@ -187,7 +186,7 @@ test('a 51st page is refused with its cause, but a full scan can still be retake
   expect(app.inbox.release).toHaveBeenCalledTimes(51);
   await expect(draft.importPhotos()).rejects.toMatchObject({ code: 'scanFull' });
 
-  await draft.add(photos('last'), 'scan', pathAt(49));
+  await draft.add(photos('last'), 'scan', idAt(49));
   expect((await savedWords()).slice(48)).toEqual(['p49 colour 0', 'last colour 0']);
 });
 
@@ -217,4 +216,45 @@ test('screens that start again do not sweep away photos that are being chosen', 
   const restarted = await launchDraft(new TestPhone(), { inbox: { ...emptyInbox(), recover } });
   await restarted.draft.open();
   expect(recover.mock.calls).toEqual([[{ sweep: true }], [{ sweep: false }]]);
+});
+
+test('photos that a kill kept out are named at every launch until that is read, and are not pages', async () => {
+  const real = app.pipeline.takeIn.getMockImplementation();
+  app.pipeline.takeIn.mockImplementationOnce(real).mockImplementationOnce(() => new Promise(() => {}));
+  void draft.add(photos('a', 'b', 'c'), 'import');
+  await whenState(draft, ({ pages }) => pages.length === 1);
+
+  await launchDraft(phone);
+  ({ draft } = app = await launchDraft(phone));
+  expect(app.pages()).toHaveLength(1);
+  expect(refusals()).toEqual([expect.stringContaining('“b” was not added'), expect.stringContaining('“c”')]);
+  await draft.dismissRefusals();
+  ({ draft } = await launchDraft(phone));
+  expect(refusals()).toEqual([]);
+});
+
+test('saving finished pages reads no picture, and writes only the label and the index', async () => {
+  await app.vault.createCollection({ name: 'Maya', color: '#4DABF7' });
+  await draft.add(photos('a', 'b'), 'scan');
+  await finished();
+  phone.disk.log.length = 0;
+  await saveDraft(app);
+  expect(phone.disk.log.filter((line) => /^(read|write)/.test(line))).toEqual([
+    expect.stringMatching(/^write documents.*label/),
+    expect.stringMatching(/^write index/),
+  ]);
+});
+
+test('each page can be saved as a document of its own', async () => {
+  const { id: collectionId } = await app.vault.createCollection({ name: 'Maya', color: '#4DABF7' });
+  await draft.add(photos('a', 'b'), 'import');
+  const saved = await draft.saveEach(
+    (index) => ({ name: `Bill ${index}`, collectionId, folderId: null }),
+    jest.fn(),
+  );
+  expect(saved).toMatchObject([
+    { name: 'Bill 0', pageCount: 1 },
+    { name: 'Bill 1', pageCount: 1 },
+  ]);
+  expect(textOf(await app.vault.readPage(saved[1].id, 0))).toBe('b colour 0');
 });

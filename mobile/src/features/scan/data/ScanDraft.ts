@@ -1,12 +1,22 @@
 import { Mutex } from 'async-mutex';
 import type { StoreApi } from 'zustand/vanilla';
-import { MAX_PAGES, type Document, type Place, type Vault } from '@/features/vault';
+import type { Document, DraftKind, DraftResult, Vault } from '@/features/vault';
 import { AppError, hasCode } from '@/infrastructure/errors/AppError';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { PhotoFile, Picture } from '@/infrastructure/imaging/types';
+import { replacements } from '../domain/documentEdit';
+import {
+  editedResult,
+  eachPageResult,
+  wholeResult,
+  type NamedPlace,
+  type SplitOff,
+} from '../domain/draftResults';
 import * as drafts from '../domain/draft';
 import type { Draft, DraftPage } from '../domain/draft';
 import type { Filter, PageEdits } from '../domain/pageEdits';
 import type { Quad } from '../domain/quad';
+import { draftOfDocument } from './draftOfDocument';
 import { DraftStorage, pageTotal, type DraftState } from './DraftStorage';
 import { dimensions, PageFinisher } from './PageFinisher';
 import type { PhotoInbox } from './PhotoInbox';
@@ -15,7 +25,21 @@ import type { PagePipeline } from './pipeline/PagePipeline';
 /** One edit tends to follow another, and a full-size render in between would hold up its preview. */
 const QUIET_AFTER_EDIT_MS = 900;
 
-/** The scan in progress. Every change is on disk before it shows in `store`, and none touches a capture. */
+export interface SavedEdit {
+  document: Document;
+  splitOff?: Document;
+  /** The new page for each saved one that was changed. */
+  replaced: Map<string, string>;
+}
+
+interface Saved {
+  documents: [Document, ...Document[]];
+  draft: Draft;
+}
+
+type OnPageSaved = (count: number) => void;
+
+/** A scan in progress, or an edit of a saved document. Every change is on disk before it shows in `store`, and none touches a capture. */
 export class ScanDraft {
   readonly store: Omit<StoreApi<DraftState>, 'setState'>;
   private readonly storage: DraftStorage;
@@ -24,28 +48,30 @@ export class ScanDraft {
   private readonly arrivals = new Mutex();
   private readonly previews = new Mutex();
   private isSwept = false;
-  private saving: Promise<Document> | null = null;
+  private saving: Promise<Saved> | null = null;
 
   constructor(
     private readonly vault: Vault,
     private readonly pipeline: PagePipeline,
     private readonly inbox: PhotoInbox,
+    private readonly kind: DraftKind = 'scan',
   ) {
-    this.storage = new DraftStorage(vault);
-    this.finisher = new PageFinisher(this.storage, pipeline);
+    this.storage = new DraftStorage(vault, kind);
+    this.finisher = new PageFinisher(vault, this.storage, pipeline);
     this.store = this.storage.store;
   }
 
   /** Brings back what the last run left: its draft, and photos that were chosen while the system ended the app. */
   async open(): Promise<void> {
     this.storage.closed = false;
+    await this.storage.latest();
+    this.finisher.wake();
+    // There is one inbox, and what the system held back is added to the scan.
+    if (this.kind !== 'scan') return;
     // Only once: a later opening may come while photos are waiting in the inbox.
     const sweep = !this.isSwept;
     this.isSwept = true;
-    await Promise.all([
-      this.storage.latest().then(() => this.finisher.wake()),
-      this.inbox.recover({ sweep }).then((photos) => this.add(photos, 'import')),
-    ]);
+    await this.add(await this.inbox.recover({ sweep }), 'import');
   }
 
   close(): void {
@@ -59,7 +85,11 @@ export class ScanDraft {
 
   /** Never rejects: a photo that is left out adds its cause to `refusals`. Resolves to whether all came in. */
   async add(photos: PhotoFile[], source: DraftPage['source'], replacing?: string): Promise<boolean> {
-    const outcomes = photos.map((photo) => this.receive(photo, source, replacing));
+    if (photos.length === 0) return true;
+    const incoming = photos.map((photo) => ({ id: this.vault.newId(), photo }));
+    const names = incoming.map(({ id, photo }) => ({ id, name: photo.name }));
+    void bestEffort(this.storage.commit((draft) => ({ ...draft, awaited: [...draft.awaited, ...names] })));
+    const outcomes = incoming.map(({ id, photo }) => this.receive(photo, { id, source }, replacing));
     return (await Promise.all(outcomes)).every(Boolean);
   }
 
@@ -71,22 +101,33 @@ export class ScanDraft {
 
   /** How many more pages fit. Throws if none does. */
   checkRoom(): number {
-    const room = MAX_PAGES - pageTotal(this.store.getState());
-    if (room <= 0) throw new AppError('scanFull', { most: MAX_PAGES });
+    const state = this.store.getState();
+    const room = drafts.mostPages(state) - pageTotal(state);
+    if (room <= 0)
+      throw new AppError(state.editing ? 'documentPageCount' : 'scanFull', { most: drafts.mostPages(state) });
     return room;
   }
 
-  dismissRefusals(): void {
+  async dismissRefusals(): Promise<void> {
     this.storage.store.setState({ refusals: [] });
+    await this.stopAwaiting((id) => !this.store.getState().arriving.includes(id));
   }
 
-  edit(imagePath: string, edits: Partial<Omit<PageEdits, 'rotation'>>): Promise<void> {
-    return this.change((draft) => drafts.changePage(draft, imagePath, () => edits));
+  /** Puts a saved document in place of what this draft held. */
+  async beginEdit(documentId: string): Promise<void> {
+    const document = this.vault.store.getState().documents.find(({ id }) => id === documentId);
+    if (!document) throw new AppError('documentMissing');
+    const draft = await draftOfDocument(this.vault, document);
+    await this.arrivals.runExclusive(() => this.storage.commit(() => draft));
   }
 
-  rotate(imagePath: string): Promise<void> {
+  edit(id: string, edits: Partial<Omit<PageEdits, 'rotation'>>): Promise<void> {
+    return this.change((draft) => drafts.changePage(draft, id, () => edits));
+  }
+
+  rotate(id: string, direction: 'left' | 'right' = 'right'): Promise<void> {
     return this.change((draft) =>
-      drafts.changePage(draft, imagePath, ({ rotation }) => ({ rotation: drafts.turnedRight(rotation) })),
+      drafts.changePage(draft, id, ({ rotation }) => ({ rotation: drafts.turned(rotation, direction) })),
     );
   }
 
@@ -94,12 +135,12 @@ export class ScanDraft {
     return this.change((draft) => drafts.filterAll(draft, filter));
   }
 
-  move(imagePath: string, index: number): Promise<void> {
-    return this.change((draft) => drafts.movePage(draft, imagePath, index));
+  move(id: string, index: number): Promise<void> {
+    return this.change((draft) => drafts.movePage(draft, id, index));
   }
 
-  remove(imagePath: string): Promise<void> {
-    return this.change((draft) => drafts.removePage(draft, imagePath));
+  remove(id: string): Promise<void> {
+    return this.change((draft) => drafts.removePage(draft, id));
   }
 
   keepFiling(filing: Draft['filing']): Promise<void> {
@@ -107,21 +148,21 @@ export class ScanDraft {
   }
 
   discard(): Promise<void> {
-    return this.arrivals.runExclusive(() => this.storage.commit(() => drafts.EMPTY_DRAFT));
+    return this.arrivals.runExclusive(() => this.storage.discard());
   }
 
   /** Holds back the background work, which would make a drag stutter, until the function returned is called. */
   pause(): () => void {
     let resume = () => {};
     const resumed = new Promise<void>((resolve) => (resume = resolve));
-    void this.finisher.resting(() => resumed);
+    void this.finisher.withBackgroundHeld(() => resumed);
     return resume;
   }
 
   /** The page with its newest edits. A later call rejects those still waiting. */
-  preview(imagePath: string): Promise<Picture> {
+  preview(id: string): Promise<Picture> {
     this.previews.cancel();
-    return this.previews.runExclusive(() => this.finisher.preview(imagePath));
+    return this.previews.runExclusive(() => this.finisher.preview(id));
   }
 
   /** The untouched capture, screen-sized. */
@@ -129,77 +170,100 @@ export class ScanDraft {
     return this.finisher.readCapture(page, 'screen');
   }
 
-  thumbnail({ folder, thumbnail }: NonNullable<DraftPage['rendered']>): Promise<Picture> {
-    return this.storage.readPicture(folder, 'thumbnail', thumbnail);
+  thumbnail({ pageId }: NonNullable<DraftPage['rendered']>): Promise<Picture> {
+    return this.vault.pages.read(pageId, 'thumbnail');
   }
 
   async findCorners(page: DraftPage): Promise<Quad | null> {
     return (await this.pipeline.inspect(await this.photo(page))).corners;
   }
 
-  /** Moves the draft into the vault, or keeps it whole. A call made meanwhile joins the first. */
-  save(details: Place & { name: string }, onPageSaved: (count: number) => void): Promise<Document> {
+  /** Moves the draft into the vault as one document, or keeps it whole. */
+  async save(details: NamedPlace, onPageSaved: OnPageSaved): Promise<Document> {
+    return (await this.saveAs((draft) => wholeResult(draft, details), onPageSaved)).documents[0];
+  }
+
+  /** As `save`, with a document for each page. */
+  async saveEach(detailsOf: (index: number) => NamedPlace, onPageSaved: OnPageSaved): Promise<Document[]> {
+    return (await this.saveAs((draft) => eachPageResult(draft, detailsOf), onPageSaved)).documents;
+  }
+
+  /** Changes the document, and makes one beside it of the pages that are split off, all or nothing. */
+  async saveEdit({ splitOff }: { splitOff?: SplitOff }, onPageSaved: OnPageSaved): Promise<SavedEdit> {
+    const { documents, draft } = await this.saveAs(
+      (latest) => editedResult(latest, this.vault.store.getState().documents, splitOff),
+      onPageSaved,
+    );
+    return { document: documents[0], splitOff: documents[1], replaced: replacements(draft) };
+  }
+
+  /** A call made meanwhile joins the first. */
+  private saveAs(resultOf: (draft: Draft) => DraftResult, onPageSaved: OnPageSaved): Promise<Saved> {
     const refused = this.store.getState().refusals.length;
+    const save = async (): Promise<Saved> => {
+      // A photo that failed only after the tap would otherwise be missing unnoticed.
+      if (this.store.getState().refusals.length > refused) throw new AppError('photoLeftOut');
+      await this.finisher.finishAll(onPageSaved);
+      const draft = await this.storage.latest();
+      const [first, ...others] = await this.storage.save(resultOf);
+      if (!first) throw new AppError('documentPageCount', { most: drafts.mostPages(draft) });
+      return { documents: [first, ...others], draft };
+    };
     this.saving ??= this.arrivals
-      .runExclusive(async () => {
-        // A photo that failed only after the tap would otherwise be missing unnoticed.
-        if (this.store.getState().refusals.length > refused) throw new AppError('photoLeftOut');
-        return this.finisher.resting(() => this.moveToVault(details, onPageSaved));
-      })
+      .runExclusive(() => this.finisher.withBackgroundHeld(save))
       .finally(() => (this.saving = null));
     return this.saving;
   }
 
-  private async moveToVault(details: Place & { name: string }, onPageSaved: (count: number) => void) {
-    const { documentId, pages } = await this.storage.latest();
-    const source = pages.some((page) => page.source === 'scan') ? 'scan' : 'import';
-    const finished = this.finisher.finishAll(pages, onPageSaved);
-    const document = await this.vault.saveDocument({ ...details, id: documentId, source }, finished);
-    await this.storage.endSaved();
-    return document;
-  }
-
-  private receive(photo: PhotoFile, source: DraftPage['source'], replacing?: string): Promise<boolean> {
+  private receive(
+    photo: PhotoFile,
+    page: Pick<DraftPage, 'id' | 'source'>,
+    replacing?: string,
+  ): Promise<boolean> {
     const { setState } = this.storage.store;
-    const imagePath = this.storage.newFolder();
-    if (!replacing) setState(({ arriving }) => ({ arriving: [...arriving, imagePath] }));
+    if (!replacing) setState(({ arriving }) => ({ arriving: [...arriving, page.id] }));
     return this.arrivals.runExclusive(async () => {
       try {
-        await this.takeIn(photo, { imagePath, source }, replacing);
+        await this.takeIn(photo, page, replacing);
         return true;
       } catch (cause) {
         const full = hasCode(cause, 'storageFull');
         const refusal = full ? new AppError('noRoomForPhoto', { name: photo.name }, { cause }) : cause;
+        await this.stopAwaiting((id) => id === page.id);
         setState(({ refusals }) => ({ refusals: [...refusals, refusal] }));
         return false;
       } finally {
-        setState(({ arriving }) => ({ arriving: arriving.filter((path) => path !== imagePath) }));
+        setState(({ arriving }) => ({ arriving: arriving.filter((id) => id !== page.id) }));
         this.finisher.wake();
-        await Promise.allSettled([this.inbox.release(photo)]);
+        await bestEffort(this.inbox.release(photo));
       }
     });
   }
 
-  private async takeIn(photo: PhotoFile, page: Pick<DraftPage, 'imagePath' | 'source'>, replacing?: string) {
+  private async takeIn(photo: PhotoFile, page: Pick<DraftPage, 'id' | 'source'>, replacing?: string) {
     const draft = await this.storage.latest();
-    if (draft.pages.length >= MAX_PAGES && !drafts.findDraftPage(draft, replacing)) {
-      throw new AppError('photoPastLimit', { name: photo.name, most: MAX_PAGES });
+    const most = drafts.mostPages(draft);
+    if (draft.pages.length >= most && !drafts.findDraftPage(draft, replacing)) {
+      throw new AppError('photoPastLimit', { name: photo.name, most });
     }
-    const { original, screen } = await this.pipeline.takeIn(photo);
-    const captured = { original: dimensions(original), screen: dimensions(screen) };
+    const capture = await this.pipeline.takeIn(photo);
+    const captured = { original: dimensions(capture.original), screen: dimensions(capture.screen) };
     const { defaultFilter } = this.vault.store.getState().settings;
-    await this.storage.addPictures(page.imagePath, { original, screen }, (latest) =>
-      this.renewed(drafts.putPage(latest, { ...page, captured }, { replacing, defaultFilter })),
-    );
+    await this.vault.drafts.adding(async (files) => {
+      const photoId = await files.addPhoto(capture);
+      await this.storage.commit((latest) =>
+        drafts.putPage(latest, { ...page, photoId, captured }, { replacing, defaultFilter }),
+      );
+    });
+  }
+
+  private stopAwaiting(isOver: (id: string) => boolean): Promise<boolean> {
+    return bestEffort(this.storage.commit((draft) => drafts.stopAwaiting(draft, isOver)));
   }
 
   private async change(change: (draft: Draft) => Draft): Promise<void> {
-    await this.storage.commit((draft) => this.renewed(change(draft)));
+    await this.storage.commit(change);
     this.storage.store.setState({ stuck: [] });
     this.finisher.wake(QUIET_AFTER_EDIT_MS);
-  }
-
-  private renewed(draft: Draft): Draft {
-    return { ...draft, documentId: this.vault.newId() };
   }
 }

@@ -1,24 +1,26 @@
-import type { Vault } from '@/features/vault';
+import type { DraftKind, Vault } from '@/features/vault';
 import { loadSkia } from '@/infrastructure/imaging/loadSkia';
 import { readPhoto } from '@/infrastructure/imaging/readPhoto';
 import { devicePhotoInbox } from './devicePhotoInbox';
 import { PagePipeline } from './pipeline/PagePipeline';
 import { ScanDraft } from './ScanDraft';
 
-const drafts = new WeakMap<Vault, ScanDraft>();
+const opened = new WeakMap<Vault, Record<DraftKind, ScanDraft>>();
 
-/** The one draft of an open vault. It outlives the screens, which Android can start again while photos are being chosen. */
-export function deviceDraft(vault: Vault): ScanDraft {
-  const existing = drafts.get(vault);
-  if (existing) return existing;
-
-  const draft = new ScanDraft(vault, new PagePipeline({ loadSkia, readPhoto }), devicePhotoInbox);
-  drafts.set(vault, draft);
+function openDrafts(vault: Vault): Record<DraftKind, ScanDraft> {
+  const pipeline = new PagePipeline({ loadSkia, readPhoto });
+  const draftOf = (kind: DraftKind) => new ScanDraft(vault, pipeline, devicePhotoInbox, kind);
+  const drafts = { scan: draftOf('scan'), edit: draftOf('edit') };
+  opened.set(vault, drafts);
   const stopWatching = vault.store.subscribe(({ status }) => {
     if (status === 'ready') return;
-    draft.close();
-    drafts.delete(vault);
+    for (const draft of Object.values(drafts)) draft.close();
+    opened.delete(vault);
     stopWatching();
   });
-  return draft;
+  return drafts;
 }
+
+/** An open vault's scan, or its edit. They outlive the screens, which Android can start again while photos are being chosen. */
+export const deviceDraft = (vault: Vault, kind: DraftKind = 'scan'): ScanDraft =>
+  (opened.get(vault) ?? openDrafts(vault))[kind];

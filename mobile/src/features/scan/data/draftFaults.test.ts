@@ -1,6 +1,8 @@
+import { orphansOf } from '@/features/vault/testing/describeVault';
 import { TestPhone } from '@/features/vault/testing/testVault';
 import { describeError } from '@/infrastructure/localization/translate';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
+import { powerCutsOf } from '@/infrastructure/storage/testing/powerCuts';
 import { isFinished } from '../domain/draft';
 import { launchDraft, photos, savedPages, saveDraft, textOf, whenState } from '../testing/testDraft';
 
@@ -25,11 +27,11 @@ async function everything(app) {
 const CHANGES = {
   add: [({ draft }) => draft.add(photos('c'), 'scan'), [[...AS_IT_WAS, 'c colour 0']]],
   retake: [
-    ({ draft, pages }) => draft.add(photos('c'), 'scan', pages()[0].imagePath),
+    ({ draft, pages }) => draft.add(photos('c'), 'scan', pages()[0].id),
     [['c colour 0', 'b colour 0']],
   ],
-  rotate: [({ draft, pages }) => draft.rotate(pages()[1].imagePath), [['a colour 0', 'b colour 90']]],
-  delete: [({ draft, pages }) => draft.remove(pages()[0].imagePath), [['b colour 0']]],
+  rotate: [({ draft, pages }) => draft.rotate(pages()[1].id), [['a colour 0', 'b colour 90']]],
+  delete: [({ draft, pages }) => draft.remove(pages()[0].id), [['b colour 0']]],
   discard: [({ draft }) => draft.discard(), []],
   save: [saveDraft, [AS_IT_WAS]],
 };
@@ -58,13 +60,36 @@ test.each(Object.keys(CHANGES))(
         app.draft.close();
         const disk = phone.clone();
 
-        const found = await everything(await launchDraft(disk));
+        const relaunched = await launchDraft(disk);
+        await relaunched.draft.dismissRefusals();
+        const found = await everything(relaunched);
         expect(succeeded ? [after] : [after, [AS_IT_WAS]]).toContainEqual(found);
-        expect([...disk.disk.contents.keys()].filter((path) => path.startsWith('draft/'))).toEqual([]);
+        await disk.settle(relaunched.vault);
+        expect([disk.filesIn('draft'), orphansOf(disk, relaunched.vault)]).toEqual([[], []]);
       }
     }
   },
 );
+
+test.each([
+  ['finished long before', true],
+  ['drawn just before', false],
+])('a power cut after saving pages %s loses none, and saves none twice', async (_when, finishedEarly) => {
+  const { phone, app } = await phoneWithDraft();
+  await phone.settle(app.vault);
+  if (!finishedEarly)
+    for (const direction of ['left', 'right']) {
+      await app.draft.rotate(app.pages()[0].id, direction);
+      if (direction === 'left') await whenState(app.draft, ({ pages }) => pages.every(isFinished));
+    }
+  await saveDraft(app);
+  const cuts = powerCutsOf(phone.disk, { singly: true });
+  expect(cuts.length).toBeGreaterThan(3);
+  for (const disk of cuts) {
+    const [pages, ...others] = await everything(await launchDraft(phone.clone(disk)));
+    expect([pages, others]).toEqual([[expect.stringMatching(/^a colour/), 'b colour 0'], []]);
+  }
+});
 
 test('a full disk refuses a photo and a save by name, and keeps the draft for when there is room', async () => {
   const { phone, app } = await phoneWithDraft();
@@ -80,13 +105,14 @@ test('a full disk refuses a photo and a save by name, and keeps the draft for wh
 });
 
 test('a damaged finished page is rendered again, and a damaged photo is named', async () => {
-  const { phone, app } = await phoneWithDraft();
+  const { phone } = await phoneWithDraft();
+  const app = await launchDraft(phone);
   const [first, second] = app.pages();
-  for (const { rendered } of [first, second]) phone.disk.damage(`${rendered.folder}/full`);
-  phone.disk.damage(`${second.imagePath}/original`);
+  for (const { rendered } of [first, second]) phone.disk.damage(`pages/${rendered.pageId}/full`);
+  phone.disk.damage(`photos/${second.photoId}/original`);
 
   expect(await saveDraft(app).catch(describeError)).toMatch('page 2 is damaged');
-  await app.draft.remove(second.imagePath);
+  await app.draft.remove(second.id);
   expect(await everything(app)).toEqual([['a colour 0']]);
 });
 
@@ -95,7 +121,7 @@ test('a page that fails in the background holds up no other, and is tried again 
   app.pipeline.render.mockRejectedValueOnce(new Error('Out of memory'));
   await app.draft.add(photos('a', 'b'), 'scan');
   const { pages, stuck } = await whenState(app.draft, (state) => isFinished(state.pages[1]));
-  expect(stuck).toEqual([pages[0].imagePath]);
+  expect(stuck).toEqual([pages[0].id]);
   expect(await everything(app)).toEqual([AS_IT_WAS]);
 });
 
@@ -103,7 +129,7 @@ test('a draft that cannot be read at launch is not taken for none', async () => 
   const { phone } = await phoneWithDraft();
   const read = phone.disk.read.bind(phone.disk);
   phone.disk.read = (path) => (path.startsWith('draft/') ? Promise.reject(new Error('Busy')) : read(path));
-  await expect(launchDraft(phone)).rejects.toThrow('Busy');
+  await expect(launchDraft(phone)).rejects.toMatchObject({ code: 'vaultClosed' });
   phone.disk.read = read;
   expect(await everything(await launchDraft(phone))).toEqual([AS_IT_WAS]);
 });

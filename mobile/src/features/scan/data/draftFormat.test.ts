@@ -1,10 +1,13 @@
 import { phoneFrom } from '@/features/vault/testing/testVault';
+import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
 import fixture from '../testing/draft-format-1.json';
 import { FOUND, launchDraft, saveDraft, savedPages, textOf } from '../testing/testDraft';
 
 // The fixture stands for drafts on people's phones. It is never made again: if this fails, the code is wrong.
-test('a draft in format 1 comes back with its order, edits and photos, and can be saved', async () => {
-  const app = await launchDraft(phoneFrom(fixture));
+test('a draft in format 1 comes back with its order, edits and photos, on a full disk too, and can be saved', async () => {
+  const phone = phoneFrom(fixture);
+  phone.disk.capacity = 0;
+  const app = await launchDraft(phone);
   expect(app.draft.store.getState()).toMatchObject({
     filing: { name: 'Lease' },
     pages: [
@@ -14,6 +17,39 @@ test('a draft in format 1 comes back with its order, edits and photos, and can b
   });
   expect(textOf(await app.draft.photo(app.pages()[1]))).toBe('front');
 
-  const pages = await savedPages(app.vault, await saveDraft(app));
-  expect(pages.map(textOf)).toEqual(['blurred back bw 0', 'front colour 90']);
+  phone.disk.restart();
+  const document = await saveDraft(app);
+  expect((await savedPages(app.vault, document)).map(textOf)).toEqual([
+    'blurred back bw 0',
+    'front colour 90',
+  ]);
+
+  await phone.settle(app.vault);
+  expect(
+    phone
+      .filesIn('draft')
+      .map((path) => path.split('/').at(-1))
+      .sort(),
+  ).toEqual(['original', 'original', 'screen', 'screen']);
+  await app.edit.beginEdit(document.id);
+  expect(textOf(await app.edit.photo(app.edit.store.getState().pages[1]))).toBe('front');
+});
+
+test.each(FAULTS)('it is kept through "%s" at each file operation of its first run', async (fault) => {
+  const run = async (phone) => {
+    const app = await launchDraft(phone);
+    await app.draft.keepFiling({});
+    app.draft.close();
+    await phone.settle(app.vault);
+  };
+  const rehearsal = phoneFrom(fixture);
+  await run(rehearsal);
+  for (let step = 0; step < rehearsal.disk.log.length; step++) {
+    const phone = phoneFrom(fixture);
+    phone.disk.failAfter(step, fault);
+    await Promise.allSettled([run(phone)]);
+    const app = await launchDraft(phone.clone());
+    const pages = await savedPages(app.vault, await saveDraft(app));
+    expect(pages.map(textOf)).toEqual(['blurred back bw 0', 'front colour 90']);
+  }
 });

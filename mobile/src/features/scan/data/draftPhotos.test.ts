@@ -36,12 +36,12 @@ test('real photos become sealed, cropped pages; a bad file is named; edits leave
   const resume = app.draft.pause();
   const captures = () => [...phone.disk.contents].filter(([path]) => /\/(original|screen)$/.test(path));
   const before = captures();
-  await app.draft.rotate(second.imagePath);
-  const colour = await app.draft.preview(second.imagePath);
-  await app.draft.edit(second.imagePath, { filter: 'bw' });
-  expect(await app.draft.preview(second.imagePath)).not.toEqual(colour);
-  await app.draft.edit(second.imagePath, { filter: 'colour' });
-  expect(await app.draft.preview(second.imagePath)).toEqual(colour);
+  await app.draft.rotate(second.id);
+  const colour = await app.draft.preview(second.id);
+  await app.draft.edit(second.id, { filter: 'bw' });
+  expect(await app.draft.preview(second.id)).not.toEqual(colour);
+  await app.draft.edit(second.id, { filter: 'colour' });
+  expect(await app.draft.preview(second.id)).toEqual(colour);
   resume();
   expect(before).toHaveLength(4);
   expect(captures()).toEqual(before);

@@ -1,18 +1,19 @@
 import { z } from 'zod';
+import { MAX_DOCUMENT_PAGES } from '@/features/vault';
 import { FLAWS } from './flaws';
 import { FILTERS, ROTATIONS, type Filter, type PageEdits, type Rotation } from './pageEdits';
 import { WHOLE_PHOTO } from './quad';
 
 // These schemas are the stored format. A field added later must be optional or have a default.
 
+export const MAX_SCAN_PAGES = 50;
+
 const point = z.object({ x: z.number(), y: z.number() });
 const quad = z.tuple([point, point, point, point]).readonly();
 const size = z.object({ width: z.int(), height: z.int() });
 
-const pageSchema = z.object({
-  index: z.int(),
-  /** The folder of the page's sealed pictures, which also identifies the page. */
-  imagePath: z.string(),
+/** How a page is drawn from its photo. The vault keeps it with the finished page. */
+export const recipeSchema = z.object({
   source: z.enum(['scan', 'import']),
   captured: z.object({ original: size, screen: size }),
   rotation: z.literal(ROTATIONS),
@@ -21,15 +22,22 @@ const pageSchema = z.object({
   filter: z.enum(FILTERS),
   /** Null until the capture has been inspected. */
   flaws: z.enum(FLAWS).array().nullable(),
+});
+
+const pageSchema = recipeSchema.extend({
+  /** Within the draft, where it stays the same through edits. */
+  id: z.string(),
+  index: z.int(),
+  /** Null for a saved page whose photo was not kept. Its own picture then serves as the photo. */
+  photoId: z.string().nullable(),
+  /** The saved page that this one began as, and its `editsKey` unless the page has been retaken. */
+  savedId: z.string().nullable(),
+  savedEdits: z.string().optional(),
   /** The last finished page, which is out of date unless `edits` is still the page's `editsKey`. */
-  rendered: z
-    .object({ folder: z.string(), edits: z.string(), full: size, preview: size, thumbnail: size })
-    .nullable(),
+  rendered: z.object({ pageId: z.string(), edits: z.string(), full: size }).nullable(),
 });
 
 export const draftSchema = z.object({
-  /** The id that saving gives the document. It is new after each change, so it is in the vault only if nothing is unsaved. */
-  documentId: z.string(),
   pages: pageSchema.array(),
   /** Chosen for all pages, including those still to come. */
   filter: z.enum(FILTERS).nullable(),
@@ -40,57 +48,85 @@ export const draftSchema = z.object({
       place: z.object({ collectionId: z.string(), folderId: z.string().nullable() }),
     })
     .partial(),
+  /** Photos that were handed in and are not stored yet. Any that a launch finds here were lost. */
+  awaited: z.object({ id: z.string(), name: z.string() }).array().default([]),
+  /** The saved document that is being edited, with the pages that it had then. */
+  editing: z.object({ documentId: z.string(), pageIds: z.string().array() }).nullable().default(null),
 });
 
+export type Recipe = z.infer<typeof recipeSchema>;
 export type Draft = z.infer<typeof draftSchema>;
 export type DraftPage = z.infer<typeof pageSchema>;
 
-export const EMPTY_DRAFT: Draft = { documentId: '', pages: [], filter: null, filing: {} };
+export const EMPTY_DRAFT: Draft = { pages: [], filter: null, filing: {}, awaited: [], editing: null };
 
-export const editsOf = ({ crop, rotation, filter }: DraftPage): PageEdits => ({
+export const isEmpty = ({ pages, awaited, editing }: Draft): boolean =>
+  pages.length === 0 && awaited.length === 0 && !editing;
+
+export const mostPages = ({ editing }: Draft): number => (editing ? MAX_DOCUMENT_PAGES : MAX_SCAN_PAGES);
+
+export const editsOf = ({ crop, rotation, filter }: Recipe): PageEdits => ({
   crop: crop ?? WHOLE_PHOTO,
   rotation,
   filter,
 });
 
-export function editsKey(page: DraftPage): string {
+export function editsKey(page: Recipe): string {
   const { crop, rotation, filter } = editsOf(page);
   return [filter, rotation, ...crop.flatMap(({ x, y }) => [x, y])].join();
 }
 
+/** The stored page that shows it as it is now. One that was edited back to how it was saved is the saved page again. */
+export function finishedPageId(page: DraftPage): string | null {
+  const edits = editsKey(page);
+  if (page.savedEdits === edits) return page.savedId;
+  return page.rendered?.edits === edits ? page.rendered.pageId : null;
+}
+
 export const isFinished = (page: DraftPage): boolean => page.rendered?.edits === editsKey(page);
 
-export const turnedRight = (rotation: Rotation): Rotation => ROTATIONS[rotation / 90 + 1] ?? 0;
+export const turned = (rotation: Rotation, direction: 'left' | 'right'): Rotation =>
+  ROTATIONS[(rotation / 90 + (direction === 'right' ? 1 : 3)) % ROTATIONS.length] ?? 0;
 
-export const findDraftPage = ({ pages }: Draft, imagePath?: string): DraftPage | undefined =>
-  pages.find((page) => page.imagePath === imagePath);
+export const findDraftPage = ({ pages }: Draft, id?: string): DraftPage | undefined =>
+  pages.find((page) => page.id === id);
 
 function withPages(draft: Draft, pages: DraftPage[]): Draft {
-  if (pages.length === 0) return EMPTY_DRAFT;
+  if (pages.length === 0) return { ...EMPTY_DRAFT, awaited: draft.awaited, editing: draft.editing };
   return { ...draft, pages: pages.map((page, index) => (page.index === index ? page : { ...page, index })) };
 }
+
+export const stopAwaiting = (draft: Draft, isOver: (id: string) => boolean): Draft => ({
+  ...draft,
+  awaited: draft.awaited.filter(({ id }) => !isOver(id)),
+});
 
 /** Adds a page at the end, or in the place and with the filter of the page that it replaces. */
 export function putPage(
   draft: Draft,
-  capture: Pick<DraftPage, 'imagePath' | 'source' | 'captured'>,
+  capture: Pick<DraftPage, 'id' | 'photoId' | 'source' | 'captured'>,
   { replacing, defaultFilter }: { replacing?: string; defaultFilter: Filter },
 ): Draft {
   const old = findDraftPage(draft, replacing);
   const index = old?.index ?? draft.pages.length;
-  const filter = old?.filter ?? draft.filter ?? defaultFilter;
+  // The filter of a page without a photo only says that its picture is left alone.
+  const filter = (old?.photoId ? old.filter : draft.filter) ?? defaultFilter;
+  const unedited = { rotation: 0, crop: null, flaws: null, rendered: null } as const;
   const pages = [...draft.pages];
-  pages[index] = { ...capture, index, filter, rotation: 0, crop: null, flaws: null, rendered: null };
-  return withPages(draft, pages);
+  pages[index] = { ...capture, ...unedited, index, filter, savedId: old?.savedId ?? null };
+  return withPages(
+    stopAwaiting(draft, (id) => id === capture.id),
+    pages,
+  );
 }
 
 export const changePage = (
   draft: Draft,
-  imagePath: string,
+  id: string,
   change: (page: DraftPage) => Partial<DraftPage>,
 ): Draft => ({
   ...draft,
-  pages: draft.pages.map((page) => (page.imagePath === imagePath ? { ...page, ...change(page) } : page)),
+  pages: draft.pages.map((page) => (page.id === id ? { ...page, ...change(page) } : page)),
 });
 
 export const filterAll = (draft: Draft, filter: Filter): Draft => ({
@@ -99,14 +135,14 @@ export const filterAll = (draft: Draft, filter: Filter): Draft => ({
   pages: draft.pages.map((page) => ({ ...page, filter })),
 });
 
-export const removePage = (draft: Draft, imagePath: string): Draft =>
+export const removePage = (draft: Draft, id: string): Draft =>
   withPages(
     draft,
-    draft.pages.filter((page) => page.imagePath !== imagePath),
+    draft.pages.filter((page) => page.id !== id),
   );
 
-export function movePage(draft: Draft, imagePath: string, index: number): Draft {
-  const page = findDraftPage(draft, imagePath);
+export function movePage(draft: Draft, id: string, index: number): Draft {
+  const page = findDraftPage(draft, id);
   if (!page) return draft;
   const pages = draft.pages.filter((other) => other !== page);
   pages.splice(Math.max(0, index), 0, page);

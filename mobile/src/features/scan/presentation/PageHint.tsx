@@ -12,7 +12,7 @@ export function PageHint({ page }: { page: DraftPage }) {
   const styles = useStyles();
   const { tones } = useTheme();
   const navigation = useAppNavigation();
-  const { imagePath, flaws } = page;
+  const { id, flaws } = page;
   const [gravest] = warningsOf(page);
   if (!gravest) return null;
   const { icon, tone } = lookOf(gravest);
@@ -29,7 +29,7 @@ export function PageHint({ page }: { page: DraftPage }) {
         variant="ghost"
         title={t(flawed ? 'scan.editor.retake' : 'scan.editor.crop')}
         label={t(flawed ? 'scan.hints.retake' : 'scan.hints.crop')}
-        onPress={() => navigation.navigate(flawed ? 'ScanRetake' : 'ScanCrop', { imagePath })}
+        onPress={() => navigation.navigate(flawed ? 'ScanRetake' : 'ScanCrop', { id })}
       />
     </View>
   );

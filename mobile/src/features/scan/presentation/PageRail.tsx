@@ -35,7 +35,7 @@ export function PageRail({ tileWidth, chosen, onPress }: Props) {
       windowSize={3}
       style={styles.rail}
       data={Array.from({ length: total }, (_, index) => pages[index])}
-      keyExtractor={(page, index) => page?.imagePath ?? String(index)}
+      keyExtractor={(page, index) => page?.id ?? String(index)}
       getItemLayout={(_, index) => ({ index, length: pitch, offset: index * pitch })}
       renderItem={({ item: page, index }) => {
         const tile = <PageTile page={page} width={tileWidth} chosen={index === chosen} />;

@@ -33,10 +33,10 @@ export function PageTile({ page, width, chosen, photoMeanwhile }: Props) {
   const draft = useDraft();
   const rendered = page?.rendered;
   const unfinished = photoMeanwhile ? page : undefined;
-  const { latest: picture } = useLoaded(rendered?.folder ?? unfinished?.imagePath, () =>
+  const { latest: picture } = useLoaded(rendered?.pageId ?? unfinished?.id, () =>
     rendered ? draft.thumbnail(rendered) : unfinished ? draft.photo(unfinished) : undefined,
   );
-  const stuck = useDraftState((state) => page !== undefined && state.stuck.includes(page.imagePath));
+  const stuck = useDraftState((state) => page !== undefined && state.stuck.includes(page.id));
   const pending = !stuck && !(page && isFinished(page));
   const [warning] = page ? warningsOf(page) : [];
   const mark = stuck ? STUCK : warning && lookOf(warning);

@@ -6,7 +6,7 @@ import { useDraft, useDraftState } from './ScanContext';
 export function RefusalsSheet() {
   const draft = useDraft();
   const refusals = useDraftState((state) => state.refusals);
-  const dismiss = () => draft.dismissRefusals();
+  const dismiss = () => void draft.dismissRefusals();
   if (refusals.length === 0) return null;
   return (
     <Sheet

@@ -24,4 +24,4 @@ export function useDraft(): ScanDraft {
 export const useDraftState = <Part,>(select: (state: DraftState) => Part): Part =>
   useStore(useDraft().store, select);
 
-export const useDraftPage = (imagePath?: string) => useDraftState((state) => findDraftPage(state, imagePath));
+export const useDraftPage = (id?: string) => useDraftState((state) => findDraftPage(state, id));

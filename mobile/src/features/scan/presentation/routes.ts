@@ -4,9 +4,9 @@ declare module '@/infrastructure/navigation/routes' {
   interface AppRoutes {
     /** `saving` shows the Save sheet over the editor. */
     ScanPages: { place?: AppRoutes['Scanner']; index: number; saving?: boolean };
-    ScanRetake: { imagePath: string };
-    ScanCrop: { imagePath: string };
-    ScanReorder: { imagePath: string };
+    ScanRetake: { id: string };
+    ScanCrop: { id: string };
+    ScanReorder: { id: string };
     ScanEnlarged: { index: number };
   }
 }

@@ -171,7 +171,7 @@ describe('the editor', () => {
     await press('Reorder');
     await press('Move earlier');
     await until(() => expect(screen.getByRole('button', { name: 'Move earlier' })).toBeDisabled());
-    const drop = { key: app.pages()[2].imagePath, fromIndex: 2, toIndex: 1 };
+    const drop = { key: app.pages()[2].id, fromIndex: 2, toIndex: 1 };
     await act(async () => screen.UNSAFE_getByProps({ columns: 3 }).props.onDragEnd(drop));
     await press('Page 3', 'radio');
     await press('Done');

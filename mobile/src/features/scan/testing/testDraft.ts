@@ -49,9 +49,10 @@ export async function launchDraft(phone, { pipeline = wordPipeline(), inbox = em
   opened.splice(0).forEach((draft) => draft.close());
   const vault = await phone.launch();
   const draft = new ScanDraft(vault, pipeline, inbox);
-  opened.push(draft);
-  await draft.open();
-  return { vault, draft, pipeline, inbox, pages: () => draft.store.getState().pages };
+  const edit = new ScanDraft(vault, pipeline, inbox, 'edit');
+  opened.push(draft, edit);
+  await Promise.all([draft.open(), edit.open()]);
+  return { vault, draft, edit, pipeline, inbox, pages: () => draft.store.getState().pages };
 }
 
 export async function saveDraft({ vault, draft }, name = 'Lease') {

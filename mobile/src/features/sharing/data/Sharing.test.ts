@@ -126,7 +126,7 @@ test('deleting a collection ends the link and the Quick Share of its document, a
 
 test('a link whose document went just before the app died is ended at the next start', async () => {
   const link = await createLink();
-  await restart((vault) => vault.deleteDocument(documentId));
+  await restart((vault) => vault.deleteDocuments([documentId]));
   expect(stateOf().links).toMatchObject([{ status: 'revoked' }]);
   await world.open(link.url).reaches('revoked');
 });

@@ -1,58 +1,54 @@
 import { AppError } from '@/infrastructure/errors/AppError';
 import type { Picture } from '@/infrastructure/imaging/types';
-import { buildPdf, pdfSize } from '@/infrastructure/pdf/buildPdf';
+import { buildPdf } from '@/infrastructure/pdf/buildPdf';
 import { getDocument } from '../domain/changes';
 import type { Document } from '../domain/model';
-import { DocumentFiles, type PageKind, type PageSize } from './DocumentFiles';
+import type { PageDetails, PageKind, PageStore } from './files/PageStore';
 import type { VaultStorage } from './VaultStorage';
 
-type Titled = Pick<Document, 'name' | 'createdAt'>;
-
-const detailsOf = ({ name, createdAt }: Titled) => ({ title: name, createdAt: new Date(createdAt) });
-
-export const sizeOfPdf = (document: Titled, pages: PageSize[]): Promise<number> =>
-  pdfSize(
-    detailsOf(document),
-    pages.map(({ width, height, byteLength }) => ({ width, height, jpegBytes: byteLength })),
-  );
+function pageIdAt({ pageIds }: Document, index: number): string {
+  const pageId = pageIds[index];
+  if (pageId === undefined) throw new AppError('documentPageMissing', { page: index + 1 });
+  return pageId;
+}
 
 /** Each read rejects with `documentMissing` once the document is deleted, and else with `documentDamaged`. */
 export class DocumentReader {
   constructor(private readonly storage: VaultStorage) {}
 
   readPage(id: string, index: number, kind: PageKind): Promise<Picture> {
-    return this.read(id, (files, { pageCount }) => {
-      if (!Number.isInteger(index) || index < 0 || index >= pageCount) {
-        throw new AppError('documentPageMissing', { page: index + 1 });
-      }
-      return files.readPicture(index, kind);
+    return this.read(id, (pages, document) => pages.read(pageIdAt(document, index), kind));
+  }
+
+  pageSizes(id: string): Promise<PageDetails[]> {
+    return this.read(id, async (pages, { pageIds }) => {
+      const sizes: PageDetails[] = [];
+      for (const pageId of pageIds) sizes.push(await pages.details(pageId));
+      return sizes;
     });
   }
 
-  pageSizes(id: string): Promise<PageSize[]> {
-    return this.read(id, (files, { pageCount }) => files.readSizes(pageCount));
-  }
-
   isWhole(id: string): Promise<boolean> {
-    return this.read(id, (files, { pageCount }) => files.isWhole(pageCount));
+    return this.read(id, (pages, { pageIds }) => pages.areWhole(pageIds));
   }
 
   buildPdf(id: string): Promise<Uint8Array> {
-    return this.read(id, (files, document) =>
-      buildPdf(detailsOf(document), document.pageCount, (index) => files.readPicture(index, 'full')),
+    return this.read(id, (pages, document) =>
+      buildPdf(
+        { title: document.name, createdAt: new Date(document.createdAt) },
+        document.pageCount,
+        (index) => pages.read(pageIdAt(document, index)),
+      ),
     );
   }
 
-  private async read<Result>(
-    id: string,
-    task: (files: DocumentFiles, document: Document) => Promise<Result>,
-  ) {
-    const document = getDocument(this.storage.contents, id);
+  private async read<Result>(id: string, task: (pages: PageStore, document: Document) => Promise<Result>) {
+    const { contents, files } = this.storage.writer;
     try {
-      return await task(new DocumentFiles(this.storage.files, document.filePath), document);
+      return await task(files.pages, getDocument(contents, id));
     } catch (error) {
       // A delete in mid-read is not damage.
-      getDocument(this.storage.contents, id);
+      getDocument(this.storage.writer.contents, id);
       throw error;
     }
   }

@@ -1,40 +1,57 @@
 import type { StoreApi } from 'zustand/vanilla';
+import { AppError } from '@/infrastructure/errors/AppError';
 import type { Picture } from '@/infrastructure/imaging/types';
 import type { SealedFiles } from '@/infrastructure/storage/SealedFiles';
+import { ageBin, moveToBin, removeFromBin, restoreFromBin } from '../domain/bin';
 import * as changes from '../domain/changes';
+import { checkDetails, joinDetails } from '../domain/details';
 import {
   entitlementSchema,
   settingsSchema,
   type Collection,
   type Document,
+  type DocumentDetails,
   type Entitlement,
   type Folder,
   type Place,
   type Settings,
+  type VaultContents,
 } from '../domain/model';
-import { checkDocumentName } from '../domain/names';
-import type { PageKind, PageSize, PageSource } from './DocumentFiles';
 import { DocumentReader } from './DocumentReader';
-import { DocumentWriter, type Backup, type NewDocument } from './DocumentWriter';
+import { Drafts } from './Drafts';
+import type { PageDetails, PageKind, PageStore } from './files/PageStore';
+import type { PhotoStore } from './files/PhotoStore';
+import { addPages, newDocument, type NewDocument, type NewPages } from './newDocuments';
+import { restoreBackup, type Backup } from './restoreBackup';
 import { VaultStorage, type VaultAdapters, type VaultState, type VaultStatus } from './VaultStorage';
 
 type CollectionDetails = Pick<Collection, 'name' | 'color'>;
+type Rule = (contents: VaultContents, now: number) => changes.Change | Promise<changes.Change>;
 
 /** Every change is all or nothing, shows in `store` once it is on disk, and rejects with an AppError if refused. */
 export class Vault {
   readonly store: Omit<StoreApi<VaultState>, 'setState'>;
-  /** For other features' own folders, while the vault is ready. `index` and `documents` are the vault's. */
+  /** For other features' own folders, while the vault is ready. */
   readonly files: SealedFiles;
+  readonly drafts: Drafts;
   private readonly storage: VaultStorage;
   private readonly reader: DocumentReader;
-  private readonly writer: DocumentWriter;
 
   constructor(adapters: VaultAdapters) {
     this.storage = new VaultStorage(adapters);
     this.reader = new DocumentReader(this.storage);
-    this.writer = new DocumentWriter(this.storage);
+    this.drafts = new Drafts(this.storage);
     this.store = this.storage.store;
     this.files = this.storage.files;
+  }
+
+  /** By id, whether or not a document still has the page. */
+  get pages(): Pick<PageStore, 'read' | 'details' | 'areWhole'> {
+    return this.storage.writer.files.pages;
+  }
+
+  get photos(): Pick<PhotoStore, 'read' | 'exists'> {
+    return this.storage.writer.files.photos;
   }
 
   /** Never rejects. Call it again to retry. */
@@ -47,6 +64,14 @@ export class Vault {
     return this.storage.erase();
   }
 
+  /** Empties the bin of what is due, and clears away what changes have replaced. Quick when there is nothing to do. */
+  async tidy(): Promise<void> {
+    if (ageBin(this.contents.bin, this.storage.now())) {
+      await this.delete(({ bin }, now) => ({ bin: ageBin(bin, now) ?? bin }));
+    }
+    await this.storage.writer.tidy();
+  }
+
   dismissNotice(): void {
     this.storage.store.setState({ notice: null });
   }
@@ -55,50 +80,79 @@ export class Vault {
     return this.storage.newId();
   }
 
-  async createCollection({ name, color }: CollectionDetails): Promise<Collection> {
-    const now = this.storage.now();
-    const collection = { id: this.newId(), name, color, createdAt: now, updatedAt: now };
-    await this.storage.commit((contents) => changes.putCollection(contents, collection));
-    return changes.getCollection(this.storage.contents, collection.id);
+  async createCollection(
+    { name, color }: CollectionDetails,
+    folderNames: string[] = [],
+  ): Promise<Collection> {
+    const id = this.newId();
+    await this.change((contents, now) =>
+      changes.inTurn(
+        contents,
+        (latest) => changes.putCollection(latest, { id, name, color, createdAt: now, updatedAt: now }),
+        ...folderNames.map(
+          (folder) => (latest: VaultContents) =>
+            changes.putFolder(latest, { id: this.newId(), collectionId: id, name: folder, createdAt: now }),
+        ),
+      ),
+    );
+    return changes.getCollection(this.contents, id);
   }
 
   updateCollection(id: string, { name, color }: CollectionDetails): Promise<void> {
-    return this.storage.commit((contents) => {
-      const collection = {
+    return this.change((contents, now) =>
+      changes.putCollection(contents, {
         ...changes.getCollection(contents, id),
         name,
         color,
-        updatedAt: this.storage.now(),
-      };
-      return changes.putCollection(contents, collection);
+        updatedAt: now,
+      }),
+    );
+  }
+
+  /** With its folders. Its documents go to the bin. */
+  deleteCollection(id: string): Promise<void> {
+    return this.delete((contents, now) => {
+      const inside = contents.documents.filter(({ collectionId }) => collectionId === id);
+      const ids = inside.map((document) => document.id);
+      return { ...moveToBin(contents, ids, now), ...changes.removeCollection(contents, id) };
     });
   }
 
-  /** With its folders and documents. */
-  deleteCollection(id: string): Promise<void> {
-    return this.storage.commit((contents) => changes.removeCollection(contents, id));
-  }
-
   async createFolder(collectionId: string, name: string): Promise<Folder> {
-    const folder = { id: this.newId(), collectionId, name, createdAt: this.storage.now() };
-    await this.storage.commit((contents) => changes.putFolder(contents, folder));
-    return changes.getFolder(this.storage.contents, folder.id);
+    const id = this.newId();
+    await this.change((contents, createdAt) =>
+      changes.putFolder(contents, { id, collectionId, name, createdAt }),
+    );
+    return changes.getFolder(this.contents, id);
   }
 
   renameFolder(id: string, name: string): Promise<void> {
-    return this.storage.commit((contents) =>
+    return this.change((contents) =>
       changes.putFolder(contents, { ...changes.getFolder(contents, id), name }),
     );
   }
 
   /** Its documents move to the collection's root. */
   deleteFolder(id: string): Promise<void> {
-    return this.storage.commit((contents) => changes.removeFolder(contents, id));
+    return this.delete((contents, now) => changes.removeFolder(contents, id, now));
   }
 
-  /** Takes the pages one at a time. If their source throws, nothing is saved. */
-  saveDocument(details: NewDocument, pages: PageSource): Promise<Document> {
-    return this.writer.save(details, pages);
+  /** If the pages' source throws, nothing is saved. Saving the same id again gives the document that is there. */
+  async saveDocument(details: NewDocument, pages: NewPages): Promise<Document> {
+    const { writer } = this.storage;
+    const isIn = ({ documents }: VaultContents) => documents.some(({ id }) => id === details.id);
+    if (!isIn(writer.contents)) {
+      changes.checkPlace(writer.contents, details);
+      await writer.adding(async (files) => {
+        const document = await newDocument(this.storage, details, await addPages(files, pages));
+        await writer.commit((contents) =>
+          isIn(contents)
+            ? {}
+            : { ...removeFromBin(contents, [details.id]), ...changes.addDocuments(contents, [document]) },
+        );
+      });
+    }
+    return changes.getDocument(writer.contents, details.id);
   }
 
   /**
@@ -106,19 +160,65 @@ export class Vault {
    * dates are kept, and a collection or folder joins the one that has its id or name. To cancel, throw from `pages`.
    */
   restore(backup: Backup): Promise<Document[]> {
-    return this.writer.restore(backup);
+    return restoreBackup(this.storage, backup);
   }
 
-  async renameDocument(id: string, name: string): Promise<void> {
-    await this.writer.edit(id, { name: checkDocumentName(name) });
+  /** A detail that is given as undefined or empty is cleared. */
+  updateDocuments(ids: string[], details: Partial<DocumentDetails>): Promise<void> {
+    return this.change((contents, now) => changes.reviseDocuments(contents, ids, checkDetails(details), now));
   }
 
-  moveDocument(id: string, { collectionId, folderId }: Place): Promise<void> {
-    return this.writer.edit(id, { collectionId, folderId });
+  renameDocument(id: string, name: string): Promise<void> {
+    return this.updateDocuments([id], { name });
   }
 
-  deleteDocument(id: string): Promise<void> {
-    return this.storage.commit((contents) => changes.removeDocument(contents, id));
+  moveDocuments(ids: string[], { collectionId, folderId }: Place): Promise<void> {
+    return this.change((contents, now) => {
+      changes.checkPlace(contents, { collectionId, folderId });
+      return changes.reviseDocuments(contents, ids, { collectionId, folderId }, now);
+    });
+  }
+
+  /** The first takes the pages of all, in this order, and the others are no more. */
+  async mergeDocuments(ids: string[], name: string): Promise<Document> {
+    const [first, ...others] = new Set(ids);
+    if (first === undefined) throw new AppError('documentMissing');
+    await this.change(async (contents, now) => {
+      const parts = [first, ...others].map((id) => changes.getDocument(contents, id));
+      const pages = await this.storage.writer.files.pages.asDocument(parts.flatMap(({ pageIds }) => pageIds));
+      const merged = { ...joinDetails(parts), ...checkDetails({ name }), ...pages };
+      return changes.inTurn(
+        contents,
+        (latest) => changes.reviseDocuments(latest, [first], merged, now),
+        (latest) => changes.removeDocuments(latest, others),
+      );
+    });
+    return changes.getDocument(this.contents, first);
+  }
+
+  /** Moves them to the bin. */
+  deleteDocuments(ids: string[]): Promise<void> {
+    return this.delete((contents, now) => moveToBin(contents, ids, now));
+  }
+
+  /** The caller sees to the free limit. */
+  restoreFromBin(ids: string[]): Promise<void> {
+    return this.change((contents) => restoreFromBin(contents, ids));
+  }
+
+  /** Of documents in the bin. */
+  deleteForGood(ids: string[]): Promise<void> {
+    return this.delete((contents) => removeFromBin(contents, ids));
+  }
+
+  /** In bytes. The total includes the photos. */
+  async spaceUsed(): Promise<{ total: number; photos: number }> {
+    return { total: await this.files.size(''), photos: await this.storage.writer.files.photos.size() };
+  }
+
+  /** After this, a saved page can be edited only from its own picture. */
+  dropPhotos(): Promise<void> {
+    return this.storage.writer.dropPhotos();
   }
 
   /** Decrypts that one picture and nothing else. Pages count from 0. */
@@ -126,8 +226,7 @@ export class Vault {
     return this.reader.readPage(documentId, index, kind);
   }
 
-  /** Of the full pages, without decrypting them. */
-  pageSizes(documentId: string): Promise<PageSize[]> {
+  pageSizes(documentId: string): Promise<PageDetails[]> {
     return this.reader.pageSizes(documentId);
   }
 
@@ -140,14 +239,24 @@ export class Vault {
   }
 
   updateSettings(change: Partial<Settings>): Promise<void> {
-    return this.storage.commit(({ settings }) => ({
-      settings: settingsSchema.parse({ ...settings, ...change }),
-    }));
+    return this.change(({ settings }) => ({ settings: settingsSchema.parse({ ...settings, ...change }) }));
   }
 
   updateEntitlement(change: Partial<Omit<Entitlement, 'uploadsUsed'>>): Promise<void> {
-    return this.storage.commit(({ entitlement }) => ({
+    return this.change(({ entitlement }) => ({
       entitlement: entitlementSchema.parse({ ...entitlement, ...change }),
     }));
+  }
+
+  private get contents(): VaultContents {
+    return this.storage.writer.contents;
+  }
+
+  private async change(rule: Rule): Promise<void> {
+    await this.storage.writer.commit((contents) => rule(contents, this.storage.now()));
+  }
+
+  private async delete(rule: Rule): Promise<void> {
+    await this.storage.writer.commit((contents) => rule(contents, this.storage.now()), { deleting: true });
   }
 }

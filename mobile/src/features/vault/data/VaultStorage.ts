@@ -4,13 +4,15 @@ import { createStore } from 'zustand/vanilla';
 import type { KeyStore } from '@/infrastructure/crypto/KeyStore';
 import { randomId } from '@/infrastructure/crypto/randomId';
 import { AppError, hasCode } from '@/infrastructure/errors/AppError';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { FileStore } from '@/infrastructure/storage/FileStore';
 import { SealedFiles } from '@/infrastructure/storage/SealedFiles';
-import type { Change } from '../domain/changes';
 import { emptyContents, type VaultContents } from '../domain/model';
-import { DOCUMENTS_FOLDER } from './DocumentFiles';
-import { loadContents, type VaultNotice } from './loadContents';
-import { INDEX_FOLDER, VaultIndex } from './VaultIndex';
+import { DOCUMENTS_FOLDER } from '../domain/pageIds';
+import { vaultFiles } from './files/vaultFiles';
+import { INDEX_FOLDER } from './files/VaultIndex';
+import { loadContents, type VaultNotice } from './opening/loadContents';
+import { VaultWriter } from './VaultWriter';
 
 export interface VaultAdapters {
   files: FileStore;
@@ -34,19 +36,14 @@ export interface VaultState extends VaultContents {
 const ERASING = 'erasing';
 const CLOSED = { ...emptyContents('none', 0), notice: null };
 
-const withCount = (contents: VaultContents): VaultContents => ({
-  ...contents,
-  entitlement: { ...contents.entitlement, uploadsUsed: contents.documents.length },
-});
-
-/** Opens and erases the vault, and commits changes to it one at a time. */
+/** Opens and erases the vault. */
 export class VaultStorage {
   readonly store = createStore<VaultState>(() => ({ ...CLOSED, status: 'opening' }));
   readonly files: SealedFiles;
   readonly now: () => number;
   private readonly mutex = new Mutex();
   private key: AeadKey | null = null;
-  private opened: { index: VaultIndex; contents: VaultContents } | null = null;
+  private opened: VaultWriter | null = null;
 
   constructor(private readonly adapters: VaultAdapters) {
     this.now = adapters.now ?? Date.now;
@@ -55,11 +52,13 @@ export class VaultStorage {
       adapters.files,
       { seal: (...parts) => currentKey().seal(...parts), open: (...parts) => currentKey().open(...parts) },
       adapters.cryptography,
+      this.now,
     );
   }
 
-  get contents(): VaultContents {
-    return (this.opened ?? closed()).contents;
+  /** Throws `vaultClosed` unless the vault is ready. */
+  get writer(): VaultWriter {
+    return this.opened ?? closed();
   }
 
   newId(): string {
@@ -73,35 +72,12 @@ export class VaultStorage {
   erase(): Promise<VaultStatus> {
     return this.mutex.runExclusive(async () => {
       if (!(await this.claim())) closed();
-      const marked = await this.adapters.files.write(ERASING, Uint8Array.of(1)).then(
-        () => true,
-        () => false,
-      );
+      await this.opened?.close();
+      const marked = await bestEffort(this.adapters.files.write(ERASING, Uint8Array.of(1)));
       this.opened = this.key = null;
       this.store.setState({ ...CLOSED, status: 'opening' });
       // A full disk has no room for the mark, and must not stop the erase.
       return this.openNow({ erase: !marked });
-    });
-  }
-
-  /** Applies a change to the latest contents. The store shows it only once it is on disk. */
-  commit(change: (contents: VaultContents, index: VaultIndex) => Change | Promise<Change>): Promise<void> {
-    return this.mutex.runExclusive(async () => {
-      const opened = this.opened ?? closed();
-      const { index, contents: before } = opened;
-      const contents = withCount({ ...before, ...(await change(before, index)) });
-      await index.save(contents, before);
-      opened.contents = contents;
-      this.store.setState(contents);
-      await index.sweep(contents);
-    });
-  }
-
-  /** Runs a task between commits. */
-  exclusively(task: (contents: VaultContents, index: VaultIndex) => Promise<void>): Promise<void> {
-    return this.mutex.runExclusive(() => {
-      const { contents, index } = this.opened ?? closed();
-      return task(contents, index);
     });
   }
 
@@ -133,17 +109,21 @@ export class VaultStorage {
       this.key ??= await keys.create();
     }
 
-    const index = new VaultIndex(this.files);
-    const loaded = await loadContents(this.files, index, emptyContents(this.newId(), this.now()), this.now());
+    return this.loadContents();
+  }
+
+  private async loadContents(): Promise<VaultState | Pick<VaultState, 'status'>> {
+    const files = vaultFiles(this.files);
+    const newId = () => this.newId();
+    const loaded = await loadContents(files, newId);
     if (!loaded) return { status: 'keyGone' };
 
-    const contents = withCount(loaded.contents);
+    const writer = new VaultWriter(files, loaded, newId, (contents) => this.store.setState(contents));
     // A full disk must not keep the owner from their documents. The next commit stores all of this.
-    if (loaded.unsaved) await Promise.allSettled([index.save(contents)]);
-    await Promise.allSettled([index.settingsCopy.save(contents.settings)]);
-    await index.sweep(contents);
-    this.opened = { index, contents };
-    return { ...contents, status: 'ready', notice: loaded.notice };
+    if (loaded.repaired) await bestEffort(writer.saveRepairs());
+    await bestEffort(files.settingsCopy.save(writer.contents.settings));
+    this.opened = writer;
+    return { ...writer.contents, status: 'ready', notice: loaded.notice };
   }
 
   private async claim(): Promise<boolean> {

@@ -1,10 +1,11 @@
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
-import { describeVault } from '../testing/describeVault';
-import { addDocument, testPages, TestPhone } from '../testing/testVault';
+import { powerCutsOf } from '@/infrastructure/storage/testing/powerCuts';
+import { describeVault, orphansOf } from '../testing/describeVault';
+import { addDocument, pathOfPage, testPages, TestPhone } from '../testing/testVault';
 
 const color = '#4DABF7';
 const base = new TestPhone();
-let maya, sam, ids, passport, before;
+let maya, sam, ids, passport, visa, lease, ticket, before;
 
 beforeAll(async () => {
   const vault = await base.launch();
@@ -12,10 +13,13 @@ beforeAll(async () => {
   sam = await vault.createCollection({ name: 'Sam', color });
   ids = await vault.createFolder(maya.id, 'IDs');
   passport = await addDocument(vault, 'Passport', { folderId: ids.id }, testPages(1, 'passport'));
-  await addDocument(vault, 'Visa', { folderId: ids.id }, testPages(1, 'visa'));
-  await addDocument(vault, 'Lease', { collectionId: sam.id }, testPages(1, 'lease'));
+  visa = await addDocument(vault, 'Visa', { folderId: ids.id }, testPages(1, 'visa'));
+  lease = await addDocument(vault, 'Lease', { collectionId: sam.id }, testPages(1, 'lease'));
   const torn = await addDocument(vault, 'Torn', { id: 'Torn', collectionId: sam.id }, testPages(1, 'Torn'));
-  base.disk.damage(`${torn.filePath}/0.full`);
+  ticket = await addDocument(vault, 'Ticket', {}, testPages(1, 'ticket'));
+  await vault.deleteDocuments([ticket.id]);
+  await base.settle(vault);
+  base.disk.damage(pathOfPage(torn, 0));
   before = await describeVault(vault);
 });
 
@@ -31,8 +35,12 @@ const backup = () => ({
 const operations = {
   'saving a document': (vault) => addDocument(vault, 'Bill', { id: 'bill', folderId: ids.id }),
   'renaming a document': (vault) => vault.renameDocument(passport.id, 'Old passport'),
-  'moving a document': (vault) => vault.moveDocument(passport.id, { collectionId: sam.id, folderId: null }),
-  'deleting a document': (vault) => vault.deleteDocument(passport.id),
+  'merging documents': (vault) => vault.mergeDocuments([visa.id, lease.id], 'Both'),
+  'taking a document out of the bin': (vault) => vault.restoreFromBin([ticket.id]),
+  'deleting for good': (vault) => vault.deleteForGood([ticket.id]),
+  'moving documents': (vault) =>
+    vault.moveDocuments([passport.id, visa.id], { collectionId: sam.id, folderId: null }),
+  'deleting a document': (vault) => vault.deleteDocuments([passport.id]),
   'renaming a folder': (vault) => vault.renameFolder(ids.id, 'Papers'),
   'deleting a folder': (vault) => vault.deleteFolder(ids.id),
   'renaming a collection': (vault) => vault.updateCollection(maya.id, { name: 'Mia', color }),
@@ -44,19 +52,19 @@ const operations = {
   },
 };
 
-/** Runs the operation on a copy of the phone, and then gives it a working disk again. */
+/** Runs the operation and the tidying after it on a copy of the phone, and then gives it a working disk again. */
 async function attempt(operation, step?, fault?) {
   const phone = base.clone();
   const vault = await phone.launch();
   const start = phone.disk.log.length;
   if (fault) phone.disk.failAfter(step, fault);
   const [{ status }] = await Promise.allSettled([operation(vault)]);
+  // A folder that is deleted on a full disk is gone from the index only once there is room again.
+  if (fault === 'full') phone.disk.capacity = Infinity;
+  await Promise.allSettled([phone.settle(vault)]);
   phone.disk.restart();
   return { phone, vault, resolved: status === 'fulfilled', steps: phone.disk.log.length - start };
 }
-
-const orphansOf = async (phone, vault) =>
-  (await phone.disk.list('documents')).length - vault.store.getState().documents.length;
 
 describe.each(Object.entries(operations))('%s', (_name, operation) => {
   let after, steps;
@@ -77,7 +85,8 @@ describe.each(Object.entries(operations))('%s', (_name, operation) => {
         const reopened = await relaunched.launch();
         const found = await describeVault(reopened);
         expect(resolved ? [after] : [before, after]).toContainEqual(found);
-        expect(await orphansOf(relaunched, reopened)).toBe(0);
+        await relaunched.settle(reopened);
+        expect([orphansOf(relaunched, reopened), await describeVault(reopened)]).toEqual([[], found]);
 
         if (fault.startsWith('crash') || vault.store.getState().status !== 'ready') continue;
         // The app lived on, so what it shows must be true, and a second try must work.
@@ -97,6 +106,18 @@ describe.each(Object.entries(operations))('%s', (_name, operation) => {
       expect([before, after]).toContainEqual(await describeVault(await phone.launch()));
     }
   });
+
+  test('a power cut that takes any of the last writes leaves the old vault or the new', async () => {
+    const phone = base.clone();
+    const vault = await phone.launch();
+    await operation(vault);
+    const cuts = powerCutsOf(phone.disk);
+    phone.wait();
+    await vault.tidy();
+    for (const disk of [...cuts, ...powerCutsOf(phone.disk)]) {
+      expect([before, after]).toContainEqual(await describeVault(await phone.clone(disk).launch()));
+    }
+  });
 });
 
 test('a crash at each step of the very first opening leaves a vault that opens', async () => {
@@ -109,16 +130,38 @@ test('a crash at each step of the very first opening leaves a vault that opens',
   }
 });
 
-test('on a disk with no room, a save says so, and opening, deleting and erasing still work', async () => {
-  const phone = base.clone();
-  await (await phone.launch()).updateEntitlement({});
-  phone.disk.capacity = phone.disk.usedBytes;
-  const vault = await phone.launch();
-  await vault.deleteDocument(passport.id);
-  phone.disk.capacity = phone.disk.usedBytes;
-  await expect(addDocument(vault, 'Bill')).rejects.toMatchObject({ code: 'storageFull' });
-  expect(await orphansOf(phone, vault)).toBe(0);
-  phone.disk.capacity = phone.disk.usedBytes;
-  expect(await vault.eraseEverything()).toBe('ready');
-  expect(await phone.disk.list('documents')).toEqual([]);
+describe.each([
+  ['has no room left', (disk) => (disk.capacity = disk.usedBytes)],
+  ['takes no byte even when files are removed', (disk) => (disk.capacity = 0)],
+])('on a disk that %s', (_how, fill) => {
+  test.each(['deleting a document', 'deleting for good'])('%s works, and lasts', async (name) => {
+    const phone = base.clone();
+    fill(phone.disk);
+    await operations[name](await phone.launch());
+    const after = await describeVault((await attempt(operations[name])).vault);
+    expect(await describeVault(await phone.launch())).toEqual(after);
+  });
+
+  test('deleting a collection and emptying the bin frees the room of its pages at once', async () => {
+    const phone = base.clone();
+    fill(phone.disk);
+    const vault = await phone.launch();
+    await vault.deleteCollection(maya.id);
+    await vault.deleteForGood(vault.store.getState().bin.map(({ document }) => document.id));
+    expect(orphansOf(phone, vault)).toEqual([]);
+    expect((await phone.launch()).store.getState()).toMatchObject({
+      documents: [{ name: 'Lease' }, { name: 'Torn' }],
+      bin: [],
+    });
+  });
+
+  test('a save says so and leaves nothing, and erasing works', async () => {
+    const phone = base.clone();
+    fill(phone.disk);
+    const vault = await phone.launch();
+    await expect(addDocument(vault, 'Bill')).rejects.toMatchObject({ code: 'storageFull' });
+    expect(orphansOf(phone, vault)).toEqual([]);
+    expect(await vault.eraseEverything()).toBe('ready');
+    expect(phone.filesIn('documents', 'pages')).toEqual([]);
+  });
 });

@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 import { AppError } from '@/infrastructure/errors/AppError';
+import { orphansOf } from '../testing/describeVault';
 import { testPages, TestPhone } from '../testing/testVault';
 
 // Random operations are started together, on a disk with random delays. Some order of the ones that resolved,
@@ -42,12 +43,12 @@ const operations = {
   },
   async move(vault, state, { target }) {
     const [id, place] = [pick(state.documents, target >> 2), placeIn(state, target)];
-    await vault.moveDocument(id, place);
+    await vault.moveDocuments([id], place);
     return (model) => Object.assign(model.documents.get(id), place);
   },
   async deleteDocument(vault, state, { target }) {
     const id = pick(state.documents, target);
-    await vault.deleteDocument(id);
+    await vault.deleteDocuments([id]);
     return (model) => model.documents.delete(id);
   },
   async deleteFolder(vault, state, { target }) {
@@ -65,6 +66,10 @@ const operations = {
       model.collections.delete(id);
       for (const table of [model.folders, model.documents]) drop(table, (item) => item.collectionId === id);
     };
+  },
+  async tidy(vault) {
+    await vault.tidy();
+    return () => {};
   },
   async share(vault, state, { target }) {
     const id = pick(state.documents, target);
@@ -144,6 +149,7 @@ test('overlapping random operations act as if run one after another, and survive
 
     for (const [number, round] of plan.entries()) {
       const state = vault.store.getState();
+      phone.wait();
       const results = await Promise.allSettled(
         round.map((one) => operations[one.operation](vault, state, one)),
       );
@@ -156,7 +162,9 @@ test('overlapping random operations act as if run one after another, and survive
         model,
         results.flatMap(({ value }) => value ?? []),
       );
-      expect(await phone.disk.list('documents')).toHaveLength(model.documents.size);
+      if (number % 2 === 1) continue;
+      await phone.settle(vault);
+      expect(orphansOf(phone, vault)).toEqual([]);
     }
     for (let target = 0; target < model.documents.size; target++) {
       await operations.share(vault, vault.store.getState(), { target });

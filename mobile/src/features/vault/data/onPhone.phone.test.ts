@@ -54,12 +54,10 @@ test('a document outlives a relaunch, under a key that stays on this phone, and 
     { keychainAccessible: 'after first unlock, this device only' },
   ]);
 
-  await vault.deleteDocument(id);
-  expect(filesIn(Paths.document).map((file) => file.parentDirectory.name)).toEqual([
-    'index',
-    'index',
-    'settings',
-  ]);
+  await vault.deleteDocuments([id]);
+  await vault.deleteForGood([id]);
+  const folders = new Set(filesIn(Paths.document).map((file) => file.parentDirectory.name));
+  expect([...folders]).toEqual(['index', 'settings']);
 });
 
 test('a key store that throws, or has dropped the key, never leads to a new key', async () => {

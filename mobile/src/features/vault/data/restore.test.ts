@@ -1,5 +1,5 @@
-import { describeVault } from '../testing/describeVault';
-import { addDocument, openTestVault, testPages, TestPhone } from '../testing/testVault';
+import { describeVault, orphansOf } from '../testing/describeVault';
+import { addDocument, openTestVault, pathOfPage, testPages, TestPhone } from '../testing/testVault';
 
 const collection = { id: 'c', name: 'Maya', color: '#FF9500', createdAt: 1, updatedAt: 2 };
 const folder = { id: 'f', collectionId: 'c', name: 'IDs', createdAt: 3 };
@@ -34,21 +34,22 @@ test('a collection and a folder join those of the same name', async () => {
   expect(vault.store.getState().collections).toHaveLength(1);
 });
 
-test.each(['1.full', '0.thumbnail'])(
-  'a document whose %s is damaged is repaired where it now is',
+test.each(['full', 'thumbnail'])(
+  'a document whose %s picture is damaged is repaired where it now is',
   async (piece) => {
     const phone = new TestPhone();
     const vault = await phone.launch();
-    const [{ filePath }] = await vault.restore(backupOf(document('d')));
+    const [restored] = await vault.restore(backupOf(document('d')));
     const sam = await vault.createCollection({ name: 'Sam', color: '#FF9500' });
-    await vault.moveDocument('d', { collectionId: sam.id, folderId: null });
+    await vault.moveDocuments(['d'], { collectionId: sam.id, folderId: null });
     await vault.renameDocument('d', 'Old passport');
     const whole = await describeVault(vault);
-    phone.disk.damage(`${filePath}/${piece}`);
+    phone.disk.damage(pathOfPage(restored, 1, piece));
 
     expect(await vault.restore(backupOf(document('d')))).toMatchObject([{ id: 'd', name: 'Old passport' }]);
     expect(await describeVault(await phone.launch())).toEqual(whole);
-    expect(await vault.files.list('documents')).toHaveLength(1);
+    await phone.settle(vault);
+    expect(orphansOf(phone, vault)).toEqual([]);
   },
 );
 

@@ -1,10 +1,14 @@
 import { AppError, type ErrorCode } from '@/infrastructure/errors/AppError';
-import type { Collection, Document, Folder, Place, VaultContents } from './model';
-import { checkDocumentName, checkGroupName, findByName } from './names';
+import type { BinnedDocument, Collection, Document, Folder, Place, VaultContents } from './model';
+import { checkGroupName, findByName } from './names';
 
 // The vault's rules, as functions from its contents to the parts that change. They throw AppErrors.
 
 export type Change = Partial<VaultContents>;
+
+/** Several changes as one, each seeing those before it. */
+export const inTurn = (contents: VaultContents, ...steps: ((contents: VaultContents) => Change)[]) =>
+  steps.reduce((latest, step) => ({ ...latest, ...step(latest) }), contents);
 
 function find<Item extends { id: string }>(items: Item[], id: string, missing: ErrorCode): Item {
   const item = items.find((candidate) => candidate.id === id);
@@ -50,33 +54,59 @@ export function checkPlace(contents: VaultContents, { collectionId, folderId }: 
   }
 }
 
-export function putDocument(contents: VaultContents, document: Document): Change {
-  checkPlace(contents, document);
-  return { documents: put(contents.documents, { ...document, name: checkDocumentName(document.name) }) };
-}
+export const addDocuments = (contents: VaultContents, added: Document[]): Change => ({
+  documents: [
+    ...contents.documents,
+    ...added.map((document) => {
+      getCollection(contents, document.collectionId);
+      // A folder that was deleted meanwhile would have handed its documents to the collection.
+      const hasFolder = contents.folders.some(({ id }) => id === document.folderId);
+      return hasFolder ? document : { ...document, folderId: null };
+    }),
+  ],
+});
 
-/** Gives each document the pages of the copy that has its id. Its name, place and dates stay. */
-export function replacePages(contents: VaultContents, copies: Document[]): VaultContents {
-  const pagesById = new Map(
-    copies.map(({ id, filePath, pageCount, sizeBytes }) => [id, { filePath, pageCount, sizeBytes }]),
+/** Makes the same change to each of these documents, as a new revision. */
+export function reviseDocuments(
+  contents: VaultContents,
+  ids: string[],
+  change: Partial<Document>,
+  now: number,
+): Change {
+  const waiting = new Set(ids);
+  const documents = contents.documents.map((document) =>
+    waiting.delete(document.id)
+      ? { ...document, ...change, revision: document.revision + 1, updatedAt: now }
+      : document,
   );
-  const documents = contents.documents.map((document) => ({ ...document, ...pagesById.get(document.id) }));
-  return { ...contents, documents };
+  if (waiting.size > 0) throw new AppError('documentMissing');
+  return { documents };
 }
 
+export function removeDocuments({ documents }: VaultContents, ids: string[]): Change {
+  const removed = new Set(ids);
+  return { documents: documents.filter(({ id }) => !removed.has(id)) };
+}
+
+/** Its documents must have left it first. */
 export const removeCollection = (contents: VaultContents, id: string): Change => ({
   collections: contents.collections.filter((collection) => collection.id !== id),
   folders: contents.folders.filter(({ collectionId }) => collectionId !== id),
-  documents: contents.documents.filter(({ collectionId }) => collectionId !== id),
 });
 
-export const removeFolder = (contents: VaultContents, id: string): Change => ({
-  folders: contents.folders.filter((folder) => folder.id !== id),
-  documents: contents.documents.map((document) =>
-    document.folderId === id ? { ...document, folderId: null } : document,
-  ),
+export function removeFolder(contents: VaultContents, id: string, now: number): Change {
+  const inside = contents.documents.filter(({ folderId }) => folderId === id).map((document) => document.id);
+  return {
+    ...reviseDocuments(contents, inside, { folderId: null }, now),
+    folders: contents.folders.filter((folder) => folder.id !== id),
+  };
+}
+
+/** A document with its collection and folder, which is enough to file it again. */
+export const withGroups = (groups: Pick<VaultContents, 'collections' | 'folders'>, document: Document) => ({
+  document,
+  collection: getCollection(groups, document.collectionId),
+  folder: groups.folders.find(({ id }) => id === document.folderId),
 });
 
-export const removeDocument = (contents: VaultContents, id: string): Change => ({
-  documents: contents.documents.filter((document) => document.id !== id),
-});
+export type FiledDocument = Pick<BinnedDocument, 'document' | 'collection' | 'folder'>;

@@ -21,14 +21,31 @@ export const documentSchema = z.object({
   collectionId: id,
   folderId: id.nullable(),
   name: z.string(),
-  /** The folder of the document's sealed pieces, relative because iOS moves the app's files. */
+  /** The folder of the document's label, relative because iOS moves the app's files. */
   filePath: z.string(),
+  pageIds: z.array(id),
   pageCount: z.int(),
-  /** The size of the document's PDF. */
+  /** Counts the changes to it. */
+  revision: z.int(),
+  /** About the size of the document's PDF. */
   sizeBytes: z.int(),
   source: z.enum(['scan', 'import']),
   createdAt: time,
   updatedAt: time,
+  note: z.string().optional(),
+  /** A calendar day, as in 2031-05-20, so that no time zone can move it. */
+  expiresOn: z.iso.date().optional(),
+  pinned: z.boolean().optional(),
+});
+
+/** A deleted document, with the groups that it was in, since they may be gone by the time it comes back. */
+const binnedSchema = z.object({
+  document: documentSchema,
+  collection: collectionSchema,
+  folder: folderSchema.optional(),
+  deletedAt: time,
+  /** When the app first saw that its time was nearly up. */
+  nearlyDueAt: time.optional(),
 });
 
 export const entitlementSchema = z.object({
@@ -58,7 +75,9 @@ export const settingsSchema = z.object({
 export const vaultContentsSchema = z.object({
   collections: z.array(collectionSchema),
   folders: z.array(folderSchema),
-  documents: z.array(documentSchema),
+  // Checking each of thousands would double the time to open, and only this code can have sealed them.
+  documents: z.custom<Document[]>(Array.isArray),
+  bin: z.array(binnedSchema),
   entitlement: entitlementSchema,
   settings: settingsSchema,
 });
@@ -66,6 +85,7 @@ export const vaultContentsSchema = z.object({
 export type Collection = z.infer<typeof collectionSchema>;
 export type Folder = z.infer<typeof folderSchema>;
 export type Document = z.infer<typeof documentSchema>;
+export type BinnedDocument = z.infer<typeof binnedSchema>;
 export type Entitlement = z.infer<typeof entitlementSchema>;
 export type Settings = z.infer<typeof settingsSchema>;
 export type VaultContents = z.infer<typeof vaultContentsSchema>;
@@ -73,7 +93,13 @@ export type VaultContents = z.infer<typeof vaultContentsSchema>;
 /** Where a document is filed. */
 export type Place = Pick<Document, 'collectionId' | 'folderId'>;
 
-export const MAX_PAGES = 50;
+/** What the owner says about a document. */
+export type DocumentDetails = Pick<Document, 'name' | 'note' | 'expiresOn' | 'pinned'>;
+
+/** What follows from a document's pages. */
+export type DocumentPages = Pick<Document, 'pageIds' | 'pageCount' | 'sizeBytes'>;
+
+export const MAX_DOCUMENT_PAGES = 500;
 
 export const COLLECTION_COLORS = {
   sky: '#4DABF7',
@@ -88,6 +114,7 @@ export const emptyContents = (deviceId: string, now: number): VaultContents => (
   collections: [],
   folders: [],
   documents: [],
+  bin: [],
   entitlement: { premium: false, uploadsUsed: 0, periodStart: now },
   settings: settingsSchema.parse({ deviceId }),
 });

@@ -13,6 +13,7 @@ import {
 } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { SchemeChoice, useTheme } from '@/infrastructure/theme';
+import { keepTidy } from '../data/keepTidy';
 import type { Vault } from '../data/Vault';
 import type { VaultStatus } from '../data/VaultStorage';
 import { VaultProvider } from './VaultContext';
@@ -33,7 +34,10 @@ export function VaultGate({ vault, children }: { vault: Vault; children: ReactNo
   // An erase makes a new id, which starts everything inside afresh however quickly it went.
   const deviceId = useStore(vault.store, (state) => state.settings.deviceId);
   const { colors } = useTheme();
-  useEffect(() => void vault.open(), [vault]);
+  useEffect(() => {
+    void vault.open();
+    return keepTidy(vault);
+  }, [vault]);
 
   if (status === 'opening') {
     return (

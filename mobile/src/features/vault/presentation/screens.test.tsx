@@ -4,7 +4,7 @@ import { File } from 'expo-file-system';
 import { Image } from 'expo-image';
 import { Text } from 'react-native';
 import { renderScreen } from '@/testing/renderScreen';
-import { addDocument, testPages, TestPhone } from '../testing/testVault';
+import { addDocument, testPages, pathOfPage, TestPhone } from '../testing/testVault';
 import {
   CollectionScreen,
   DocumentScreen,
@@ -91,8 +91,8 @@ test('Home lists the five newest documents, decrypting only their thumbnails and
       Array(5).fill('memory'),
     ),
   );
-  const read = phone.disk.log.filter((line) => line.startsWith('read documents'));
-  expect(read).toEqual(Array(5).fill(expect.stringMatching(/0\.thumbnail$/)));
+  const read = phone.disk.log.filter((line) => line.startsWith('read pages'));
+  expect(read).toEqual(Array(5).fill(expect.stringMatching(/thumbnail$/)));
 });
 
 test('search lists a folder with its documents, or says that nothing was found', async () => {
@@ -151,7 +151,7 @@ test('the reader opens the PDF at the page tapped, and its clear copy goes when 
 
 test('a damaged index and a damaged document each say so', async () => {
   phone.disk.damage(`index/${(await phone.disk.list('index')).at(-1)}`);
-  phone.disk.damage(`${passport.filePath}/1.full`);
+  phone.disk.damage(pathOfPage(passport, 1));
   await show();
   await see(/the one before was used/);
   await press('Got it');

@@ -1,6 +1,7 @@
 import { keyStoreOn } from '@/infrastructure/crypto/KeyStore';
 import { webCryptography } from '@/infrastructure/crypto/webCryptography';
 import type { PageImages } from '@/infrastructure/imaging/types';
+import { LASTING_MS } from '@/infrastructure/storage/SealedRecord';
 import { MemoryFileStore } from '@/infrastructure/storage/testing/MemoryFileStore';
 import { Vault } from '../data/Vault';
 
@@ -10,6 +11,9 @@ export class TestPhone {
     readonly disk = new MemoryFileStore(),
     public secret: string | null = null,
   ) {}
+
+  /** How far the phone's clock is ahead. */
+  skipped = 0;
 
   readonly keys = keyStoreOn(
     {
@@ -26,14 +30,33 @@ export class TestPhone {
       files: this.disk,
       keys: this.keys,
       cryptography: webCryptography,
+      now: () => Date.now() + this.skipped,
       ...adapters,
     });
     await vault.open();
     return vault;
   }
 
-  clone() {
-    return new TestPhone(this.disk.clone(), this.secret);
+  /** Lets enough time pass for all that was written to outlive a power cut. */
+  wait(ms = LASTING_MS) {
+    this.skipped += ms;
+    this.disk.unsynced.clear();
+  }
+
+  /** Waits, and lets the vault clear away what its changes replaced. */
+  async settle(vault: Vault) {
+    this.wait();
+    await vault.tidy();
+    this.wait();
+  }
+
+  /** The paths of the files in these folders. */
+  filesIn(...folders: string[]) {
+    return [...this.disk.contents.keys()].filter((path) => folders.includes(path.split('/')[0]));
+  }
+
+  clone(disk = this.disk.clone()) {
+    return Object.assign(new TestPhone(disk, this.secret), { skipped: this.skipped });
   }
 }
 
@@ -95,3 +118,6 @@ export async function addDocument(vault: Vault, name: string, details = {}, page
   };
   return vault.saveDocument({ ...defaults, name, ...details }, pages);
 }
+
+/** Where a picture of a document's page is stored. */
+export const pathOfPage = ({ pageIds }, index: number, kind = 'full') => `pages/${pageIds[index]}/${kind}`;

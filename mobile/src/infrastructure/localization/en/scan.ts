@@ -135,6 +135,8 @@ export const scanErrors = {
   scanFull: 'A scan holds up to %{most} pages. Save this one, then scan the rest as a second document.',
   photoPastLimit: '“%{name}” did not fit: a scan holds up to %{most} pages.',
   noRoomForPhoto: 'Not enough storage for “%{name}”. Free some space, then add it again.',
+  photoLost: '“%{name}” was not added, because the app closed first. Add it again.',
+  editedDuringSave: 'Not saved yet, because a page has just changed. Save again.',
   photoLeftOut: 'Not saved yet, because a photo could not be added. Check the pages, then save again.',
   draftPageDamaged: 'The photo of page %{page} is damaged. Retake or delete that page.',
   draftPageGone: 'That page is no longer part of the scan.',

@@ -72,6 +72,8 @@ export const vault = {
   notices: {
     fellBack:
       'The vault’s latest record could not be read, so the one before was used. Your documents are all here, but your very last change may need making again.',
+    saveUndone:
+      'The phone lost power just after a save, and its pages were not stored. Your work is back as it was before: save it again.',
     rebuilt:
       'The vault’s records could not be read, so they were rebuilt from your documents. Check your collections and folders.',
   },
@@ -115,5 +117,7 @@ export const vaultErrors = {
   documentMissing: 'That document no longer exists.',
   documentDamaged: 'This document is damaged and cannot be read in full.',
   documentPageCount: 'A document holds 1 to %{most} pages.',
+  noteTooLong: 'Use %{most} characters or fewer.',
+  notADay: 'That is not a date.',
   documentPageMissing: 'This document has no page %{page}.',
 };

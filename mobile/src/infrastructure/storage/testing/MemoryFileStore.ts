@@ -16,6 +16,8 @@ export class MemoryFileStore implements FileStore {
   capacity = Infinity;
   private planned: { at: number; fault: Fault } | null = null;
   private crashed = false;
+  /** The files that a power cut could still spoil, in the order written. */
+  readonly unsynced = new Set<string>();
 
   constructor(readonly contents = new Map<string, Uint8Array>()) {}
 
@@ -38,6 +40,17 @@ export class MemoryFileStore implements FileStore {
     return new MemoryFileStore(new Map(this.contents));
   }
 
+  /** The disk after a power cut. `fate` says of each unsynced file what is left of it. */
+  afterPowerCut(fate: (path: string, position: number) => 'whole' | 'empty' | 'gone') {
+    const disk = this.clone();
+    for (const [position, path] of [...this.unsynced].entries()) {
+      const left = disk.contents.has(path) ? fate(path, position) : 'gone';
+      if (left === 'empty') disk.contents.set(path, new Uint8Array());
+      if (left === 'gone') disk.contents.delete(path);
+    }
+    return disk;
+  }
+
   /** Flips a bit of a stored file. */
   damage(path: string, position = -1) {
     const bytes = this.contents.get(path)!.slice();
@@ -53,6 +66,7 @@ export class MemoryFileStore implements FileStore {
     return this.run(`write ${path}`, (fault) => {
       const half = bytes.length >> 1;
       this.contents.delete(path);
+      this.unsynced.add(path);
       if (fault === 'full') this.capacity = this.usedBytes + half;
       const room = this.capacity === Infinity ? Infinity : Math.max(0, this.capacity - this.usedBytes);
       this.contents.set(path, new Uint8Array(bytes.subarray(0, fault === 'crashHalfWay' ? half : room)));
@@ -74,6 +88,15 @@ export class MemoryFileStore implements FileStore {
       const inside = [...this.contents.keys()].filter((key) => key.startsWith(prefix));
       return [...new Set(inside.map((key) => key.slice(prefix.length).split('/')[0]))];
     });
+  }
+
+  size(folder: string) {
+    return this.run(`size ${folder}`, () =>
+      [...this.contents].reduce(
+        (sum, [path, bytes]) => sum + (path.startsWith(folder) ? bytes.length : 0),
+        0,
+      ),
+    );
   }
 
   private async run<Result>(operation: string, apply: (fault?: Fault) => Result): Promise<Result> {

@@ -22,14 +22,14 @@ import { useDraft, useDraftPage } from '../ScanContext';
 import { CropEditor } from './CropEditor';
 
 export function CropScreen({ navigation, route }: AppScreenProps<'ScanCrop'>) {
-  const page = useDraftPage(route.params.imagePath);
+  const page = useDraftPage(route.params.id);
   return <DarkStage>{page && <PageCrop page={page} onLeave={navigation.goBack} />}</DarkStage>;
 }
 
 function PageCrop({ page, onLeave }: { page: DraftPage; onLeave: () => void }) {
   const draft = useDraft();
-  const { imagePath, rotation } = page;
-  const { value: picture, error } = useLoaded(imagePath, () => draft.photo(page));
+  const { id, rotation } = page;
+  const { value: picture, error } = useLoaded(id, () => draft.photo(page));
   const [start] = useState(() => turnQuad(editsOf(page).crop, rotation));
   const [quad, setQuad] = useState(start);
   const [applied, setApplied] = useState(false);
@@ -47,7 +47,7 @@ function PageCrop({ page, onLeave }: { page: DraftPage; onLeave: () => void }) {
     else showToast(t('scan.crop.notFound'), 'info');
   });
   const apply = useAction(() =>
-    draft.edit(imagePath, { crop: turnQuadBack(quad, rotation) }).then(() => setApplied(true)),
+    draft.edit(id, { crop: turnQuadBack(quad, rotation) }).then(() => setApplied(true)),
   );
 
   return (

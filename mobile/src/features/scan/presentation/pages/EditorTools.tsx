@@ -17,7 +17,7 @@ export function EditorTools({ page, filtering, onFiltering }: Props) {
   const draft = useDraft();
   const navigation = useAppNavigation();
   const open = (screen: 'ScanCrop' | 'ScanRetake') => () =>
-    page && navigation.navigate(screen, { imagePath: page.imagePath });
+    page && navigation.navigate(screen, { id: page.id });
 
   return (
     <View style={styles.tools}>
@@ -37,9 +37,9 @@ export function EditorTools({ page, filtering, onFiltering }: Props) {
           disabled={!page}
           onPress={() =>
             page &&
-            Promise.all(
-              Array.from({ length: way === 'left' ? 3 : 1 }, () => draft.rotate(page.imagePath)),
-            ).catch(showError)
+            Promise.all(Array.from({ length: way === 'left' ? 3 : 1 }, () => draft.rotate(page.id))).catch(
+              showError,
+            )
           }
         />
       ))}

@@ -33,7 +33,7 @@ export function FilterPanel({ page }: { page: DraftPage }) {
               role="radio"
               aria-checked={chosen}
               label={t(`scan.filters.${filter}`)}
-              onPress={() => void draft.edit(page.imagePath, { filter }).catch(showError)}
+              onPress={() => void draft.edit(page.id, { filter }).catch(showError)}
               style={[styles.filter, chosen && styles.chosen]}
             >
               <Svg width={24} height={32} viewBox="0 0 24 32">

@@ -15,7 +15,7 @@ interface Props {
   onSwipe: (step: number) => void;
 }
 
-/** The page as it will be saved. Give it the page's `imagePath` as its key. */
+/** The page as it will be saved. Give it the page's `id` as its key. */
 export function PagePreview({ page, behindSheet, onSwipe }: Props) {
   const styles = useStyles();
   const { colors } = useTheme();
@@ -25,7 +25,7 @@ export function PagePreview({ page, behindSheet, onSwipe }: Props) {
     value: current,
     latest: picture,
     error,
-  } = useLoaded(version, () => (version ? draft.preview(page.imagePath) : undefined));
+  } = useLoaded(version, () => (version ? draft.preview(page.id) : undefined));
   const swipe = Gesture.Pan()
     .runOnJS(true)
     .activeOffsetX([-SWIPE, SWIPE])

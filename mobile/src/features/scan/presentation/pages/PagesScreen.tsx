@@ -73,7 +73,7 @@ export function PagesScreen({ navigation, route }: AppScreenProps<'ScanPages'>) 
             <View style={styles.editor}>
               {page ? (
                 <PagePreview
-                  key={page.imagePath}
+                  key={page.id}
                   page={page}
                   behindSheet={route.params.saving}
                   onSwipe={(step) => show(index + step)}
@@ -95,9 +95,7 @@ export function PagesScreen({ navigation, route }: AppScreenProps<'ScanPages'>) 
                         icon="grid-outline"
                         title={t('scan.editor.reorder')}
                         disabled={!page}
-                        onPress={() =>
-                          page && navigation.navigate('ScanReorder', { imagePath: page.imagePath })
-                        }
+                        onPress={() => page && navigation.navigate('ScanReorder', { id: page.id })}
                       />
                     </View>
                   </View>
@@ -112,7 +110,7 @@ export function PagesScreen({ navigation, route }: AppScreenProps<'ScanPages'>) 
             title={t('scan.editor.deleteTitle', { page: deleting.index + 1 })}
             text={t('scan.editor.deleteText')}
             confirmTitle={t('common.delete')}
-            onConfirm={() => draft.remove(deleting.imagePath).then(() => total === 1 && navigation.goBack())}
+            onConfirm={() => draft.remove(deleting.id).then(() => total === 1 && navigation.goBack())}
             onClose={() => setDeleting(undefined)}
           />
         )}

@@ -17,11 +17,11 @@ import { GRID, useRowInView } from './pageGrid';
 export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder'>) {
   const draft = useDraft();
   const pages = useDraftState((state) => state.pages);
-  const chosen = useDraftPage(route.params.imagePath);
+  const chosen = useDraftPage(route.params.id);
   const scroller = useAnimatedRef<Animated.ScrollView>();
   // The grid keeps a dragged order by itself, so it starts afresh when that order could not be stored.
   const [failures, setFailures] = useState(0);
-  const choose = (imagePath: string) => navigation.setParams({ imagePath });
+  const choose = (id: string) => navigation.setParams({ id });
   const chosenIndex = chosen?.index ?? 0;
   const scrolling = useRowInView(chosenIndex, (y) => scroller.current?.scrollTo({ y, animated: false }));
 
@@ -32,8 +32,8 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
       navigation.dispatch({ ...CommonActions.setParams({ index: chosenIndex }), source: editor.key });
   }, [navigation, chosenIndex]);
 
-  const move = (imagePath: string, index: number) =>
-    draft.move(imagePath, index).then(
+  const move = (id: string, index: number) =>
+    draft.move(id, index).then(
       () =>
         AccessibilityInfo.announceForAccessibility(
           t('scan.reorder.moved', { page: index + 1, total: pages.length }),
@@ -45,7 +45,7 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
     );
   const step = (by: number) => ({
     disabled: !chosen || !pages[chosen.index + by],
-    onPress: () => chosen && move(chosen.imagePath, chosen.index + by),
+    onPress: () => chosen && move(chosen.id, chosen.index + by),
   });
 
   return (
@@ -68,7 +68,7 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
           <Sortable.Grid
             key={failures}
             data={pages}
-            keyExtractor={({ imagePath }) => imagePath}
+            keyExtractor={({ id }) => id}
             columns={GRID.columns}
             rowGap={GRID.gap}
             columnGap={GRID.gap}
@@ -85,7 +85,7 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
                 role="radio"
                 aria-checked={page === chosen}
                 label={pageLabel(page)}
-                onPress={() => choose(page.imagePath)}
+                onPress={() => choose(page.id)}
               >
                 <PageTile page={page} chosen={page === chosen} />
               </Touchable>

@@ -73,7 +73,7 @@ export function PageReview({ pages, onOpen }: { pages: DraftPage[]; onOpen: (ind
     <FlatList
       horizontal
       data={pages}
-      keyExtractor={({ imagePath }) => imagePath}
+      keyExtractor={({ id }) => id}
       keyboardShouldPersistTaps="handled"
       initialNumToRender={3}
       maxToRenderPerBatch={2}

@@ -42,8 +42,7 @@ export function SaveSheet({ preset, onClose }: Props) {
   const navigation = useAppNavigation();
   const pages = useDraftState((state) => state.pages);
   const checked = useDraftState(
-    ({ pages, stuck }) =>
-      pages.filter(({ imagePath, flaws }) => flaws !== null || stuck.includes(imagePath)).length,
+    ({ pages, stuck }) => pages.filter(({ id, flaws }) => flaws !== null || stuck.includes(id)).length,
   );
   const filing = useDraftState((state) => state.filing);
   const [chosenPlace, setChosenPlace] = useState(filing.place);

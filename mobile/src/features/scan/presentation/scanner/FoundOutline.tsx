@@ -17,7 +17,7 @@ const LEAVING_MS = 220;
 export function FoundOutline({ page }: { page: DraftPage }) {
   const styles = useStyles();
   const draft = useDraft();
-  const { value: photo } = useLoaded(page.imagePath, () => draft.photo(page));
+  const { value: photo } = useLoaded(page.id, () => draft.photo(page));
   const [over, setOver] = useState(false);
   const left = useSharedValue(0);
   const drop = useAnimatedStyle(() => ({

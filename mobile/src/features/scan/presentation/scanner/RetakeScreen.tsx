@@ -7,9 +7,9 @@ import { CaptureStage } from './CaptureStage';
 
 /** The old photo stays until the new one is safely in the draft. */
 export function RetakeScreen({ navigation, route }: AppScreenProps<'ScanRetake'>) {
-  const { imagePath } = route.params;
+  const { id } = route.params;
   const draft = useDraft();
-  const [number] = useState((useDraftPage(imagePath)?.index ?? 0) + 1);
+  const [number] = useState((useDraftPage(id)?.index ?? 0) + 1);
   const name = t('scan.page', { page: number });
   const leaveIfTaken = (taken: boolean) => taken && navigation.isFocused() && navigation.goBack();
 
@@ -18,10 +18,8 @@ export function RetakeScreen({ navigation, route }: AppScreenProps<'ScanRetake'>
       <CaptureStage
         title={t('scan.scanner.retakeTitle', { page: number })}
         onClose={navigation.goBack}
-        onShutter={async (take) =>
-          leaveIfTaken(await draft.add([{ ...(await take()), name }], 'scan', imagePath))
-        }
-        onImport={async () => leaveIfTaken(await draft.importPhotos(imagePath))}
+        onShutter={async (take) => leaveIfTaken(await draft.add([{ ...(await take()), name }], 'scan', id))}
+        onImport={async () => leaveIfTaken(await draft.importPhotos(id))}
       />
     </DarkStage>
   );

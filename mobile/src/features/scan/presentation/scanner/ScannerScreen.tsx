@@ -71,11 +71,11 @@ export function ScannerScreen({ navigation, route }: AppScreenProps<'Scanner'>) 
           return draft.importPhotos();
         }}
         hint={last && warningsOf(last).length > 0 ? <PageHint page={last} /> : undefined}
-        overlay={last?.flaws && last.index === justTaken && <FoundOutline key={last.imagePath} page={last} />}
+        overlay={last?.flaws && last.index === justTaken && <FoundOutline key={last.id} page={last} />}
         leading={
           total > 0 && (
             <Touchable label={t('scan.scanner.edit')} onPress={() => review.run(false)}>
-              <PageTile key={last?.imagePath} page={last} width={54} photoMeanwhile />
+              <PageTile key={last?.id} page={last} width={54} photoMeanwhile />
             </Touchable>
           )
         }

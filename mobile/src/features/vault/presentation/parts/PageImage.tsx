@@ -3,7 +3,7 @@ import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { fitted, Icon, PictureView, useLoaded } from '@/components';
 import type { Size } from '@/infrastructure/imaging/types';
 import { themedStyles, useTheme } from '@/infrastructure/theme';
-import type { PageKind } from '../../data/DocumentFiles';
+import type { PageKind } from '../../data/files/PageStore';
 import { useDocument, useVault } from '../VaultContext';
 
 const A4 = { width: 210, height: 297 };
@@ -26,10 +26,8 @@ export function PageImage({ documentId, index, kind, style, within, onError }: P
   const styles = useStyles();
   const { tones } = useTheme();
   // A repair gives the document new files.
-  const filePath = useDocument(documentId)?.filePath;
-  const { value: picture, error } = useLoaded([filePath, index, kind], () =>
-    vault.readPage(documentId, index, kind),
-  );
+  const pageId = useDocument(documentId)?.pageIds[index];
+  const { value: picture, error } = useLoaded([pageId, kind], () => vault.readPage(documentId, index, kind));
   const report = useEffectEvent((failure: unknown) => onError?.(failure));
   useEffect(() => {
     if (error !== undefined) report(error);

@@ -11,7 +11,7 @@ export function MoveSheet({ document, onClose }: { document: Document; onClose: 
   const [place, setPlace] = useState<Place>(document);
   const placeName = formatPlace(useCollection(place.collectionId), useFolder(place.folderId));
   const move = useAction(async () => {
-    await vault.moveDocument(document.id, place);
+    await vault.moveDocuments([document.id], place);
     showToast(t('vault.document.movedTo', { place: placeName }));
     onClose();
   });

@@ -100,7 +100,7 @@ export function DocumentMenu({ document }: { document: Document }) {
         },
         { icon: 'print-outline', title: t('vault.document.print'), ...print },
         deleteItem(t('vault.document.delete'), name, t('vault.document.deleteText'), () =>
-          vault.deleteDocument(id),
+          vault.deleteDocuments([id]),
         ),
       ]}
     />

@@ -1,0 +1,19 @@
+import { finishedPageId, type Draft } from './draft';
+
+/** The saved pages that saving the edit would change or remove. */
+export function touchedPageIds({ editing, pages }: Draft): string[] {
+  const untouched = new Set(pages.map(finishedPageId));
+  return editing?.pageIds.filter((pageId) => !untouched.has(pageId)) ?? [];
+}
+
+export const hasEdits = ({ editing, pages }: Draft): boolean =>
+  editing !== null && pages.map(finishedPageId).join() !== editing.pageIds.join();
+
+/** The new page for each saved one that was changed. */
+export const replacements = ({ pages }: Draft): Map<string, string> =>
+  new Map(
+    pages.flatMap((page) => {
+      const pageId = finishedPageId(page);
+      return page.savedId && pageId && pageId !== page.savedId ? [[page.savedId, pageId] as const] : [];
+    }),
+  );
