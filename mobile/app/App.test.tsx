@@ -117,6 +117,11 @@ test('three pages go from the camera to the vault, the share sheet, and a viewer
   const pages = await readPdfPages(await pdf.bytes());
   expect([pdf.name, new Set(pages.map(({ jpeg }) => String(jpeg))).size]).toEqual(['Lease.pdf', 3]);
 
+  await press('Open page 2 of 3');
+  await screen.findByLabelText('Page 2 of 3');
+  expect(filesIn(Paths.cache).map(({ name }) => name)).toEqual(['Lease.pdf']);
+  await press('Back');
+
   async function createLink(watermark?) {
     await press('Share');
     await press(/^Share Link/);
