@@ -6,7 +6,7 @@ import { OnboardingGate } from '@/features/onboarding/ui';
 import { useTheme } from '@/infrastructure/theme';
 import { AppStack } from './AppStack';
 import { friendsScreens } from './friendsRoutes';
-import { scanScreens } from './scanRoutes';
+import { scanAndEditScreens } from './scanRoutes';
 import { settingsScreens } from './settingsRoutes';
 import { sharingScreens } from './sharingRoutes';
 import { TabNavigator } from './TabNavigator';
@@ -29,7 +29,7 @@ export function AppNavigator() {
             <AppStack.Navigator screenOptions={{ headerShown: false }}>
               <AppStack.Screen name="Tabs" component={TabNavigator} />
               {vaultScreens}
-              {scanScreens}
+              {scanAndEditScreens}
               {sharingScreens}
               {friendsScreens}
               {settingsScreens}

@@ -1,36 +1,65 @@
-import type { ReactNode } from 'react';
+import type { ContextType, ReactNode } from 'react';
 import {
+  DARK_AND_STILL,
   deviceDraft,
-  CropScreen,
   DraftProvider,
-  EnlargedScreen,
-  PagesScreen,
-  ReorderScreen,
-  RetakeScreen,
-  ScannerScreen,
+  EditDocumentScreen,
+  EditedShares,
+  RISING,
+  scanScreens,
+  WaitingEditCard,
+  WaitingScanCard,
 } from '@/features/scan/ui';
+import { touchedShares } from '@/features/sharing';
+import { useSharing, useSharingState } from '@/features/sharing/ui';
 import { useVault } from '@/features/vault/ui';
-import { themes } from '@/infrastructure/theme';
+import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { AppStack } from './AppStack';
 
 export function ScanServices({ children }: { children: ReactNode }) {
   return <DraftProvider draft={deviceDraft(useVault())}>{children}</DraftProvider>;
 }
 
-// Swiping back is off, since corners, pages and previews are all dragged sideways.
-const darkAndStill = {
-  contentStyle: { backgroundColor: themes.dark.colors.background },
-  gestureEnabled: false,
-};
-const rising = { animation: 'slide_from_bottom' } as const;
+/** Gives its children the edit as their draft, in place of the scan. */
+function InEdit({ children }: { children: ReactNode }) {
+  return <DraftProvider draft={deviceDraft(useVault(), 'edit')}>{children}</DraftProvider>;
+}
 
-export const scanScreens = (
-  <AppStack.Group screenOptions={darkAndStill}>
-    <AppStack.Screen name="Scanner" component={ScannerScreen} options={rising} />
-    <AppStack.Screen name="ScanRetake" component={RetakeScreen} options={rising} />
-    <AppStack.Screen name="ScanPages" component={PagesScreen} />
-    <AppStack.Screen name="ScanCrop" component={CropScreen} />
-    <AppStack.Screen name="ScanReorder" component={ReorderScreen} />
-    <AppStack.Screen name="ScanEnlarged" component={EnlargedScreen} />
-  </AppStack.Group>
+function EditDocument(screen: AppScreenProps<'EditDocument'>) {
+  const sharing = useSharing();
+  const state = useSharingState((all) => all);
+  const shares: ContextType<typeof EditedShares> = {
+    find: (documentId, pageIds) => touchedShares(state, documentId, pageIds),
+    updateInPlace: (save) => sharing.updateInPlace(save),
+  };
+  return (
+    <InEdit>
+      <EditedShares value={shares}>
+        <EditDocumentScreen {...screen} />
+      </EditedShares>
+    </InEdit>
+  );
+}
+
+/** For Home. */
+export function UnfinishedWork() {
+  return (
+    <>
+      <WaitingScanCard />
+      <InEdit>
+        <WaitingEditCard />
+      </InEdit>
+    </>
+  );
+}
+
+export const scanAndEditScreens = (
+  <>
+    {scanScreens(AppStack)}
+    <AppStack.Screen
+      name="EditDocument"
+      component={EditDocument}
+      options={{ ...DARK_AND_STILL, ...RISING }}
+    />
+  </>
 );

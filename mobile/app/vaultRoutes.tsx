@@ -2,7 +2,6 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useState, type ReactNode } from 'react';
 import { RestoreSheet } from '@/features/backup/ui';
 import { AdBanner, PlaceholderAd } from '@/features/premium/ui';
-import { WaitingScanCard } from '@/features/scan/ui';
 import {
   CollectionScreen,
   createDeviceVault,
@@ -14,6 +13,7 @@ import {
 } from '@/features/vault/ui';
 import type { AppScreenProps, VaultRoutes } from '@/infrastructure/navigation/routes';
 import { AppStack } from './AppStack';
+import { UnfinishedWork } from './scanRoutes';
 import { DocumentSharing } from './sharingRoutes';
 
 const VaultStack = createNativeStackNavigator<VaultRoutes>();
@@ -31,7 +31,7 @@ function Home() {
   return (
     <>
       <VaultHomeScreen
-        notices={<WaitingScanCard />}
+        notices={<UnfinishedWork />}
         banner={<AdBanner slot={PlaceholderAd} />}
         onRestore={() => setRestoring(true)}
       />

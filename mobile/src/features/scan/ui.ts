@@ -1,11 +1,12 @@
+import './presentation/routes';
+
 export { deviceDraft } from './data/deviceDraft';
-export { CropScreen } from './presentation/crop/CropScreen';
 export { DarkStage } from './presentation/DarkStage';
-export { PagesScreen } from './presentation/pages/PagesScreen';
-export { ReorderScreen } from './presentation/pages/ReorderScreen';
-export { EnlargedScreen } from './presentation/save/EnlargedScreen';
+export { EditDocumentScreen } from './presentation/edit/EditDocumentScreen';
+export { EditedShares } from './presentation/edit/EditedShares';
+export { WaitingEditCard } from './presentation/edit/WaitingEditCard';
+export { DARK_AND_STILL, RISING } from './presentation/editorScreens';
 export { SaveGuard } from './presentation/save/SaveGuard';
 export { DraftProvider } from './presentation/ScanContext';
-export { RetakeScreen } from './presentation/scanner/RetakeScreen';
-export { ScannerScreen } from './presentation/scanner/ScannerScreen';
+export { scanScreens } from './presentation/scanScreens';
 export { WaitingScanCard } from './presentation/WaitingScan';

@@ -2,6 +2,7 @@ import { Mutex } from 'async-mutex';
 import { createStore } from 'zustand/vanilla';
 import type { Document, DraftKind, DraftResult, Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
+import { hasEdits } from '../domain/documentEdit';
 import { draftSchema, EMPTY_DRAFT, isEmpty, type Draft } from '../domain/draft';
 
 export interface DraftState extends Draft {
@@ -13,9 +14,18 @@ export interface DraftState extends Draft {
   stuck: string[];
 }
 
+export type ResultOf = (draft: Draft) => DraftResult | Promise<DraftResult>;
+
 /** The places taken: the stored pages, and the photos on their way in. */
 export const pageTotal = ({ pages, arriving }: DraftState): number =>
   new Set([...pages.map(({ id }) => id), ...arriving]).size;
+
+export const inspectedCount = ({ pages, stuck }: DraftState): number =>
+  pages.filter(({ id, flaws }) => flaws !== null || stuck.includes(id)).length;
+
+/** Of an edit. A photo counts from the moment that it is handed in. */
+export const hasUnsavedWork = (state: DraftState): boolean =>
+  hasEdits(state) || state.arriving.length > 0 || state.awaited.length > 0;
 
 const filesOf = ({ pages }: Draft) => ({
   pageIds: pages.flatMap(({ savedId, rendered }) => [savedId ?? [], rendered?.pageId ?? []].flat()),
@@ -61,9 +71,9 @@ export class DraftStorage {
   }
 
   /** Turns the draft into documents, or keeps it whole. */
-  save(resultOf: (draft: Draft) => DraftResult): Promise<Document[]> {
+  save(resultOf: ResultOf): Promise<Document[]> {
     return this.write(async (id, draft) => {
-      const documents = await this.vault.drafts.save(id, resultOf(draft));
+      const documents = await this.vault.drafts.save(id, await resultOf(draft));
       this.load();
       return documents;
     });

@@ -1,6 +1,6 @@
 import { Mutex } from 'async-mutex';
 import type { StoreApi } from 'zustand/vanilla';
-import type { Document, DraftKind, DraftResult, Vault } from '@/features/vault';
+import type { Document, DraftKind, Vault } from '@/features/vault';
 import { AppError, hasCode } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { PhotoFile, Picture } from '@/infrastructure/imaging/types';
@@ -8,6 +8,7 @@ import { replacements } from '../domain/documentEdit';
 import {
   editedResult,
   eachPageResult,
+  sheetResult,
   wholeResult,
   type NamedPlace,
   type SplitOff,
@@ -16,8 +17,9 @@ import * as drafts from '../domain/draft';
 import type { Draft, DraftPage } from '../domain/draft';
 import type { Filter, PageEdits } from '../domain/pageEdits';
 import type { Quad } from '../domain/quad';
+import { CardSheet } from './CardSheet';
 import { draftOfDocument } from './draftOfDocument';
-import { DraftStorage, pageTotal, type DraftState } from './DraftStorage';
+import { DraftStorage, hasUnsavedWork, pageTotal, type DraftState, type ResultOf } from './DraftStorage';
 import { dimensions, PageFinisher } from './PageFinisher';
 import type { PhotoInbox } from './PhotoInbox';
 import type { PagePipeline } from './pipeline/PagePipeline';
@@ -44,6 +46,7 @@ export class ScanDraft {
   readonly store: Omit<StoreApi<DraftState>, 'setState'>;
   private readonly storage: DraftStorage;
   private readonly finisher: PageFinisher;
+  private readonly cards: CardSheet;
   /** Photos come in one at a time, and Save and Discard wait for those before them. */
   private readonly arrivals = new Mutex();
   private readonly previews = new Mutex();
@@ -58,6 +61,7 @@ export class ScanDraft {
   ) {
     this.storage = new DraftStorage(vault, kind);
     this.finisher = new PageFinisher(vault, this.storage, pipeline);
+    this.cards = new CardSheet(vault, pipeline);
     this.store = this.storage.store;
   }
 
@@ -121,6 +125,13 @@ export class ScanDraft {
     await this.arrivals.runExclusive(() => this.storage.commit(() => draft));
   }
 
+  /** Takes up the unsaved edit of this document if there is one, and else begins anew. */
+  async openEdit(documentId: string): Promise<void> {
+    const { editing } = await this.storage.latest();
+    if (editing?.documentId !== documentId || !hasUnsavedWork(this.store.getState()))
+      await this.beginEdit(documentId);
+  }
+
   edit(id: string, edits: Partial<Omit<PageEdits, 'rotation'>>): Promise<void> {
     return this.change((draft) => drafts.changePage(draft, id, () => edits));
   }
@@ -174,6 +185,14 @@ export class ScanDraft {
     return this.vault.pages.read(pageId, 'thumbnail');
   }
 
+  /** Both sides of a card on one sheet, as `saveCardSheet` would store it. */
+  cardSheet(): Promise<Picture> {
+    return this.finisher.withBackgroundHeld(async () => {
+      await this.finisher.finishAll(() => {});
+      return (await this.cards.of(await this.storage.latest())).full;
+    });
+  }
+
   async findCorners(page: DraftPage): Promise<Quad | null> {
     return (await this.pipeline.inspect(await this.photo(page))).corners;
   }
@@ -188,6 +207,18 @@ export class ScanDraft {
     return (await this.saveAs((draft) => eachPageResult(draft, detailsOf), onPageSaved)).documents;
   }
 
+  /** As `save`, with both sides of a card on one page. */
+  async saveCardSheet(details: NamedPlace, onPageSaved: OnPageSaved): Promise<Document> {
+    const { documents } = await this.vault.drafts.adding((files) =>
+      this.saveAs(
+        async (draft) => sheetResult(draft, details, await files.addPage(await this.cards.of(draft))),
+        onPageSaved,
+      ),
+    );
+    this.cards.forget();
+    return documents[0];
+  }
+
   /** Changes the document, and makes one beside it of the pages that are split off, all or nothing. */
   async saveEdit({ splitOff }: { splitOff?: SplitOff }, onPageSaved: OnPageSaved): Promise<SavedEdit> {
     const { documents, draft } = await this.saveAs(
@@ -198,7 +229,7 @@ export class ScanDraft {
   }
 
   /** A call made meanwhile joins the first. */
-  private saveAs(resultOf: (draft: Draft) => DraftResult, onPageSaved: OnPageSaved): Promise<Saved> {
+  private saveAs(resultOf: ResultOf, onPageSaved: OnPageSaved): Promise<Saved> {
     const refused = this.store.getState().refusals.length;
     const save = async (): Promise<Saved> => {
       // A photo that failed only after the tap would otherwise be missing unnoticed.

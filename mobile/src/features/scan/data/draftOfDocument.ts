@@ -22,7 +22,15 @@ async function originOf(vault: Vault, { source }: Document, pageId: string) {
   if (kept && photoId && (await vault.photos.exists(photoId))) return { recipe: kept, photoId, full };
 
   const captured = { original: full, screen: full };
-  const recipe: Recipe = { source, captured, rotation: 0, crop: WHOLE_PHOTO, filter: 'original', flaws: [] };
+  const recipe: Recipe = {
+    source,
+    captured,
+    rotation: 0,
+    crop: WHOLE_PHOTO,
+    filter: 'original',
+    flaws: [],
+    fromSavedPage: true,
+  };
   return { recipe, photoId: null, full };
 }
 

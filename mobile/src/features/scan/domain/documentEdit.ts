@@ -17,3 +17,16 @@ export const replacements = ({ pages }: Draft): Map<string, string> =>
       return page.savedId && pageId && pageId !== page.savedId ? [[page.savedId, pageId] as const] : [];
     }),
   );
+
+/** What the edit has done so far. `newPages` are those that were changed or added. */
+export function changesOf({ editing, pages }: Draft) {
+  const before = editing?.pageIds ?? [];
+  const kept = pages.flatMap(({ savedId }) => savedId ?? []);
+  const newPages = pages.filter((page) => page.savedId === null || finishedPageId(page) !== page.savedId);
+  const added = pages.length - kept.length;
+  return {
+    newPages,
+    counts: { changed: newPages.length - added, added, removed: before.length - kept.length },
+    reordered: kept.join() !== before.filter((pageId) => kept.includes(pageId)).join(),
+  };
+}

@@ -12,6 +12,10 @@ const point = z.object({ x: z.number(), y: z.number() });
 const quad = z.tuple([point, point, point, point]).readonly();
 const size = z.object({ width: z.int(), height: z.int() });
 
+/** The ways to save a scan: as one document, as one for each page, or with both sides of a card on one sheet. */
+const ARRANGEMENTS = ['together', 'cardSheet', 'each'] as const;
+export type Arrangement = (typeof ARRANGEMENTS)[number];
+
 /** How a page is drawn from its photo. The vault keeps it with the finished page. */
 export const recipeSchema = z.object({
   source: z.enum(['scan', 'import']),
@@ -22,6 +26,8 @@ export const recipeSchema = z.object({
   filter: z.enum(FILTERS),
   /** Null until the capture has been inspected. */
   flaws: z.enum(FLAWS).array().nullable(),
+  /** Set when a saved page stands in for its photo, which was dropped or never kept. */
+  fromSavedPage: z.boolean().optional(),
 });
 
 const pageSchema = recipeSchema.extend({
@@ -45,6 +51,7 @@ export const draftSchema = z.object({
   filing: z
     .object({
       name: z.string(),
+      arrangement: z.enum(ARRANGEMENTS),
       place: z.object({ collectionId: z.string(), folderId: z.string().nullable() }),
     })
     .partial(),
@@ -110,7 +117,7 @@ export function putPage(
   const old = findDraftPage(draft, replacing);
   const index = old?.index ?? draft.pages.length;
   // The filter of a page without a photo only says that its picture is left alone.
-  const filter = (old?.photoId ? old.filter : draft.filter) ?? defaultFilter;
+  const filter = (old && !old.fromSavedPage ? old.filter : draft.filter) ?? defaultFilter;
   const unedited = { rotation: 0, crop: null, flaws: null, rendered: null } as const;
   const pages = [...draft.pages];
   pages[index] = { ...capture, ...unedited, index, filter, savedId: old?.savedId ?? null };

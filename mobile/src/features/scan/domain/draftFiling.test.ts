@@ -1,4 +1,4 @@
-import { startingPlace, suggestName } from './draftFiling';
+import { numberedName, startingPlace, suggestName } from './draftFiling';
 
 test('the suggested name has the date, and a number if it is taken', () => {
   const noon = new Date(2026, 2, 9, 12).getTime();
@@ -6,6 +6,10 @@ test('the suggested name has the date, and a number if it is taken', () => {
   expect(suggestName([{ name: 'scan 9 mar 2026' }, { name: 'Scan 9 Mar 2026 (2)' }], noon)).toBe(
     'Scan 9 Mar 2026 (3)',
   );
+});
+
+test('a name at the limit makes room for its number, between whole characters', () => {
+  expect(numberedName('👩‍👩‍👧'.repeat(80), 12)).toBe(`${'👩‍👩‍👧'.repeat(75)} (12)`);
 });
 
 test('a scan is filed where it was wished, else where the last one went, else in the first collection', () => {

@@ -12,7 +12,7 @@ export interface SplitOff {
   name: string;
 }
 
-const pageIdsOf = (pages: DraftPage[]): string[] =>
+export const pageIdsOf = (pages: DraftPage[]): string[] =>
   pages.map((page) => {
     const pageId = finishedPageId(page);
     if (!pageId) throw new AppError('editedDuringSave');
@@ -27,6 +27,11 @@ const documentOf = (pages: DraftPage[], { name, collectionId, folderId }: NamedP
 
 export const wholeResult = ({ pages }: Draft, details: NamedPlace): DraftResult => ({
   added: [documentOf(pages, details)],
+});
+
+/** With one drawn page in place of the draft's own. */
+export const sheetResult = ({ pages }: Draft, details: NamedPlace, pageId: string): DraftResult => ({
+  added: [{ ...documentOf(pages, details), pageIds: [pageId] }],
 });
 
 export const eachPageResult = ({ pages }: Draft, detailsOf: (index: number) => NamedPlace): DraftResult => ({

@@ -5,7 +5,7 @@ import type { DraftState } from '../data/DraftStorage';
 import type { ScanDraft } from '../data/ScanDraft';
 import { findDraftPage } from '../domain/draft';
 
-const DraftContext = createContext<ScanDraft | null>(null);
+export const DraftContext = createContext<ScanDraft | null>(null);
 
 export function DraftProvider({ draft, children }: { draft: ScanDraft; children: ReactNode }) {
   useEffect(() => {

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useState, type ComponentType } from 'react';
 import {
   AppText,
   ButtonRow,
@@ -17,15 +17,15 @@ import type { Place } from '@/features/vault';
 import { formatPlace, useVaultState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { pageTotal } from '../data/DraftStorage';
 import { existingPlace, isSamePlace } from '../domain/draftFiling';
 import { PageRail } from './PageRail';
 import { PageTile } from './PageTile';
+import { RefusalsSheet } from './RefusalsSheet';
 import { useDraft, useDraftState } from './ScanContext';
 
 function DiscardSheet({ onClose }: { onClose: () => void }) {
   const draft = useDraft();
-  const count = useDraftState(pageTotal);
+  const count = useDraftState(({ pages }) => pages.length);
   return (
     <ConfirmSheet
       title={t('scan.waiting.discardTitle')}
@@ -37,7 +37,14 @@ function DiscardSheet({ onClose }: { onClose: () => void }) {
   );
 }
 
-function ResumeOrDiscard({ onResume, compact }: { onResume: () => void; compact?: boolean }) {
+interface ChoiceProps {
+  onResume: () => void;
+  /** Asks first. */
+  Discard?: ComponentType<{ onClose: () => void }>;
+  compact?: boolean;
+}
+
+export function ResumeOrDiscard({ onResume, Discard = DiscardSheet, compact }: ChoiceProps) {
   const [discarding, setDiscarding] = useState(false);
   return (
     <>
@@ -55,7 +62,7 @@ function ResumeOrDiscard({ onResume, compact }: { onResume: () => void; compact?
           onPress={onResume}
         />
       </ButtonRow>
-      {discarding && <DiscardSheet onClose={() => setDiscarding(false)} />}
+      {discarding && <Discard onClose={() => setDiscarding(false)} />}
     </>
   );
 }
@@ -69,7 +76,7 @@ interface ResumeProps {
 /** Asked as the Scanner opens, so that new pages never join an old scan, or go to its place, unnoticed. */
 export function ResumeSheet({ here, onClose }: ResumeProps) {
   const draft = useDraft();
-  const count = useDraftState(pageTotal);
+  const count = useDraftState(({ pages }) => pages.length);
   const vault = useVaultState((state) => state);
   const before = existingPlace(
     vault,
@@ -111,25 +118,29 @@ export function ResumeSheet({ here, onClose }: ResumeProps) {
   );
 }
 
-/** For Home. Renders nothing while no scan is waiting. */
+/** For Home: the scan that is waiting, if any, and the photos that it lost when the app was closed. */
 export function WaitingScanCard() {
   const navigation = useAppNavigation();
   const first = useDraftState(({ pages }) => pages[0]);
-  const count = useDraftState(pageTotal);
+  const count = useDraftState(({ pages }) => pages.length);
   const resume = () => {
     navigation.navigate('Scanner');
     navigation.navigate('ScanPages', { index: 0 });
   };
 
-  if (count === 0) return null;
   return (
-    <Card>
-      <Row
-        leading={<PageTile page={first} width={48} />}
-        title={t('scan.waiting.title')}
-        description={t('scan.waiting.text', { count })}
-      />
-      <ResumeOrDiscard compact onResume={resume} />
-    </Card>
+    <>
+      {count > 0 && (
+        <Card>
+          <Row
+            leading={<PageTile page={first} width={48} />}
+            title={t('scan.waiting.title')}
+            description={t('scan.waiting.text', { count })}
+          />
+          <ResumeOrDiscard compact onResume={resume} />
+        </Card>
+      )}
+      <RefusalsSheet />
+    </>
   );
 }

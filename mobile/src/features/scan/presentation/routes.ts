@@ -8,6 +8,8 @@ declare module '@/infrastructure/navigation/routes' {
     ScanCrop: { id: string };
     ScanReorder: { id: string };
     ScanEnlarged: { index: number };
+    EditAddPages: undefined;
+    EditSplit: undefined;
   }
 }
 

@@ -22,7 +22,7 @@ import {
   showScanFlow,
   until,
 } from '../testing/scanScreens';
-import { FOUND, photos, textOf } from '../testing/testDraft';
+import { FOUND, photos, savedPages, saveDraft, textOf } from '../testing/testDraft';
 
 function mockCamera() {
   return jest.requireActual('@/infrastructure/camera/testing/nativeCamera');
@@ -47,6 +47,13 @@ beforeEach(() => {
   jest.clearAllMocks();
   Object.assign(lens, { allowed: true, sees: 'page' });
 });
+
+async function rentFolder(vault) {
+  await vault.createCollection({ name: 'Ben', color: '#4DABF7' });
+  const { id: collectionId } = await vault.createCollection({ name: 'Maya', color: '#4DABF7' });
+  return { collectionId, folderId: (await vault.createFolder(collectionId, 'Rent')).id };
+}
+const typeName = (name) => fireEvent.changeText(screen.getByLabelText('Name'), name);
 
 describe('the Scanner', () => {
   test('with no collection and nothing typed, four taps lead to Share options', async () => {
@@ -268,12 +275,6 @@ describe('the Save sheet', () => {
     await press('Done');
     return app;
   }
-  async function rentFolder(vault) {
-    await vault.createCollection({ name: 'Ben', color: '#4DABF7' });
-    const { id: collectionId } = await vault.createCollection({ name: 'Maya', color: '#4DABF7' });
-    return { collectionId, folderId: (await vault.createFolder(collectionId, 'Rent')).id };
-  }
-  const typeName = (name) => fireEvent.changeText(screen.getByLabelText('Name'), name);
 
   test('a scan that is finished later, from Home, is still offered the folder where it began', async () => {
     const app = await showScanFlow({ prepare: rentFolder });
@@ -358,5 +359,168 @@ describe('the Save sheet', () => {
     await act(async () => [fireEvent.press(save), fireEvent.press(save)]);
     await see('The document');
     expect(documents(app)).toHaveLength(1);
+  });
+});
+
+describe('saving several', () => {
+  const names = (app) => documents(app).map(({ name }) => name);
+
+  test('photos picked together can be one document each, if the guard has room for all', async () => {
+    const guard = jest.fn(() => true);
+    const app = await showScanFlow({ guard });
+    await press('Scan');
+    mockPicked.push('a.jpg', 'b.jpg', 'c.jpg');
+    await press('Import photos');
+    await press('Done');
+    await press('One each', 'radio');
+    await act(async () => typeName('Payslip'));
+    await press('Save 3 documents');
+    await see('3 documents saved');
+    expect(guard).toHaveBeenCalledWith(expect.anything(), 3);
+    expect([names(app), routes(app)]).toEqual([['Payslip (1)', 'Payslip (2)', 'Payslip (3)'], ['Home']]);
+  });
+
+  test('"Save and scan another" leads to an empty Scanner for the same folder', async () => {
+    const app = await showScanFlow({ pages: ['a', 'b'], prepare: rentFolder });
+    await press('Continue');
+    await press('Done');
+    await press('Maya', 'radio');
+    await press('Rent', 'radio');
+    expect(screen.queryByRole('radio', { name: 'One each' })).toBeNull();
+    await press('Save and scan another');
+    await find('No pages yet', 'heading');
+    await photograph('c');
+    await press('Done');
+    expect(await find('Rent', 'radio')).toBeChecked();
+    expect([documents(app).length, routes(app)]).toEqual([1, ['Home', 'Scanner', 'ScanPages']]);
+  });
+
+  test('two cards are offered one sheet, which is drawn once, shown and saved', async () => {
+    const app = await showScanFlow({ pages: ['card front', 'card back'] });
+    await press('Continue');
+    await press('Done');
+    await press('One sheet', 'radio');
+    await find('Both sides on one sheet');
+    await press('Save');
+    await see('The document');
+    expect(await savedWords(app)).toEqual(['card front colour 0 and card back colour 0']);
+    expect([app.pages(), app.pipeline.renderCardSheet.mock.calls.length]).toEqual([[], 1]);
+  });
+});
+
+describe('editing a saved document', () => {
+  async function editLease(options) {
+    const app = await showScanFlow({ pages: ['a', 'b', 'c'], ...options });
+    const lease = await act(() => saveDraft(app));
+    const open = async (documentId = lease.id) => {
+      await act(async () => app.navigation.navigate('EditDocument', { documentId }));
+    };
+    return { ...app, lease, open };
+  }
+  const allWords = (app) =>
+    Promise.all(documents(app).map(async (one) => (await savedPages(app.vault, one)).map(textOf)));
+  const isOver = (app) =>
+    until(() => expect([routes(app), app.edit.store.getState().editing]).toEqual([['Home'], null]));
+
+  test('a missing page is added and moved to its place, beside a scan that is left alone', async () => {
+    const app = await editLease();
+    await act(() => app.draft.add(photos('other'), 'scan'));
+    await app.open();
+    await press('Rotate left');
+    await press('Add page');
+    await photograph('d');
+    await find('4 pages', 'heading');
+    await press('Done');
+    await find('Page 4 of 4', 'heading');
+    await press('Reorder');
+    await press('Move earlier');
+    await press('Done');
+    await find('Page 3 of 4', 'heading');
+    await press('Done');
+    await see('1 page is changed. 1 page is added.');
+    await find('Page 3');
+    await press('Save');
+    await isOver(app);
+    expect(await savedWords(app)).toEqual(['a colour 270', 'b colour 0', 'd.jpg colour 0', 'c colour 0']);
+    expect(app.pages()).toHaveLength(1);
+  });
+
+  test('leaving asks only when something was changed, and then changes nothing', async () => {
+    const app = await editLease();
+    await app.open();
+    await press('Done');
+    await isOver(app);
+    await app.open();
+    await press('Delete page');
+    await press('Delete');
+    await find('Page 1 of 2', 'heading');
+    await press('Back');
+    await press('Cancel');
+    await press('Back');
+    await press('Discard');
+    await isOver(app);
+    expect(documents(app)).toEqual([app.lease]);
+  });
+
+  test('an edit that was cut short waits on Home, and before the edit of another document', async () => {
+    const app = await editLease();
+    const other = await act(async () => {
+      await app.edit.openEdit(app.lease.id);
+      await app.edit.rotate(app.edit.store.getState().pages[0].id);
+      await app.draft.add(photos('z'), 'scan');
+      return saveDraft(app, 'Other');
+    });
+    await see('Your changes to “Lease” are not saved yet.');
+    await app.open(other.id);
+    await see(/Another document is still being edited/);
+    await press('Continue');
+    await press('Done');
+    await press('Save');
+    await isOver(app);
+    expect(await allWords(app)).toEqual([['a colour 90', 'b colour 0', 'c colour 0'], ['z colour 0']]);
+  });
+
+  test('pages are split off under a name, but never all of them', async () => {
+    const guard = jest.fn(() => true);
+    const app = await editLease({ guard });
+    await app.open();
+    await press('Split off pages');
+    for (const page of [1, 2, 3]) await press(`Page ${page}`, 'checkbox');
+    expect(await find('Split off 3 pages')).toBeDisabled();
+    await press('Page 2', 'checkbox');
+    await press('Split off 2 pages');
+    await act(async () => typeName('Annex'));
+    await press('Save');
+    await isOver(app);
+    expect(guard).toHaveBeenCalledWith(expect.anything(), 1);
+    expect(documents(app).map(({ name }) => name)).toEqual(['Lease', 'Annex']);
+    expect(await allWords(app)).toEqual([['b colour 0'], ['a colour 0', 'c colour 0']]);
+  });
+
+  test('a page without its photo says so, also once it has been edited, and a link is updated only when asked', async () => {
+    const link = { kind: 'link', label: 'Landlord', createdAt: 0, blackedOut: 0, hasNoOthers: false };
+    const shares = {
+      find: (_id, pageIds) => [{ ...link, pages: pageIds.length }],
+      updateInPlace: jest.fn((save) => save()),
+    };
+    const app = await editLease({ shares });
+    await app.phone.settle(app.vault);
+    await act(() => app.vault.dropPhotos());
+    for (const [filter, answer, updates] of [
+      ['Greyscale', 'Save without updating', 0],
+      ['Black and white', 'Save and update shares', 1],
+    ]) {
+      await app.open();
+      await press('Filter');
+      await see(/No photo of this page is kept/);
+      await press(filter, 'radio');
+      await until(() => expect(screen.getByRole('radio', { name: filter })).toBeChecked());
+      await press('Done');
+      await see('1 of its pages is changed. It loses that page unless you update it.');
+      await press(answer);
+      await isOver(app);
+      expect(shares.updateInPlace).toHaveBeenCalledTimes(updates);
+    }
+    expect((await savedWords(app))[0]).toBe('a colour 0 bw 0');
   });
 });

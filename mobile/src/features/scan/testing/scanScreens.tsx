@@ -51,6 +51,7 @@ export async function showScanFlow({
   pages = [],
   prepare = async (_vault) => undefined,
   guard = () => true,
+  shares = { find: () => [], updateInPlace: (save) => save() },
 } = {}) {
   const phone = new TestPhone();
   const app = { ...(await launchDraft(phone, { inbox: devicePhotoInbox })), phone };
@@ -63,10 +64,20 @@ export async function showScanFlow({
       <>
         <TextButton title="Scan" onPress={() => navigation.navigate('Scanner', place)} />
         <scan.WaitingScanCard />
+        <scan.DraftProvider draft={app.edit}>
+          <scan.WaitingEditCard />
+        </scan.DraftProvider>
       </>
     );
   }
   const Document = ({ route }) => <Text>{route.params.sharing ? 'Share options' : 'The document'}</Text>;
+  const Edit = (props) => (
+    <scan.DraftProvider draft={app.edit}>
+      <scan.EditedShares value={shares}>
+        <scan.EditDocumentScreen {...props} />
+      </scan.EditedShares>
+    </scan.DraftProvider>
+  );
   const wrapper = ({ children }) => (
     <VaultProvider value={app.vault}>
       <scan.DraftProvider draft={app.draft}>
@@ -80,12 +91,8 @@ export async function showScanFlow({
     <Stack.Navigator screenOptions={{ headerShown: false }}>
       <Stack.Screen name="Home" component={Home} />
       <Stack.Screen name="Document" component={Document} />
-      <Stack.Screen name="Scanner" component={scan.ScannerScreen} />
-      <Stack.Screen name="ScanRetake" component={scan.RetakeScreen} />
-      <Stack.Screen name="ScanPages" component={scan.PagesScreen} />
-      <Stack.Screen name="ScanCrop" component={scan.CropScreen} />
-      <Stack.Screen name="ScanReorder" component={scan.ReorderScreen} />
-      <Stack.Screen name="ScanEnlarged" component={scan.EnlargedScreen} />
+      <Stack.Screen name="EditDocument" component={Edit} />
+      {scan.scanScreens(Stack)}
     </Stack.Navigator>,
     { wrapper },
   );

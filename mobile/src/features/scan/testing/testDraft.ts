@@ -9,11 +9,17 @@ export const FOUND = [
   { x: 0.1, y: 0.8 },
 ];
 
+/** Shaped like a bank card, on a photo of this size. */
+const cardOn = ({ width, height }) => {
+  const bottom = 0.1 + (0.5 * width) / height / 1.586;
+  return FOUND.map(({ x, y }) => ({ x: x < 0.5 ? 0.1 : 0.6, y: y < 0.5 ? 0.1 : bottom }));
+};
+
 export const textOf = ({ jpeg }) => /JFIF (.*) 0 [a-z]/.exec(Buffer.from(jpeg).toString('latin1'))[1];
 
 /**
  * For tests that need many pages or run without Skia. Its pictures spell out the photo's name and edits, and the
- * name says what is found: "broken", "blurred", "no page".
+ * name says what is found: "broken", "blurred", "no page", "card".
  */
 export const wordPipeline = () => {
   const draw = (photo, { filter, rotation }) => testPages(1, `${textOf(photo)} ${filter} ${rotation}`)[0];
@@ -24,10 +30,15 @@ export const wordPipeline = () => {
       const [{ full, thumbnail }] = testPages(1, uri.split('/').at(-1));
       return { original: full, screen: thumbnail };
     }),
-    inspect: jest.fn(async (screen) => ({
-      corners: textOf(screen).includes('no page') ? null : FOUND,
+    inspect: jest.fn(async (screen, original) => ({
+      corners: textOf(screen).includes('no page')
+        ? null
+        : textOf(screen).includes('card')
+          ? cardOn(original)
+          : FOUND,
       flaws: textOf(screen).includes('blurred') ? ['blurred'] : [],
     })),
+    renderCardSheet: jest.fn(async (sides) => testPages(1, sides.map(textOf).join(' and '))[0]),
     renderQuick: jest.fn(async (screen, edits) => draw(screen, edits).thumbnail),
     render: jest.fn(async ({ original }, edits) => draw(original, edits)),
   };

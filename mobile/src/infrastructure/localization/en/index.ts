@@ -1,6 +1,7 @@
 import { backup, backupErrors } from './backup';
 import { common, commonErrors } from './common';
 import { deviceCheck } from './deviceCheck';
+import { edit } from './edit';
 import { friends } from './friends';
 import { imaging, imagingErrors } from './imaging';
 import { lock, lockErrors } from './lock';
@@ -16,6 +17,7 @@ export const en = {
   backup,
   common,
   deviceCheck,
+  edit,
   friends,
   imaging,
   lock,

@@ -14,6 +14,7 @@ export const scan = {
   scanner: {
     purpose: 'Scanning needs the camera.',
     noPages: 'No pages yet',
+    adding: { one: 'Adding 1 photo…', other: 'Adding %{count} photos…' },
     aim: 'Fit the whole page in view',
     shutter: 'Take photo',
 
@@ -122,11 +123,25 @@ export const scan = {
       },
     },
     suggestedName: 'Scan %{date}',
+    numberedName: '%{name} (%{number})',
+    saveAs: 'Save as',
+    saveCardAs: 'Save both sides of the card as',
+    twoPages: 'Two pages',
+    arrangements: { together: 'One document', cardSheet: 'One sheet', each: 'One each' },
+    arrangementHints: {
+      cardSheet: 'Printed on A4 at 100%, it has the size of an ID or bank card.',
+      each: 'Each photo becomes a document, with a number after the name.',
+    },
+    cardSheet: 'Both sides on one sheet',
+    saveEach: { one: 'Save 1 document', other: 'Save %{count} documents' },
+    scanAnother: 'Save and scan another',
+    saved: '“%{name}” saved',
+    savedEach: { one: '1 document saved', other: '%{count} documents saved' },
     firstCollection: 'My papers',
     firstCollectionHint: 'It will go in “%{name}”, unless you make a collection of your own.',
     shareNow: 'Share now',
     progress: 'Saving page %{page} of %{total}',
-    kept: 'Your scan is kept. Free some space, then save again.',
+    kept: 'Your pages are kept. Free some space, then save again.',
   },
 };
 
@@ -139,5 +154,6 @@ export const scanErrors = {
   editedDuringSave: 'Not saved yet, because a page has just changed. Save again.',
   photoLeftOut: 'Not saved yet, because a photo could not be added. Check the pages, then save again.',
   draftPageDamaged: 'The photo of page %{page} is damaged. Retake or delete that page.',
+  pageNotDrawn: 'This page could not be drawn yet. Save tries it again.',
   draftPageGone: 'That page is no longer part of the scan.',
 };

@@ -18,6 +18,7 @@ import { editsOf, type DraftPage } from '../../domain/draft';
 import { turnQuad, turnQuadBack } from '../../domain/draftCrop';
 import { WHOLE_PHOTO } from '../../domain/quad';
 import { DarkStage } from '../DarkStage';
+import { NoPhotoNote } from '../NoPhotoNote';
 import { useDraft, useDraftPage } from '../ScanContext';
 import { CropEditor } from './CropEditor';
 
@@ -57,12 +58,13 @@ function PageCrop({ page, onLeave }: { page: DraftPage; onLeave: () => void }) {
       onBack={onLeave}
       footer={
         <>
+          <NoPhotoNote page={page} />
           <ButtonRow>
             <TextButton
               compact
               variant="outline"
               icon="expand"
-              title={t('scan.crop.whole')}
+              title={t(page.fromSavedPage ? 'edit.wholePicture' : 'scan.crop.whole')}
               onPress={() => setQuad(WHOLE_PHOTO)}
             />
             <TextButton

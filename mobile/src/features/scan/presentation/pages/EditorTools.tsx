@@ -35,12 +35,7 @@ export function EditorTools({ page, filtering, onFiltering }: Props) {
           title={t(`scan.editor.rotate.${way}.title`)}
           label={t(`scan.editor.rotate.${way}.label`)}
           disabled={!page}
-          onPress={() =>
-            page &&
-            Promise.all(Array.from({ length: way === 'left' ? 3 : 1 }, () => draft.rotate(page.id))).catch(
-              showError,
-            )
-          }
+          onPress={() => page && draft.rotate(page.id, way).catch(showError)}
         />
       ))}
       <ToolButton

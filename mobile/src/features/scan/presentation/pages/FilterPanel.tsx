@@ -5,6 +5,7 @@ import { t } from '@/infrastructure/localization/translate';
 import { radius, space, themedStyles } from '@/infrastructure/theme';
 import type { DraftPage } from '../../domain/draft';
 import { FILTERS, type Filter } from '../../domain/pageEdits';
+import { NoPhotoNote } from '../NoPhotoNote';
 import { useDraft, useDraftState } from '../ScanContext';
 
 /** How each filter shows a stamped page. These depict paper, so they are the same in every theme. */
@@ -22,7 +23,8 @@ export function FilterPanel({ page }: { page: DraftPage }) {
   const uniform = useDraftState(({ pages }) => pages.every(({ filter }) => filter === page.filter));
 
   return (
-    <View>
+    <View style={styles.panel}>
+      <NoPhotoNote page={page} />
       <View role="radiogroup" aria-label={t('scan.editor.filter')} style={styles.row}>
         {FILTERS.map((filter) => {
           const chosen = filter === page.filter;
@@ -69,6 +71,7 @@ export function FilterPanel({ page }: { page: DraftPage }) {
 }
 
 const useStyles = themedStyles(({ colors }) => ({
+  panel: { gap: space.xs },
   row: { flexDirection: 'row', gap: space.xs },
   filter: {
     flex: 1,

@@ -1,131 +1,17 @@
-import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import {
-  ButtonRow,
-  ConfirmSheet,
-  IconButton,
-  Loading,
-  ScreenFrame,
-  ScreenMessage,
-  TextButton,
-} from '@/components';
-import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
-import { column, space } from '@/infrastructure/theme';
-import { pageTotal } from '../../data/DraftStorage';
-import type { DraftPage } from '../../domain/draft';
-import { DarkStage } from '../DarkStage';
-import { PageHint } from '../PageHint';
-import { PageRail } from '../PageRail';
 import { RefusalsSheet } from '../RefusalsSheet';
 import { SaveSheet } from '../save/SaveSheet';
-import { useDraft, useDraftState } from '../ScanContext';
-import { ToolButton } from '../ToolButton';
-import { EditorTools } from './EditorTools';
-import { FilterPanel } from './FilterPanel';
-import { PagePreview } from './PagePreview';
+import { PageEditor } from './PageEditor';
 
-export function PagesScreen({ navigation, route }: AppScreenProps<'ScanPages'>) {
-  const draft = useDraft();
-  const total = useDraftState(pageTotal);
-  const index = Math.max(0, Math.min(route.params.index, total - 1));
-  const page = useDraftState(({ pages }) => pages[index]);
-  const [filtering, setFiltering] = useState(false);
-  const [deleting, setDeleting] = useState<DraftPage>();
-  const show = (wanted: number) => navigation.setParams({ index: wanted });
-
+/** The editor of a new scan, which lies over the Scanner. */
+export function PagesScreen(screen: AppScreenProps<'ScanPages'>) {
+  const { navigation, route } = screen;
+  const showSheet = (saving: boolean) => navigation.setParams({ saving });
   return (
     <>
-      <DarkStage>
-        <ScreenFrame
-          title={total > 0 ? t('common.pageOf', { page: index + 1, total }) : t('scan.editor.title')}
-          onBack={navigation.goBack}
-          actions={
-            page && (
-              <IconButton
-                icon="trash-outline"
-                label={t('scan.editor.deletePage')}
-                onPress={() => setDeleting(page)}
-              />
-            )
-          }
-          footer={
-            <ButtonRow>
-              <TextButton
-                variant="outline"
-                icon="add"
-                title={t('scan.editor.addPage')}
-                onPress={navigation.goBack}
-              />
-              {total > 0 && (
-                <TextButton title={t('common.done')} onPress={() => navigation.setParams({ saving: true })} />
-              )}
-            </ButtonRow>
-          }
-        >
-          {total === 0 ? (
-            <ScreenMessage
-              icon="scan"
-              title={t('scan.editor.emptyTitle')}
-              text={t('scan.editor.emptyText')}
-            />
-          ) : (
-            <View style={styles.editor}>
-              {page ? (
-                <PagePreview
-                  key={page.id}
-                  page={page}
-                  behindSheet={route.params.saving}
-                  onSwipe={(step) => show(index + step)}
-                />
-              ) : (
-                <Loading />
-              )}
-              {page && !filtering && <PageHint page={page} />}
-              {page && filtering ? (
-                <FilterPanel page={page} />
-              ) : (
-                total > 1 && (
-                  <View style={styles.order}>
-                    <View style={styles.rail}>
-                      <PageRail tileWidth={48} chosen={index} onPress={show} />
-                    </View>
-                    <View style={styles.reorder}>
-                      <ToolButton
-                        icon="grid-outline"
-                        title={t('scan.editor.reorder')}
-                        disabled={!page}
-                        onPress={() => page && navigation.navigate('ScanReorder', { id: page.id })}
-                      />
-                    </View>
-                  </View>
-                )
-              )}
-              <EditorTools page={page} filtering={filtering} onFiltering={setFiltering} />
-            </View>
-          )}
-        </ScreenFrame>
-        {deleting && (
-          <ConfirmSheet
-            title={t('scan.editor.deleteTitle', { page: deleting.index + 1 })}
-            text={t('scan.editor.deleteText')}
-            confirmTitle={t('common.delete')}
-            onConfirm={() => draft.remove(deleting.id).then(() => total === 1 && navigation.goBack())}
-            onClose={() => setDeleting(undefined)}
-          />
-        )}
-      </DarkStage>
-      {route.params.saving && (
-        <SaveSheet preset={route.params.place} onClose={() => navigation.setParams({ saving: false })} />
-      )}
+      <PageEditor {...screen} onAddPage={navigation.goBack} onDone={() => showSheet(true)} />
+      {route.params.saving && <SaveSheet preset={route.params.place} onClose={() => showSheet(false)} />}
       <RefusalsSheet />
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  editor: { ...column, flex: 1, gap: space.m, paddingHorizontal: space.l },
-  order: { flexDirection: 'row', gap: space.xs },
-  rail: { flex: 1 },
-  reorder: { width: 60 },
-});

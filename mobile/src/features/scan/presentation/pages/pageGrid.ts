@@ -9,6 +9,12 @@ export const GRID = {
   frame: { ...column, paddingHorizontal: space.l, paddingVertical: space.s },
 };
 
+export function tileWidthIn(screenWidth: number): number {
+  const { columns, gap, frame } = GRID;
+  const across = Math.min(screenWidth, frame.maxWidth) - 2 * frame.paddingHorizontal;
+  return (across - (columns - 1) * gap) / columns;
+}
+
 /** Props for the grid's scroll view, with which it scrolls as little as keeps this page's row in view. */
 export function useRowInView(index: number, scrollTo: (offset: number) => void): ScrollViewProps {
   const [screen, setScreen] = useState({ width: 0, height: 0 });
@@ -20,8 +26,7 @@ export function useRowInView(index: number, scrollTo: (offset: number) => void):
   useEffect(() => {
     if (screen.height === 0) return;
     const { columns, gap, frame } = GRID;
-    const across = Math.min(screen.width, frame.maxWidth) - 2 * frame.paddingHorizontal;
-    const rowHeight = (across - (columns - 1) * gap) / columns / TILE_SHAPE;
+    const rowHeight = tileWidthIn(screen.width) / TILE_SHAPE;
     const top = Math.floor(index / columns) * (rowHeight + gap);
     const bottom = top + rowHeight + 2 * frame.paddingVertical;
     const wanted = Math.min(top, Math.max(offset.current, bottom - screen.height));

@@ -11,7 +11,7 @@ import { useDraftState } from '../ScanContext';
 import { useFinishedPicture } from './useFinishedPicture';
 
 function EnlargedPage({ page, size, label }: { page: DraftPage; size: Size; label: string }) {
-  const { value: picture, error } = useFinishedPicture(page);
+  const { picture, error } = useFinishedPicture(page);
   if (error !== undefined) return <Notice tone="danger" text={describeError(error)} />;
   return (
     <View accessible role="img" aria-label={label} aria-busy={!picture} style={[styles.page, size]}>

@@ -1,11 +1,12 @@
 import { ActivityIndicator, FlatList, useWindowDimensions, View } from 'react-native';
-import { AppText, fitted, Icon, PictureView, Touchable } from '@/components';
+import { AppText, fitted, Icon, PictureView, Touchable, useLoaded } from '@/components';
 import type { Picture, Size } from '@/infrastructure/imaging/types';
 import { t } from '@/infrastructure/localization/translate';
 import { column, space, themedStyles, useTheme } from '@/infrastructure/theme';
-import type { DraftPage } from '../../domain/draft';
+import { editsKey, type DraftPage } from '../../domain/draft';
 import { warningsOf } from '../../domain/pageWarnings';
 import { pageLabel } from '../PageTile';
+import { useDraft } from '../ScanContext';
 import { lookOf } from '../warningLooks';
 import { useFinishedPicture } from './useFinishedPicture';
 
@@ -25,15 +26,22 @@ interface FrameProps {
   picture?: Picture;
   /** Until the picture is there. */
   shape?: Size;
+  failed: boolean;
   room: Size;
 }
 
-function Frame({ picture, shape = A4, room }: FrameProps) {
+function Frame({ picture, shape = A4, failed, room }: FrameProps) {
   const styles = useStyles();
-  const { colors } = useTheme();
+  const { colors, tones } = useTheme();
   return (
     <View aria-hidden style={[styles.frame, fitted(picture ?? shape, room)]}>
-      {picture ? <PictureView jpeg={picture.jpeg} /> : <ActivityIndicator color={colors.primary} />}
+      {picture ? (
+        <PictureView jpeg={picture.jpeg} />
+      ) : failed ? (
+        <Icon name="warning" size={32} color={tones.warning.ink} />
+      ) : (
+        <ActivityIndicator color={colors.primary} />
+      )}
     </View>
   );
 }
@@ -41,13 +49,13 @@ function Frame({ picture, shape = A4, room }: FrameProps) {
 function ReviewedPage({ page, room, onOpen }: { page: DraftPage; room: Size; onOpen: () => void }) {
   const styles = useStyles();
   const { tones } = useTheme();
-  const { value: picture } = useFinishedPicture(page);
+  const { picture, error } = useFinishedPicture(page);
   const [warning] = warningsOf(page);
   const look = warning && lookOf(warning);
 
   return (
     <Touchable label={pageLabel(page)} onPress={() => onOpen()} style={styles.page}>
-      <Frame picture={picture} shape={page.rendered?.full} room={room} />
+      <Frame picture={picture} failed={error !== undefined} shape={page.rendered?.full} room={room} />
       <View aria-hidden style={styles.mark}>
         <AppText variant="tag" maxFontSizeMultiplier={1.2}>
           {page.index + 1}
@@ -65,8 +73,39 @@ function ReviewedPage({ page, room, onOpen }: { page: DraftPage; room: Size; onO
   );
 }
 
+interface Props {
+  pages: DraftPage[];
+  onOpen: (index: number) => void;
+}
+
+/** The sheet that two cards are saved as. A tap enlarges the cards. */
+export function CardSheetReview({ pages, onOpen }: Props) {
+  const styles = useStyles();
+  const draft = useDraft();
+  const room = useRoom(false);
+  const { value: picture, error } = useLoaded(
+    pages.map((page) => [page.id, editsKey(page)]),
+    () => draft.cardSheet(),
+  );
+  return (
+    <View style={styles.strip}>
+      <Touchable
+        label={t('scan.save.cardSheet')}
+        aria-busy={!picture}
+        onPress={() => onOpen(0)}
+        style={[styles.pages, styles.page]}
+      >
+        <Frame picture={picture} failed={error !== undefined} room={room} />
+        <AppText variant="tag" maxFontSizeMultiplier={1.2}>
+          {t('scan.save.cardSheet')}
+        </AppText>
+      </Touchable>
+    </View>
+  );
+}
+
 /** The pages as they will be saved, large enough to judge. Only those in view and next to it are decrypted. */
-export function PageReview({ pages, onOpen }: { pages: DraftPage[]; onOpen: (index: number) => void }) {
+export function PageReview({ pages, onOpen }: Props) {
   const styles = useStyles();
   const room = useRoom(pages.length > 1);
   return (
@@ -101,6 +140,7 @@ const useStyles = themedStyles(({ colors }) => ({
   },
   page: { alignItems: 'center', gap: space.s },
   frame: {
+    alignItems: 'center',
     justifyContent: 'center',
     overflow: 'hidden',
     borderRadius: space.xs,

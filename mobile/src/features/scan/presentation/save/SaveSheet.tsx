@@ -1,33 +1,21 @@
-import { zodResolver } from '@hookform/resolvers/zod';
-import { useEffect, useState } from 'react';
-import { useForm } from 'react-hook-form';
-import { StyleSheet, View } from 'react-native';
-import { z } from 'zod';
-import {
-  AppText,
-  ButtonRow,
-  Inert,
-  Notice,
-  ProgressBar,
-  Sheet,
-  TextButton,
-  TextField,
-  useAction,
-} from '@/components';
-import { documentNameSchema, type Place } from '@/features/vault';
-import { PlacePicker, useVault, useVaultState } from '@/features/vault/ui';
-import { hasCode } from '@/infrastructure/errors/AppError';
-import { describeError, t } from '@/infrastructure/localization/translate';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { AppText, ButtonRow, Inert, Sheet, TextButton, TextField, useAction } from '@/components';
+import type { Place } from '@/features/vault';
+import { PlacePicker } from '@/features/vault/ui';
+import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { space } from '@/infrastructure/theme';
-import { pageTotal } from '../../data/DraftStorage';
-import { startingPlace, suggestName } from '../../domain/draftFiling';
-import { useDraft, useDraftState } from '../ScanContext';
-import { PageReview } from './PageReview';
-import { useSave } from './useSave';
+import { inspectedCount, pageTotal } from '../../data/DraftStorage';
+import { useDraftState } from '../ScanContext';
+import { ArrangementChoice } from './ArrangementChoice';
+import { CardSheetReview, PageReview } from './PageReview';
+import { SaveFooter } from './SaveFooter';
+import { useFiling } from './useFiling';
+import { useSave, type Next } from './useSave';
 import { WarningsNotice } from './WarningsNotice';
 
-const schema = z.object({ name: documentNameSchema });
+/** On a lower screen, counted in normal-size text, a second row of buttons would leave no room beside the keyboard. */
+const LOWEST_FOR_TWO_ROWS = 720;
 
 interface Props {
   /** Where the scan was started from. */
@@ -36,94 +24,53 @@ interface Props {
 }
 
 export function SaveSheet({ preset, onClose }: Props) {
-  const vault = useVault();
-  const draft = useDraft();
-  const total = useDraftState(pageTotal);
   const navigation = useAppNavigation();
   const pages = useDraftState((state) => state.pages);
-  const checked = useDraftState(
-    ({ pages, stuck }) => pages.filter(({ id, flaws }) => flaws !== null || stuck.includes(id)).length,
-  );
-  const filing = useDraftState((state) => state.filing);
-  const [chosenPlace, setChosenPlace] = useState(filing.place);
-  const place = startingPlace(
-    useVaultState((state) => state),
-    [chosenPlace, preset],
-  );
-  const [startingName] = useState(
-    () => filing.name ?? suggestName(vault.store.getState().documents, Date.now()),
-  );
-  const { control, handleSubmit, subscribe } = useForm({
-    resolver: zodResolver(schema),
-    defaultValues: { name: startingName },
-  });
-  const { save, progress, failure } = useSave();
+  const { form, place, offered, arrangement, answer } = useFiling(preset);
+  const inspected = useDraftState((state) => inspectedCount(state) === pageTotal(state));
+  const { save, status } = useSave();
+  const { height, fontScale } = useWindowDimensions();
+  const twoRows = height / fontScale >= LOWEST_FOR_TWO_ROWS;
 
-  // Kept as it is entered, since the app may be ended at any time. If that fails, the sheet still holds it.
-  useEffect(
-    () =>
-      subscribe({
-        formState: { values: true },
-        callback: ({ values: { name } }) => void Promise.allSettled([draft.keepFiling({ name })]),
-      }),
-    [subscribe, draft],
+  const submit = useAction((next: Next) =>
+    form.handleSubmit(({ name }) => save({ name, place, arrangement, next }))(),
   );
-  const choosePlace = (chosen: Place) => {
-    setChosenPlace(chosen);
-    void Promise.allSettled([draft.keepFiling({ place: chosen })]);
-  };
-  const submit = useAction((sharing: boolean) => handleSubmit(({ name }) => save(name, place, sharing))());
+  const saveAnd = (next: Next) => ({ disabled: pages.length === 0, onPress: () => submit.run(next) });
   const close = () => {
     if (!submit.busy) onClose();
   };
+  const enlarge = (index: number) => navigation.navigate('ScanEnlarged', { index });
+  const scanAnother = (
+    <TextButton compact variant="ghost" icon="scan" title={t('scan.save.scanAnother')} {...saveAnd('scan')} />
+  );
 
-  const footer = progress ? (
-    <View style={styles.progress}>
-      <ProgressBar
-        {...progress}
-        label={t('scan.save.progress', {
-          page: Math.min(progress.done + 1, progress.total),
-          total: progress.total,
-        })}
-      />
-    </View>
-  ) : checked < total ? (
-    // Save waits for this, so that no page is saved before its warning could be seen.
-    <View style={styles.progress}>
-      <ProgressBar
-        done={checked}
-        total={total}
-        label={t('scan.save.checking', { page: checked + 1, total })}
-      />
-    </View>
-  ) : (
-    <>
-      {failure !== undefined && (
-        <Notice tone="danger" text={describeError(failure)}>
-          {hasCode(failure, 'storageFull') && <AppText variant="small">{t('scan.save.kept')}</AppText>}
-        </Notice>
+  const footer = (
+    <SaveFooter {...status}>
+      {arrangement === 'each' ? (
+        <TextButton title={t('scan.save.saveEach', { count: pages.length })} {...saveAnd('open')} />
+      ) : (
+        <ButtonRow>
+          <TextButton variant="secondary" title={t('scan.save.shareNow')} {...saveAnd('share')} />
+          <TextButton title={t('common.save')} {...saveAnd('open')} />
+        </ButtonRow>
       )}
-      <ButtonRow>
-        <TextButton
-          variant="secondary"
-          disabled={total === 0}
-          title={t('scan.save.shareNow')}
-          onPress={() => submit.run(true)}
-        />
-        <TextButton disabled={total === 0} title={t('common.save')} onPress={() => submit.run(false)} />
-      </ButtonRow>
-    </>
+      {twoRows && scanAnother}
+    </SaveFooter>
   );
 
   return (
     <Sheet title={t('scan.save.title')} onClose={close} footer={footer}>
-      <Inert active={progress !== undefined} style={styles.form}>
+      <Inert active={status.progress !== undefined} style={styles.form}>
         <WarningsNotice pages={pages} />
         <View>
-          <PageReview pages={pages} onOpen={(index) => navigation.navigate('ScanEnlarged', { index })} />
+          {arrangement === 'cardSheet' ? (
+            <CardSheetReview pages={pages} onOpen={enlarge} />
+          ) : (
+            <PageReview pages={pages} onOpen={enlarge} />
+          )}
           <View style={styles.caption}>
             <AppText variant="detail" tone="secondary" style={styles.count}>
-              {t('scan.save.pages', { count: total })}
+              {t('scan.save.pages', { count: arrangement === 'cardSheet' ? 1 : pages.length })}
             </AppText>
             <TextButton
               compact
@@ -134,19 +81,25 @@ export function SaveSheet({ preset, onClose }: Props) {
             />
           </View>
         </View>
+        <ArrangementChoice
+          offered={offered}
+          value={arrangement}
+          onChange={(chosen) => answer({ arrangement: chosen })}
+        />
         <TextField
-          control={control}
+          control={form.control}
           name="name"
           label={t('vault.name')}
           selectTextOnFocus
           enterKeyHint="done"
         />
-        <PlacePicker value={place} onChange={choosePlace} />
+        <PlacePicker value={place} onChange={(chosen) => answer({ place: chosen })} />
         {!place && (
           <AppText variant="detail" tone="secondary">
             {t('scan.save.firstCollectionHint', { name: t('scan.save.firstCollection') })}
           </AppText>
         )}
+        {!twoRows && inspected && scanAnother}
       </Inert>
     </Sheet>
   );
@@ -156,6 +109,4 @@ const styles = StyleSheet.create({
   form: { gap: space.m },
   caption: { flexDirection: 'row', alignItems: 'center', marginEnd: -space.m, marginBottom: -space.s },
   count: { flex: 1 },
-  // As high as the buttons that it replaces, so that the sheet does not jump.
-  progress: { minHeight: 52, justifyContent: 'center' },
 });

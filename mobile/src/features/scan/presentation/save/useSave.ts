@@ -1,24 +1,32 @@
 import { CommonActions } from '@react-navigation/native';
-import { use, useState } from 'react';
-import { Keyboard } from 'react-native';
+import { showToast } from '@/components';
 import { COLLECTION_COLORS, type Place } from '@/features/vault';
 import { useVault } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { pageTotal } from '../../data/DraftStorage';
-import { startingPlace } from '../../domain/draftFiling';
+import type { Arrangement } from '../../domain/draft';
+import { numberedName, startingPlace } from '../../domain/draftFiling';
 import { SCAN_ROUTES } from '../routes';
 import { useDraft } from '../ScanContext';
-import { SaveGuard } from './SaveGuard';
+import { useSaving } from './useSaving';
 
-/** Saves the draft, and puts its document in the place of the scan screens. */
+/** What follows the save. */
+export type Next = 'open' | 'share' | 'scan';
+
+interface Wishes {
+  name: string;
+  /** Null in a vault with no collection. */
+  place: Place | null;
+  arrangement: Arrangement;
+  next: Next;
+}
+
+/** Saves the scan, and puts what comes next in the place of its screens. */
 export function useSave() {
   const vault = useVault();
   const draft = useDraft();
   const navigation = useAppNavigation();
-  const maySave = use(SaveGuard);
-  const [progress, setProgress] = useState<{ done: number; total: number }>();
-  const [failure, setFailure] = useState<unknown>();
+  const { run, status } = useSaving();
 
   async function firstPlace(): Promise<Place> {
     const collection = { name: t('scan.save.firstCollection'), color: COLLECTION_COLORS.sky };
@@ -30,27 +38,33 @@ export function useSave() {
     );
   }
 
-  async function saveAndOpen(name: string, place: Place | null, sharing: boolean): Promise<void> {
-    const total = pageTotal(draft.store.getState());
-    setProgress({ done: 0, total });
-    const details = { name, ...(place ?? (await firstPlace())) };
-    const { id } = await draft.save(details, (done) => setProgress({ done, total }));
+  const leaveFor = (...next: { name: string; params: object }[]) =>
     navigation.dispatch((state) => {
       const others = state.routes.filter((route) => !SCAN_ROUTES.some((scan) => scan === route.name));
-      const routes = [...others, { name: 'Document', params: { documentId: id, sharing } }];
+      const routes = [...others, ...next];
       return CommonActions.reset({ ...state, routes, index: routes.length - 1 });
     });
-  }
 
-  async function save(name: string, place: Place | null, sharing: boolean): Promise<void> {
-    Keyboard.dismiss();
-    setFailure(undefined);
-    if (!(await maySave(navigation, 1))) return;
-    await saveAndOpen(name, place, sharing).catch((error: unknown) => {
-      setProgress(undefined);
-      setFailure(error);
+  function save({ name, place: chosen, arrangement, next }: Wishes): Promise<void> {
+    const count = arrangement === 'each' ? draft.store.getState().pages.length : 1;
+    return run(count, async (onPageSaved) => {
+      const place = chosen ?? (await firstPlace());
+      const scanner = { name: 'Scanner', params: { ...place, folderId: place.folderId ?? undefined } };
+      if (arrangement === 'each') {
+        await draft.saveEach((index) => ({ ...place, name: numberedName(name, index + 1) }), onPageSaved);
+        showToast(t('scan.save.savedEach', { count }));
+        return next === 'scan' ? leaveFor(scanner) : leaveFor();
+      }
+      const details = { ...place, name };
+      const { id } = await (arrangement === 'cardSheet'
+        ? draft.saveCardSheet(details, onPageSaved)
+        : draft.save(details, onPageSaved));
+      if (next !== 'scan')
+        return leaveFor({ name: 'Document', params: { documentId: id, sharing: next === 'share' } });
+      showToast(t('scan.save.saved', { name }));
+      leaveFor(scanner);
     });
   }
 
-  return { save, progress, failure };
+  return { save, status };
 }

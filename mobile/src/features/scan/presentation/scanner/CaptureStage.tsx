@@ -18,6 +18,7 @@ import { RefusalsSheet } from '../RefusalsSheet';
 
 interface Props {
   title: string;
+  subtitle?: string;
   onClose: () => void;
   /** Takes the photo by calling `take`. The shutter is ready again once this settles. */
   onShutter: (take: () => Promise<Omit<PhotoFile, 'name'>>) => Promise<unknown>;
@@ -34,6 +35,7 @@ interface Props {
 /** The camera with its shutter, which scanning and retaking share. */
 export function CaptureStage({
   title,
+  subtitle,
   onClose,
   onShutter,
   onImport,
@@ -69,16 +71,16 @@ export function CaptureStage({
     <View style={[styles.screen, { paddingTop: insets.top, paddingBottom: insets.bottom }]}>
       <View style={styles.header}>
         <IconButton icon="close" label={t('common.close')} onPress={onClose} />
-        <AppText
-          role="heading"
-          aria-live="polite"
-          variant="heading"
-          centered
-
-          style={styles.fill}
-        >
-          {title}
-        </AppText>
+        <View aria-live="polite" style={styles.fill}>
+          <AppText role="heading" variant="heading" centered>
+            {title}
+          </AppText>
+          {subtitle ? (
+            <AppText variant="detail" tone="secondary" centered>
+              {subtitle}
+            </AppText>
+          ) : null}
+        </View>
         <View style={styles.corner}>
           {hasCamera && (
             <IconButton icon="images-outline" label={t('scan.scanner.importPhotos')} onPress={importPhotos} />
