@@ -1,15 +1,16 @@
 import { ROTATIONS } from '../pageEdits';
 import { turned } from '../perspective';
 import type { Quad } from '../quad';
-import { areApart } from './geometry';
+import { areApart, distance } from './geometry';
 import { gridOf } from './guideGrid';
 import { guidesOf } from './guides';
 import type { Evidence, Verdict } from './judge';
 import { type Outline, outlineAround } from './outline';
 import type { Overview } from './overview';
 import { pageEvidence } from './pageEvidence';
+import { paperRegionIn } from './paperRegion';
 import type { Pause } from './pause';
-import { proposalsFrom } from './proposals';
+import { firstDistinct, proposalsFrom } from './proposals';
 import { crestsOf, segmentsOf, trailsOf } from './segments';
 import { sideEvidence } from './sideEvidence';
 import { pulledCorners, widenings } from './widenings';
@@ -23,12 +24,17 @@ export interface Candidate extends Verdict {
 
 type Judge = (evidence: Evidence, corners: Quad) => Verdict;
 
-const PROPOSALS = 30;
+const PROPOSALS = 24;
 /** An outline with these odds ends the search for a better one. */
 const BEYOND_DOUBT = 3.5;
+/** With each round, the proposals that are left promise less, and so much lower odds are enough. */
+const EASING = 0.7;
 /** So many proposals elsewhere in the photo are always judged, in case it holds a second document. */
 const RIVALS = 3;
-const OUTLINES_PER_SLICE = 6;
+/** So many are judged before it is asked whether one is beyond doubt. */
+const OUTLINES_PER_ROUND = 6;
+/** In pixels of the working copy. */
+const SAME_CORNER = 1;
 
 async function proposalsIn({ edges, surface }: Overview, pause: Pause): Promise<Quad[]> {
   await pause();
@@ -36,13 +42,17 @@ async function proposalsIn({ edges, surface }: Overview, pause: Pause): Promise<
   await pause();
   const trails = trailsOf(edges, crests);
   await pause();
-  const guides = guidesOf(segmentsOf(edges, surface.ink, trails));
+  const segments = segmentsOf(edges, surface.ink, trails);
+  await pause();
+  const guides = guidesOf(segments);
   await pause();
   return proposalsFrom(gridOf(guides, edges), pause);
 }
 
-function candidateAround(proposal: Quad, overview: Overview, judge: Judge): Candidate {
-  const outline = outlineAround(proposal, overview.edges);
+const areSame = (a: Outline, b: Outline) =>
+  a.corners.every((corner) => b.corners.some((other) => distance(corner, other) < SAME_CORNER));
+
+function candidateOf(outline: Outline, overview: Overview, judge: Judge): Candidate {
   const { paper, printLeftOut, evidence: page } = pageEvidence(outline.corners, overview);
   const evidence = { page, sides: outline.sides.map((side) => sideEvidence(side, paper, overview)) };
   const { pageOdds, documentOdds } = judge(evidence, outline.corners);
@@ -53,29 +63,34 @@ function candidateAround(proposal: Quad, overview: Overview, judge: Judge): Cand
 export async function candidatesIn(overview: Overview, judge: Judge, pause: Pause): Promise<Candidate[]> {
   const proposals = await proposalsIn(overview, pause);
   const candidates: Candidate[] = [];
+  const bestOdds = () => candidates[0]?.pageOdds ?? -Infinity;
   const consider = async (quads: readonly Quad[], enough = Infinity) => {
-    for (let first = 0; first < quads.length; first += OUTLINES_PER_SLICE) {
+    for (const [index, quad] of quads.entries()) {
       await pause();
-      const slice = quads.slice(first, first + OUTLINES_PER_SLICE);
-      candidates.push(...slice.map((quad) => candidateAround(quad, overview, judge)));
-      candidates.sort((a, b) => b.pageOdds - a.pageOdds);
-      if (candidates.some(({ pageOdds }) => pageOdds > enough)) return;
+      const outline = outlineAround(quad, overview.edges);
+      // Several proposals often lead to one outline, which makes it no likelier.
+      if (!candidates.some((known) => areSame(known.outline, outline))) {
+        candidates.push(candidateOf(outline, overview, judge));
+        candidates.sort((a, b) => b.pageOdds - a.pageOdds);
+      }
+      const rounds = (index + 1) / OUTLINES_PER_ROUND;
+      if (Number.isInteger(rounds) && bestOdds() > enough - EASING * (rounds - 1)) return;
     }
   };
-  await consider(proposals.slice(0, PROPOSALS), BEYOND_DOUBT);
+  await consider(firstDistinct(proposals, PROPOSALS), BEYOND_DOUBT);
+  if (bestOdds() < 0) await consider(paperRegionIn(overview));
   for (const enlarge of [widenings, pulledCorners]) {
     const [leader] = candidates;
     if (!leader) return [];
     if (leader.pageOdds > BEYOND_DOUBT) break;
-    await pause();
-    await consider(
-      ROTATIONS.flatMap((rotation) => enlarge(turned(leader.outline.corners, rotation), overview.edges)),
-    );
+    for (const rotation of ROTATIONS) {
+      await pause();
+      await consider(enlarge(turned(leader.outline.corners, rotation), overview.edges));
+    }
   }
   const { outline } = candidates.reduce((best, next) =>
     next.documentOdds > best.documentOdds ? next : best,
   );
-  const elsewhere = proposals.filter((proposal) => areApart(proposal, outline.corners));
-  await consider(elsewhere.slice(0, RIVALS));
+  await consider(firstDistinct(proposals, RIVALS, (proposal) => areApart(proposal, outline.corners)));
   return candidates;
 }

@@ -5,7 +5,7 @@ import type { Outline } from './outline';
 /** The judge cannot tell apart outlines whose odds are this close. */
 const CLOSE_ODDS = 0.5;
 /** Cutting off some of the page is worse, by this factor, than keeping as much of the table. */
-const CUT_COST = 1.5;
+const CUT_COST = 2;
 
 const overhang = (outline: Outline, past: Outline) =>
   mean(outline.corners.map((corner) => Math.max(0, -depthIn(past.corners, corner))));

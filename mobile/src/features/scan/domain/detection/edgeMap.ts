@@ -2,6 +2,7 @@ import type { Size } from '@/infrastructure/imaging/types';
 
 import type { Point } from '../quad';
 import { moved } from './geometry';
+import type { Pause } from './pause';
 import type { WorkingCopy } from './workingCopy';
 
 /** For each pixel, how fast its colour changes, and in which direction. */
@@ -20,12 +21,14 @@ export const STRIDE = 2;
 const TRACK = 0.7;
 
 /** Sobel gradients. Of light and the two tints, the one that changes most gives the direction. */
-export function edgeMapOf({ width, height, colours }: WorkingCopy): EdgeMap {
-  const strength = new Float32Array(colours.length);
-  const acrossX = new Float32Array(colours.length);
-  const acrossY = new Float32Array(colours.length);
+function fillRows(
+  { width, strength, acrossX, acrossY }: EdgeMap,
+  colours: Int32Array,
+  from: number,
+  to: number,
+): void {
   const { sqrt } = Math;
-  for (let y = 1; y < height - 1; y++) {
+  for (let y = from; y < to; y++) {
     let topLeft = 0;
     let top = 0;
     let bottomLeft = 0;
@@ -41,15 +44,22 @@ export function edgeMapOf({ width, height, colours }: WorkingCopy): EdgeMap {
       let dx = (right >> 20) - (left >> 20);
       let dy = (below >> 20) - (above >> 20);
       let most = dx * dx + dy * dy;
-      for (let shift = 10; shift >= 0; shift -= 10) {
-        const tintX = ((right >> shift) & 1023) - ((left >> shift) & 1023);
-        const tintY = ((below >> shift) & 1023) - ((above >> shift) & 1023);
-        const change = tintX * tintX + tintY * tintY;
-        if (change > most) {
-          most = change;
-          dx = tintX;
-          dy = tintY;
-        }
+      // Written out for each tint, since a loop is dear without a JIT.
+      let tintX = ((right >> 10) & 1023) - ((left >> 10) & 1023);
+      let tintY = ((below >> 10) & 1023) - ((above >> 10) & 1023);
+      let change = tintX * tintX + tintY * tintY;
+      if (change > most) {
+        most = change;
+        dx = tintX;
+        dy = tintY;
+      }
+      tintX = (right & 1023) - (left & 1023);
+      tintY = (below & 1023) - (above & 1023);
+      change = tintX * tintX + tintY * tintY;
+      if (change > most) {
+        most = change;
+        dx = tintX;
+        dy = tintY;
       }
       if (x > 0 && most > 8) {
         const length = sqrt(most);
@@ -65,7 +75,15 @@ export function edgeMapOf({ width, height, colours }: WorkingCopy): EdgeMap {
       middle = right;
     }
   }
-  return { width, height, strength, acrossX, acrossY };
+}
+
+export async function edgeMapOf({ width, height, colours }: WorkingCopy, pause: Pause): Promise<EdgeMap> {
+  const plane = () => new Float32Array(colours.length);
+  const edges = { width, height, strength: plane(), acrossX: plane(), acrossY: plane() };
+  fillRows(edges, colours, 1, height >> 1);
+  await pause();
+  fillRows(edges, colours, height >> 1, height - 1);
+  return edges;
 }
 
 /**

@@ -12,7 +12,9 @@ import type { Pause } from './pause';
 import { fromTopLeft } from './proposals';
 import { refinedCorners } from './refine';
 import { tipsOf } from './tips';
+import { wholeSheetOf } from './wholeSheet';
 import { workingCopyOf } from './workingCopy';
+import { hasWritingAround } from './writingAround';
 
 /** The longest side, in pixels, of the image that `findPage` works best on. */
 export const FIND_PAGE_SIDE = 1024;
@@ -38,7 +40,12 @@ export async function findPage(
   await pause();
   const outline = consensusOf(best, candidates);
   const scale = { x: width / copy.width, y: height / copy.height };
-  const corners = refinedCorners(image, { ...outline, corners: tipsOf(outline, overview) }, scale);
+  const tips = tipsOf(outline, overview);
+  await pause();
+  const corners = refinedCorners(image, { ...outline, corners: tips }, scale);
   if (isDrawnSquare(corners)) return null;
-  return mapQuad(fromTopLeft(corners), ({ x, y }) => ({ x: x / width, y: y / height }));
+  const found = mapQuad(fromTopLeft(corners), ({ x, y }) => ({ x: x / width, y: y / height }));
+  const sheet = await wholeSheetOf(found, image, overview, pause);
+  await pause();
+  return sheet && !hasWritingAround(sheet, image, overview) ? sheet : null;
 }

@@ -29,7 +29,7 @@ export interface Overview {
   meanPrint: number;
 }
 
-const PATCH_SIDE = 6;
+export const PATCH_SIDE = 6;
 const GROUND_SAMPLES = 16;
 
 /** Maps any amount to between -1 and 1, reaching a half at `half`. */
@@ -78,7 +78,7 @@ function groundOf(surface: Surface): number {
 export async function overviewOf(copy: WorkingCopy, pause: Pause): Promise<Overview> {
   const surface = await surfaceOf(copy, pause);
   await pause();
-  const edges = edgeMapOf(surface);
+  const edges = await edgeMapOf(surface, pause);
   await pause();
   const columns = Math.floor(surface.width / PATCH_SIDE);
   const rows = Math.floor(surface.height / PATCH_SIDE);

@@ -26,7 +26,7 @@ const RUNGS_PER_LADDER = 7;
 const OFF_CENTRE = 0.2;
 const SAME_CORNER = 5;
 const MOST_ENCLOSURES = 220;
-const RAILS_PER_SLICE = 16;
+const RAILS_PER_SLICE = 4;
 
 const gap = (values: Float32Array, a: number, b: number) => Math.abs((values[a] ?? 0) - (values[b] ?? 0));
 
@@ -36,14 +36,14 @@ const aim = ({ place, middle }: GridLine, a: number, b: number) =>
 
 /** Adds an item to a list that holds only the best few, in order. */
 function keepBest<T extends { worth: number }>(list: T[], most: number, item: T): void {
-  const { worth } = item;
-  let place = list.length < most ? list.length : most - 1;
-  for (; place > 0; place--) {
-    const above = list[place - 1];
-    if (!above || above.worth >= worth) break;
-    list[place] = above;
+  let low = 0;
+  for (let high = list.length; low < high;) {
+    const middle = (low + high) >> 1;
+    if ((list[middle]?.worth ?? 0) >= item.worth) low = middle + 1;
+    else high = middle;
   }
-  list[place] = item;
+  list.splice(low, 0, item);
+  if (list.length > most) list.pop();
 }
 
 function rungsBetween(lines: readonly GridLine[], rail: number, opposite: number): Rung[] {
@@ -113,18 +113,24 @@ const isNear = (p: Point, q: Point) =>
 const isAlike = (a: Quad, b: Quad) =>
   isNear(a[0], b[0]) && isNear(a[1], b[1]) && isNear(a[2], b[2]) && isNear(a[3], b[3]);
 
-/** The most promising outlines that differ from one another. */
+/** The first few of some outlines that differ from one another and pass a test. */
+export function firstDistinct(quads: readonly Quad[], count: number, passes = (_quad: Quad) => true): Quad[] {
+  const kept: Quad[] = [];
+  for (const quad of quads) {
+    if (kept.length === count) break;
+    if (!kept.some((other) => isAlike(quad, other)) && passes(quad) && isConvexClockwise(quad))
+      kept.push(quad);
+  }
+  return kept;
+}
+
+/** Outlines that guides enclose, the most promising first. */
 export async function proposalsFrom(lines: readonly GridLine[], pause: Pause): Promise<Quad[]> {
   const enclosures: Enclosure[] = [];
   for (let index = 0; index < lines.length; index++) {
     if (index % RAILS_PER_SLICE === 0) await pause();
     climbLaddersOn(lines, index, enclosures);
   }
-  const proposals: Quad[] = [];
-  for (const { sides } of enclosures) {
-    const quad = fromTopLeft(cornersOf(sides));
-    if (proposals.some((other) => isAlike(quad, other)) || !isConvexClockwise(quad)) continue;
-    proposals.push(quad);
-  }
-  return proposals;
+  await pause();
+  return enclosures.map(({ sides }) => fromTopLeft(cornersOf(sides)));
 }
