@@ -84,7 +84,7 @@ test('expiry ends one link, and deleting the document the other', async ({ owner
   await confirm(owner, 'Delete');
   await expectViewerState(late, 'This link was revoked');
   await openShares(owner);
-  await expect(shown(owner, 'Deleted document')).toHaveCount(2);
+  await expect(shown(owner, 'Lease')).toHaveCount(2);
   for (const text of ['Expired', 'Revoked']) await expect(shown(owner, text)).toBeVisible();
   await Promise.all([early.close(), late.close()]);
 });

@@ -5,6 +5,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { createInterface } from 'node:readline';
 import { text } from 'node:stream/consumers';
+import sharp from 'sharp';
 import { realWorld } from '@/features/sharing/testing/realWorld';
 import { sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
 import { ROOT } from './paths';
@@ -73,8 +74,27 @@ test('--quick prints a code that opens the pages, with its input closed, until a
   expect(await exited).toEqual([1, null]);
 });
 
-test('a file that is no picture is named', async () => {
-  const phone = run('--state', 'bad', '--pin', '4821', 'notes.jpg');
+test('--and adds documents to the link, and --hide counts pages through them all', async () => {
+  const files = ['--name', 'ID', 'page.jpg', '--and', 'Payslips', 'page.jpg', 'page.jpg'];
+  const phone = run('--state', 'several', '--pin', '4821', '--hide', '2:0,0,1,0.5', ...files);
+  const viewer = await world.reading((await phone.readLine()).replace('Link: ', ''));
+  expect(viewer.state.manifest.documents).toEqual([
+    { name: 'ID', pageCount: 1 },
+    { name: 'Payslips', pageCount: 2 },
+  ]);
+  viewer.session.show([1]);
+  await viewer.receives(2);
+  expect([0, 1, 2].map((position) => viewer.holds(position, Buffer.from(jpeg)))).toEqual([true, false, true]);
+  const top = sharp(viewer.state.pages.get(1).page).extract({ left: 0, top: 0, width: 400, height: 400 });
+  expect(Math.max(...new Set(await top.raw().toBuffer()))).toBeLessThan(10);
+});
+
+test.each([
+  [['notes.jpg'], '“notes.jpg” cannot be opened'],
+  [['--hide', '2:0,0,1,1', 'page.jpg'], 'there is no page 2'],
+  [['--hide', '1:10,10,200,40', 'page.jpg'], 'fractions of the page'],
+])('%j is refused with its cause', async (args, cause) => {
+  const phone = run('--state', 'bad', '--pin', '4821', ...args);
   const [message, [code]] = await Promise.all([text(phone.stderr), once(phone, 'exit')]);
-  expect([code, message]).toEqual([1, expect.stringContaining('“notes.jpg” cannot be opened')]);
+  expect([code, message]).toEqual([1, expect.stringContaining(cause)]);
 });

@@ -2,6 +2,8 @@ import { useNavigation, useRoute } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { DocumentOffers, OfferAction, useOfferCards } from '@/features/friends/ui';
 import {
+  AddToLinkScreen,
+  ChangeLinkScreen,
   deviceSharing,
   DocumentShares,
   LinkPreviewScreen,
@@ -46,6 +48,8 @@ export const sharingScreens = (
   <>
     <AppStack.Screen name="NewLink" component={NewLinkScreen} />
     <AppStack.Screen name="Link" component={LinkScreen} />
+    <AppStack.Screen name="AddToLink" component={AddToLinkScreen} />
+    <AppStack.Screen name="ChangeLink" component={ChangeLinkScreen} />
     <AppStack.Screen name="LinkPreview" component={LinkPreviewScreen} />
     <AppStack.Screen name="QuickShare" component={QuickShareScreen} />
   </>

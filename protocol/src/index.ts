@@ -14,6 +14,7 @@ export * from './owner/hostState';
 export { placesOf, titlesOf } from './owner/outline';
 export {
   documentIdsOf,
+  fingerprintOf,
   pagesWithIds,
   remainingPages,
   shownPages,

@@ -12,12 +12,16 @@ export const QUICK_LIFETIME_MS = 30 * MINUTE;
 export const PAIRING_LIFETIME_MS = 5 * MINUTE;
 /** How far ahead of the relay's clock a phone's may run. */
 export const CLOCK_SLACK_MS = HOUR;
+/** Clocks closer than this count as equal. */
+export const CLOCK_TOLERANCE_MS = 30 * SECOND;
 
 export const PIN_MIN_DIGITS = 4;
 export const PIN_MAX_DIGITS = 6;
 export const CODE_DIGITS = 6;
 export const MAX_WRONG_PINS = 5;
 export const TICKET_IDLE_MS = 30 * MINUTE;
+/** What is left of a view at the least, when the phone comes back into reach. */
+export const RETURN_GRACE_MS = 10 * MINUTE;
 /** How long a viewer keeps showing its pages while the phone is out of reach. */
 export const HOLD_PAGES_MS = MINUTE;
 /** A viewer who shows pages pings the phone after this much quiet. */

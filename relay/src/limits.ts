@@ -47,7 +47,8 @@ export const QUEUED_FRAME_OVERHEAD_BYTES = KIB;
 
 /** Parked and unseated viewers of one token. */
 export const MAX_WAITING = 2 * MAX_SEATS;
-export const MAX_WAITED_NOTES = 100_000;
+/** Of each kind: that someone waited for a link, and that a link was ended. */
+export const MAX_NOTES = 100_000;
 export const WAITED_AFTER_MS = 3000;
 
 export const FIRST_FRAME_MS = 10_000;

@@ -195,3 +195,22 @@ test('tells everyone to reconnect when it closes, and frees its port', async () 
   expect((await fetch(`${again.url}/health`)).status).toBe(200);
   await again.close();
 });
+
+test.each([
+  ['revoked', 'ended'],
+  ['expired', 'expired'],
+])('remembers that a link was %s once its phone has gone, until its token expires', async (ended, reason) => {
+  const relay = await testRelay();
+  const link = relay.keys();
+  const waiting = await relay.join(link.token);
+  const phone = await relay.connect('phone');
+  const { token, claim, publicKey } = link;
+  phone.send({ type: 'start_session', head: token.slice(0, 8), claim, publicKey, ended });
+  expect([await waiting.next(), await waiting.next()]).toContainEqual(bye(reason));
+  await relay.drop(phone);
+
+  expect((await relay.join(token)).answer).toEqual(bye(reason));
+  expect((await relay.join(relay.keys().token)).answer).toEqual(OFFLINE);
+  await relay.clock.advance(30 * MINUTE);
+  expect(relay.stats().tables.notes).toBe(0);
+});

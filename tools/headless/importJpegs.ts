@@ -34,16 +34,16 @@ async function imagesOf(path: string): Promise<PageImages> {
   }));
 }
 
-/** The same for the same name and pictures, so that a second run finds its document. */
-export async function documentIdFor(name: string, paths: string[]): Promise<string> {
-  const hash = createHash('sha256').update(name);
+/** The same for the same name, pictures and place in a share, so that a second run finds its document. */
+export async function documentIdFor(name: string, paths: string[], order: number): Promise<string> {
+  const hash = createHash('sha256').update(order > 0 ? `${order} ${name}` : name);
   for (const path of paths) hash.update(await readFile(path).catch(() => path));
   return hash.digest('hex').slice(0, 32);
 }
 
 /** Saves the files as the pages of one document, unless the vault has it already. */
-export async function importJpegs(vault: Vault, name: string, paths: string[]): Promise<Document> {
-  const id = await documentIdFor(name, paths);
+export async function importJpegs(vault: Vault, name: string, paths: string[], order = 0): Promise<Document> {
+  const id = await documentIdFor(name, paths, order);
   const stored = vault.store.getState().documents.find((document) => document.id === id);
   if (stored) return stored;
 

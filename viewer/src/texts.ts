@@ -52,8 +52,8 @@ export const texts = {
     connecting: { title: 'Connecting', text: 'Reaching the owner’s phone.', waiting: 'One moment' },
     offline: {
       title: 'Owner is offline',
-      text: 'The document comes straight from the owner’s phone. Ask them to open Pdf Scanner Vault, and keep this page open.',
-      waiting: 'Opens when they are back',
+      text: 'Pages come straight from the owner’s phone, and no phone is answering for this link. Ask them to open Pdf Scanner Vault, and to check that the link is right and still shared.',
+      waiting: 'This page keeps trying',
     },
     unreachable: {
       title: 'No connection',
@@ -70,6 +70,11 @@ export const texts = {
       text: 'They need to let you in on their phone. Tell them this number, so they know it is you.',
       waiting: 'Opens as soon as they tap',
     },
+    withheld: {
+      title: 'No pages at the moment',
+      text: 'The owner has changed these pages, and has yet to share the new ones.',
+      waiting: 'This page follows their changes',
+    },
     incomplete: {
       title: 'This link is incomplete',
       text: 'Part of it was cut off on the way. Copy the whole link into your browser, or ask the owner to send it again.',
@@ -77,6 +82,10 @@ export const texts = {
     damaged: {
       title: 'This link is damaged',
       text: 'It was changed on the way, so it cannot be opened safely. Ask the owner to send it again.',
+    },
+    wrong_clock: {
+      title: 'This link has a wrong date',
+      text: 'The clock on the owner’s phone was probably wrong when it was made. Ask them to check it, and to send a new link.',
     },
     expired: {
       title: 'This link has expired',
@@ -133,6 +142,9 @@ export const texts = {
   reader: {
     pages: (pages: number) => count(pages, 'page', 'pages'),
     page: (number: number, pages: number) => `Page ${number} of ${pages}`,
+    contents: 'Contents',
+    document: (number: number, documents: number) => `Document ${number} of ${documents}`,
+    changed: 'The owner has changed the pages',
     goTo: 'Go to page',
     of: (pages: number) => `of ${pages}`,
     controls: 'Page controls',

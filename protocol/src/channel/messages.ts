@@ -91,6 +91,8 @@ const ownerMessage = z.discriminatedUnion('type', [
     documents: z.optional(documents),
     edition: z.optional(text),
   }),
+  /** The link ends sooner than its token says, which was made by a wrong clock. */
+  z.object({ type: z.literal('expiry'), inMs: count }),
   z.object({ type: z.literal('renamed'), name: text, documents }),
   z.object({ type: z.literal('page_failed'), position }),
   z.object({ type: z.literal('pong') }),

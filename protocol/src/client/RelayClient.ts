@@ -3,6 +3,7 @@ import type { Rendition } from '../document';
 import type { LinkKeys } from '../link/linkKeys';
 import type { Link } from '../link/linkUrl';
 import type { Reach, RelayProblem } from '../owner/hostState';
+import type { Ending } from '../wire/phoneFrames';
 
 export interface SessionStatus {
   reach: Reach;
@@ -13,6 +14,8 @@ export interface SessionStatus {
   waitedAt?: number;
   /** The relay has ended the session for good. */
   ended?: boolean;
+  /** How far the relay's clock is ahead of this phone's, when the relay has answered. */
+  clockOffsetMs?: number;
 }
 
 export interface Page {
@@ -70,6 +73,10 @@ export interface RelayClient {
   onViewer(token: string, listener: ViewerListener): void;
   /** One sharp picture and one preview can be under way to a viewer. The preview goes first. */
   sendPage(viewer: Viewer, page: Page): Transfer;
+  /** Has the relay tell a link's visitors that it is over. It stays registered, for a relay that restarts. */
+  markEnded(token: string, ending: Ending): Promise<void>;
+  /** Asks the relay. Without an answer it gives what the relay said last, or 0. */
+  clockOffset(): Promise<number>;
   /** Resolves when the last messages and the `stop` are with the socket. */
   stop(token: string): Promise<void>;
   /** Answers a scanned connect code, and resolves with the other phone's `pair`. */

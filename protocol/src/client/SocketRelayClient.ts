@@ -7,8 +7,15 @@ import { headOf, readHead } from '../link/token';
 import type { Reach, RelayProblem } from '../owner/hostState';
 import type { Platform } from '../platform';
 import { requestPairing } from '../viewer/requestPairing';
-import { decodeRelayToPhone, type PhoneToRelay, type Refusal, type RelayToPhone } from '../wire/phoneFrames';
+import {
+  decodeRelayToPhone,
+  type Ending,
+  type PhoneToRelay,
+  type Refusal,
+  type RelayToPhone,
+} from '../wire/phoneFrames';
 import { socketUrl } from '../wire/socketFrames';
+import { askClockOffset, significant } from './askClockOffset';
 import { AttachedViewers, type PhoneSocket } from './AttachedViewers';
 import type {
   Page,
@@ -44,15 +51,17 @@ interface Session {
   onStatus(status: SessionStatus): void;
   accept?: ViewerListener;
   code?: string;
+  ended?: Ending;
   isRefused?: boolean;
 }
 
-const registrationOf = ({ keys: { token, claim, publicKey }, code }: Session): PhoneToRelay => ({
+const registrationOf = ({ keys: { token, claim, publicKey }, code, ended }: Session): PhoneToRelay => ({
   type: 'start_session',
   head: headOf(token),
   claim,
   publicKey,
   code,
+  ended,
 });
 
 class SocketRelayClient implements RelayClient {
@@ -64,6 +73,7 @@ class SocketRelayClient implements RelayClient {
   private wasLive = false;
   private stopping = 0;
   private background = false;
+  private clockOffsetMs: number | undefined;
   private readonly offlineAlarm: Alarm;
   private readonly registerAlarm: Alarm;
 
@@ -94,6 +104,19 @@ class SocketRelayClient implements RelayClient {
     if (!(viewer instanceof ViewerChannel))
       throw new TypeError('This viewer came from another kind of client.');
     return viewer.sendPage(page);
+  }
+
+  async markEnded(token: string, ending: Ending): Promise<void> {
+    const session = this.sessions.get(token);
+    if (!session) return;
+    session.ended = ending;
+    await this.viewers?.finish(token);
+    this.register(session);
+  }
+
+  async clockOffset(): Promise<number> {
+    this.clockOffsetMs = (await askClockOffset(this.platform, this.url)) ?? this.clockOffsetMs;
+    return this.clockOffsetMs ?? 0;
   }
 
   async stop(token: string): Promise<void> {
@@ -135,6 +158,7 @@ class SocketRelayClient implements RelayClient {
       },
       onFrame: (frame) => this.onFrame(frame),
       onData: (viewer, payload) => this.viewers?.receive(viewer, payload),
+      onTime: (offsetMs) => (this.clockOffsetMs = significant(offsetMs)),
       onDown: (bye) => this.onDown(bye),
     });
     return socket;
@@ -168,7 +192,8 @@ class SocketRelayClient implements RelayClient {
     if (frame.type === 'session_refused') this.onRefused(session, frame.reason);
     if (frame.type === 'session_started') {
       session.code = frame.code;
-      session.onStatus({ reach: 'live', problem: null, code: frame.code, waitedAt: frame.waitedAt });
+      const { code, waitedAt } = frame;
+      session.onStatus({ reach: 'live', problem: null, code, waitedAt, clockOffsetMs: this.clockOffsetMs });
     }
   }
 
@@ -182,6 +207,7 @@ class SocketRelayClient implements RelayClient {
       reach: 'offline',
       problem: PROBLEMS[reason],
       ended: reason === 'ended' || reason === 'expired',
+      clockOffsetMs: this.clockOffsetMs,
     });
   }
 

@@ -43,7 +43,7 @@ describe.each([
 
   test('announces a viewer, sends it a page larger than every window, and sees it leave', async () => {
     const session = await start(newKeys('link'));
-    expect(session.statuses).toEqual([{ reach: 'live', problem: null }]);
+    expect(session.statuses).toEqual([{ reach: 'live', problem: null, clockOffsetMs: 0 }]);
     const viewer = world.open(session.url);
     await viewer.reaches('viewing');
     const bytes = pageOf(0, 500_000);

@@ -23,6 +23,8 @@ export interface Guest {
   push: boolean;
   /** What it still missed when its last connection dropped. */
   wish: Wish | undefined;
+  /** Kept until the guest may have pages. */
+  request?: Wish;
   /** Set while the guest is admitted. */
   stream?: PageStream;
 }
@@ -34,6 +36,8 @@ interface AudienceSettings {
   onChange(): void;
   /** Runs before each message is acted on, and may dismiss the guest. */
   onMessage?(guest: Guest, message: ViewerMessage): void;
+  /** False for an admitted guest who gets only the manifest until `release`. */
+  mayHavePages?(guest: Guest): boolean;
   onPages?(guest: Guest, list: 'sent' | 'seen', places: PagePlace[]): void;
   onLeft?(guest: Guest): void;
 }
@@ -88,7 +92,8 @@ export class Audience {
     return {
       onMessage: (message) => {
         this.settings.onMessage?.(guest, message);
-        if (message.type === 'page_request') guest.stream?.request(message);
+        if (message.type === 'page_request' && guest.stream) guest.request = message;
+        this.release(guest);
         if (message.type === 'seen' && guest.stream)
           this.report(guest, 'seen', message.edition, message.positions);
       },
@@ -120,6 +125,13 @@ export class Audience {
     this.serve(guest, mayHoldOlder && !guest.push);
     for (const { viewer } of earlier) viewer.dismiss('moved');
     this.settings.onChange();
+  }
+
+  /** Answers the guest's last request, if it may have pages by now. */
+  release(guest: Guest): void {
+    if (!guest.request || this.settings.mayHavePages?.(guest) === false) return;
+    guest.stream?.request(guest.request);
+    guest.request = undefined;
   }
 
   /** Takes up a change of the pages or of their documents. Guests lose other pages at once. */
@@ -162,8 +174,9 @@ export class Audience {
       screenWidth: guest.screenWidth,
       onSending: (position) => this.report(guest, 'sent', feed.edition, [position]),
     });
-    void guest.stream.start(guest.push ? FIRST_PAGE : guest.wish);
-    guest.wish = undefined;
+    const wish = guest.push ? FIRST_PAGE : guest.wish;
+    void guest.stream.start(this.settings.mayHavePages?.(guest) === false ? undefined : wish);
+    guest.wish = guest.request = undefined;
     if (followsEditions) this.report(guest, 'seen', feed.edition, []);
   }
 

@@ -98,12 +98,16 @@ export class Friends {
     await Promise.all([...contacts.map((contact) => contact.close()), this.closeAllInvites()]);
   }
 
-  openInvite(relay: string, me: Identity): void {
-    const invite = new Invite(this.context, relay, me, this.identity, async (theirs, provenKey) => {
+  /** The code is shown at once, and replaced if the relay's clock then turns out to differ. */
+  openInvite(relay: string, me: Identity, offsetMs?: number): void {
+    const onDiffers = (found: number) => this.shown === invite && this.openInvite(relay, me, found);
+    const befriend = async (theirs: Pair, provenKey: string | undefined) => {
       const own = this.linkFor(relay, provenKey);
       this.context.emit({ type: 'paired', contact: await this.befriend(me, own, theirs, provenKey) });
       return introductionOf(me, own);
-    });
+    };
+    const relayClock = offsetMs === undefined ? { onDiffers } : { offsetMs };
+    const invite: Invite = new Invite(this.context, relay, me, this.identity, befriend, relayClock);
     this.closeInvite();
     this.shown = invite;
     this.context.changed();

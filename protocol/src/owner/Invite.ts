@@ -24,14 +24,21 @@ export class Invite {
     identity: IdentityKey,
     /** Stores the contact, and gives this phone's own introduction. */
     private readonly befriend: (theirs: Pair, provenKey: string | undefined) => Promise<Pair>,
+    /** The relay's clock against this phone's: either known, or who to tell once it turns out to differ. */
+    relayClock: { offsetMs?: number; onDiffers?(offsetMs: number): void },
   ) {
-    const link = mintLink(context, 'pairing', address, PAIRING_LIFETIME_MS);
+    const link = mintLink(context, 'pairing', address, PAIRING_LIFETIME_MS, {
+      clockOffsetMs: relayClock.offsetMs,
+    });
     const { keys, relay, expiresAt } = link;
     this.token = keys.token;
     this.summary = { text: formatConnectCode(me, relay, keys), expiresAt, status: 'reconnecting' };
     this.client = context.clientFor(link);
     this.alarm = new Alarm(context.clock);
-    this.client.startSession(keys, ({ reach }) => this.update(reach));
+    this.client.startSession(keys, ({ reach, clockOffsetMs }) => {
+      this.update(reach);
+      if (clockOffsetMs && !this.isUsed) relayClock.onDiffers?.(clockOffsetMs);
+    });
     this.client.onViewer(keys.token, (viewer, { ticket, identityKey }) => {
       const proofs = identity.proofsWith(identityKey, keys.token);
       viewer.send({

@@ -5,6 +5,7 @@ import { MAX_SEATS, QUICK_LIFETIME_MS, ROUTE_COUNT } from '../limits';
 import { randomBelow } from '../link/digits';
 import type { LinkKeys } from '../link/linkKeys';
 import { formatLink } from '../link/linkUrl';
+import { readHead } from '../link/token';
 import { quickGraceEnd } from '../quickGrace';
 import { Audience, type Guest } from './Audience';
 import type { HostContext } from './HostContext';
@@ -27,7 +28,7 @@ const EXPIRY_SKEW_MS = 60_000;
 /** One Quick Share. It lives in memory only, on a socket of its own. */
 export class QuickShare {
   summary: QuickShareSummary;
-  private readonly keys: LinkKeys;
+  private keys: LinkKeys;
   private readonly client: RelayClient;
   private readonly audience: Audience;
   private readonly alarm: Alarm;
@@ -35,6 +36,7 @@ export class QuickShare {
   private readonly requests = new Map<Guest, string>();
   private lostAt: number | undefined;
   private backgroundAt: number | undefined;
+  private isOnRelayTime = false;
 
   constructor(
     private readonly context: HostContext,
@@ -42,7 +44,7 @@ export class QuickShare {
   ) {
     const pages = checkedPages(settings.pages);
     const route = randomBelow(context.cryptography, ROUTE_COUNT);
-    const { keys, ...link } = mintLink(context, 'quick', settings.relay, QUICK_LIFETIME_MS, route);
+    const { keys, ...link } = mintLink(context, 'quick', settings.relay, QUICK_LIFETIME_MS, { route });
     this.keys = keys;
     this.client = context.connect(link.relay, route);
     this.alarm = new Alarm(context.clock);
@@ -143,9 +145,11 @@ export class QuickShare {
     return { status: 'stopped', problem: this.backgroundAt === undefined ? 'connection_lost' : 'left_app' };
   }
 
-  private onStatus({ reach, problem, code, ended }: SessionStatus): void {
+  private onStatus({ reach, problem, code, ended, clockOffsetMs }: SessionStatus): void {
     this.checkTimes();
     if (this.isOver) return;
+    if (clockOffsetMs && this.summary.status === 'starting' && !this.isOnRelayTime)
+      return this.startOver(clockOffsetMs);
     const now = this.context.clock.now();
     if (reach === 'live') {
       this.lostAt = undefined;
@@ -160,6 +164,18 @@ export class QuickShare {
       this.update({ reach });
     }
     this.checkTimes();
+  }
+
+  /** Nobody has its address yet, so it can take one whose expiry is right by the relay's clock. */
+  private startOver(clockOffsetMs: number): void {
+    const { relay } = this.summary;
+    const { token } = this.keys;
+    const route = readHead(token)?.route;
+    this.keys = mintLink(this.context, 'quick', relay, QUICK_LIFETIME_MS, { route, clockOffsetMs }).keys;
+    this.isOnRelayTime = true;
+    this.update({ url: formatLink(relay, this.keys) });
+    this.start();
+    void this.client.stop(token);
   }
 
   /** Six digits can be guessed, so only the first person to type them gets in unasked. */

@@ -15,6 +15,7 @@ export class RecordKeeper<Stored extends StoredLink> {
   private readonly queue = new Mutex();
   private isSaveQueued = false;
   private isRemoved = false;
+  private restrictions = 0;
   private readonly retryAlarm: Alarm;
 
   constructor(
@@ -24,6 +25,11 @@ export class RecordKeeper<Stored extends StoredLink> {
   ) {
     this.store = store;
     this.retryAlarm = new Alarm(clock);
+  }
+
+  /** Access was taken away, and a restart could still give it back. */
+  get isRestricting(): boolean {
+    return this.restrictions > 0;
   }
 
   inTurn<Result>(task: () => Promise<Result>): Promise<Result> {
@@ -51,12 +57,15 @@ export class RecordKeeper<Stored extends StoredLink> {
 
   /** For taking access away. It holds at once, and if it cannot be written the stored record goes instead. */
   restrict(change: Change<Stored>): Promise<void> {
+    this.restrictions++;
     this.apply(change);
     return this.inTurn(() =>
-      this.write(this.record).catch(async () => {
-        await this.store.remove(this.record.id);
-        await this.writeBack();
-      }),
+      this.write(this.record)
+        .catch(async () => {
+          await this.store.remove(this.record.id);
+          await this.writeBack();
+        })
+        .finally(() => this.restrictions--),
     );
   }
 

@@ -17,7 +17,7 @@ export class RelayPool {
     return route;
   }
 
-  clientFor(relay: string, token: string): RelayClient {
+  clientFor(relay: string, token = ''): RelayClient {
     const route = readHead(token)?.route ?? this.routeFor(relay);
     const address = `${route} ${relay}`;
     const client = this.clients.get(address) ?? this.options.connect(relay, route);

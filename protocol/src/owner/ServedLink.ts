@@ -1,13 +1,16 @@
 import type { RelayClient, SessionStatus } from '../client/RelayClient';
 import { Alarm } from '../clock';
+import { CLOCK_TOLERANCE_MS } from '../limits';
 import { formatLink } from '../link/linkUrl';
+import { readHead } from '../link/token';
 import { ShareError } from '../ShareError';
-import { Audience } from './Audience';
+import { Audience, type Guest } from './Audience';
 import type { HostContext } from './HostContext';
 import type { LinkSummary } from './hostState';
 import * as rules from './linkRules';
 import { PinGate } from './PinGate';
 import { RecordKeeper } from './RecordKeeper';
+import { ReturnGrace } from './ReturnGrace';
 import {
   checkedPages,
   remainingPages,
@@ -33,7 +36,11 @@ export class ServedLink {
   private readonly gate: PinGate;
   private readonly alarm: Alarm;
   private session: SessionStatus = { reach: 'reconnecting', problem: null };
+  private readonly grace = new ReturnGrace();
   private cached: LinkSummary | undefined;
+  /** What the owner goes on seeing while a revoke is being written. */
+  private beforeRevoke: LinkSummary | undefined;
+  private revoking: Promise<void> | undefined;
 
   constructor(
     private readonly context: HostContext,
@@ -52,9 +59,11 @@ export class ServedLink {
       onMessage: (guest, message) => {
         if (clock.now() >= this.nextDeadline()) this.checkTimes();
         if (message.type === 'pin_attempt') this.gate.attempt(guest, message.pin);
-        if (message.type === 'page_request' && guest.stream)
-          this.keeper.note((link) => rules.afterReading(link, clock.now(), guest.ticket));
+        if (message.type !== 'page_request' || !guest.stream) return;
+        this.keeper.note((link) => rules.afterReading(link, clock.now(), guest.ticket));
+        this.gate.onRequest(guest);
       },
+      mayHavePages: (guest) => this.gate.mayHavePages(guest),
       onPages: ({ ticket }, list, places) =>
         this.keeper.note((link) => rules.afterPages(link, ticket, list, places)),
       onLeft: (guest) => this.gate.onLeft(guest),
@@ -64,6 +73,7 @@ export class ServedLink {
       audience: this.audience,
       clock,
       checkTimes: () => this.checkTimes(),
+      onAdmitted: (guest) => this.correctExpiry(guest),
       onEvent: (type) => context.emit({ type, link: this.summary }),
     });
   }
@@ -73,6 +83,7 @@ export class ServedLink {
   }
 
   get summary(): LinkSummary {
+    if (this.beforeRevoke) return this.beforeRevoke;
     const { record } = this;
     const { id, relay, pin, label, viewLimit, lifetimeMs, expiresAt, activity, droppedEntries, names } =
       record;
@@ -99,6 +110,7 @@ export class ServedLink {
     this.client.onViewer(keys.token, (...greeting) =>
       this.audience.join(...greeting, (guest) => this.gate.greet(guest)),
     );
+    if (ended) void this.client.markEnded(keys.token, ended);
     this.checkTimes();
   }
 
@@ -107,7 +119,9 @@ export class ServedLink {
     if (!this.isServing) return;
     const now = this.context.clock.now();
     if (now >= this.record.expiresAt) return this.expire();
-    this.keeper.note((link) => rules.withoutIdleTickets(link, now));
+    this.keeper.note((link) => rules.endingBy(link, now + link.lifetimeMs));
+    this.grace.check(now, this.session.reach === 'offline');
+    if (now >= this.grace.until) this.keeper.note((link) => rules.withoutIdleTickets(link, now));
     this.endViewsWithoutTicket();
     this.alarm.set(this.nextDeadline() - now, () => this.checkTimes());
   }
@@ -137,7 +151,7 @@ export class ServedLink {
 
   async followDocuments(successors?: Successors): Promise<void> {
     const { pages: source, clock } = this.context;
-    if (this.record.ended) return;
+    if (this.record.ended) return this.beforeRevoke && this.revoking;
     const pages = remainingPages(this.record.pages, source, successors);
     if (pages.length === 0) return this.revoke();
     const change = (link: StoredShareLink) => rules.afterChoosing(link, clock.now(), pages, source);
@@ -147,12 +161,7 @@ export class ServedLink {
   }
 
   revoke(): Promise<void> {
-    this.checkTimes();
-    const written = this.keeper.restrict((link) =>
-      rules.afterEnding(link, this.context.clock.now(), 'revoked'),
-    );
-    this.audience.dismissAll('revoked');
-    return written;
+    return (this.revoking = this.writeAndTell());
   }
 
   clear(): Promise<void> {
@@ -160,13 +169,33 @@ export class ServedLink {
   }
 
   async remove(): Promise<void> {
-    this.audience.dismissAll('revoked');
-    await Promise.all([this.stop(), this.keeper.remove()]);
+    try {
+      // With nothing left to write, the revoke is stored when the removal is.
+      await Promise.all([this.keeper.remove(), this.revoke()]);
+    } finally {
+      await this.stop();
+    }
   }
 
   async close(): Promise<void> {
     await this.stop();
     await this.keeper.close();
+  }
+
+  /** Serving stops at once. Were anyone told before the write, a kill could make it untrue. */
+  private async writeAndTell(): Promise<void> {
+    this.checkTimes();
+    if (!this.record.ended) this.beforeRevoke = this.summary;
+    const written = this.keeper.restrict((link) =>
+      rules.afterEnding(link, this.context.clock.now(), 'revoked'),
+    );
+    this.endViewsWithoutTicket();
+    await written.finally(() => {
+      this.beforeRevoke = undefined;
+      this.changed();
+      this.audience.dismissAll('revoked');
+    });
+    await this.client.markEnded(this.record.keys.token, 'revoked');
   }
 
   private stop(): Promise<void> {
@@ -179,12 +208,26 @@ export class ServedLink {
   private expire(): void {
     this.keeper.note((link) => rules.afterEnding(link, link.expiresAt, 'expired'));
     this.audience.dismissAll('expired');
+    void this.client.markEnded(this.record.keys.token, this.record.ended ?? 'expired');
     void this.stop();
     if (this.record.cleared) void Promise.allSettled([this.keeper.remove()]);
   }
 
   private nextDeadline(): number {
-    return Math.min(this.record.expiresAt, ...this.record.tickets.map(rules.idleAt));
+    const { expiresAt, tickets } = this.record;
+    const idleAt = Math.max(this.grace.until, Math.min(...tickets.map(rules.idleAt)));
+    return tickets.length === 0 ? expiresAt : Math.min(expiresAt, idleAt, this.grace.nextCheckAt);
+  }
+
+  /** When the relay will end the link, on this phone's clock. */
+  private tokenExpiry(): number {
+    return (readHead(this.record.keys.token)?.expiresAt ?? Infinity) - (this.session.clockOffsetMs ?? 0);
+  }
+
+  private correctExpiry({ viewer }: Guest): void {
+    const { expiresAt } = this.record;
+    if (this.tokenExpiry() - expiresAt > CLOCK_TOLERANCE_MS)
+      viewer.send({ type: 'expiry', inMs: Math.ceil(expiresAt - this.context.clock.now()) });
   }
 
   private endViewsWithoutTicket(): void {
@@ -198,6 +241,7 @@ export class ServedLink {
   private onStatus(status: SessionStatus): void {
     const { waitedAt } = status;
     this.session = status;
+    if (status.reach === 'live') this.keeper.note((link) => rules.endingBy(link, this.tokenExpiry()));
     this.checkTimes();
     this.changed();
     if (waitedAt === undefined || this.record.ended) return;

@@ -20,6 +20,8 @@ export interface LinkSettings {
   label?: string | null;
   viewLimit?: number | null;
   watermark?: string | null;
+  /** From `clockOffset`, so that the link lasts as long as it should when this phone's clock is wrong. */
+  clockOffsetMs?: number;
 }
 
 /**
@@ -31,11 +33,13 @@ export interface ShareHost {
   /** For toasts. */
   onEvent(listener: (event: HostEvent) => void): Cancel;
 
+  /** How far the relay's clock is ahead of this phone's, or 0 if that is not known within two seconds. */
+  clockOffset(relay: string): Promise<number>;
   /** Works offline, and resolves once the link is stored. A `LinkSummary` serves as settings for a copy. */
   createLink(settings: LinkSettings): Promise<LinkSummary>;
   /** Unlocks the link, and ends its current views unless told to keep them. */
   setPin(linkId: string, pin: string, options?: { keepsViews: boolean }): Promise<void>;
-  /** Ends a link or a Quick Share at once, offline and on a full disk too. */
+  /** Ends a link or a Quick Share at once, offline and on a full disk too. Nobody is told before it is stored. */
   revoke(id: string): Promise<void>;
   /** Changes what a live link shows. Its address, PIN and expiry stay. */
   setPages(linkId: string, pages: ChosenPage[]): Promise<void>;

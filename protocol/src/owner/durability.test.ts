@@ -72,7 +72,7 @@ test('a revoke on a full disk holds at once and after a restart', async () => {
   await viewer.reaches('revoked');
   await phone.restart();
   expect(phone.state.links).toEqual([]);
-  await world.open(link.url).reaches('offline');
+  await world.open(link.url).reaches('revoked');
 });
 
 test('a revoke during the write of a right PIN lets nobody in, and is what stays on disk', async () => {

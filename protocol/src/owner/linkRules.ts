@@ -1,6 +1,6 @@
 import { equalBytes } from '@noble/ciphers/utils.js';
 import { utf8ToBytes } from '@noble/hashes/utils.js';
-import { MAX_WRONG_PINS, PIN_MAX_DIGITS, TICKET_IDLE_MS } from '../limits';
+import { CLOCK_TOLERANCE_MS, MAX_WRONG_PINS, PIN_MAX_DIGITS, TICKET_IDLE_MS } from '../limits';
 import { logged, loggedChanges, withPages, withVisit } from './activityLog';
 import type { DocumentFinder } from './adapters';
 import type { PagePlace } from './outline';
@@ -15,7 +15,9 @@ const MAX_TICKETS = 200;
 const ACTIVITY_STEP_MS = 10_000;
 
 export const triesLeft = (link: Link) => Math.max(0, MAX_WRONG_PINS - link.wrongPins);
-export const viewsOf = (link: Link) => link.admitted - link.refunded;
+export const viewsOf = (link: Link) =>
+  link.admitted - link.refunded - link.tickets.filter(({ served }) => !served).length;
+export const isUsedUp = (link: Link) => link.viewLimit !== null && viewsOf(link) >= link.viewLimit;
 export const ticketOf = (link: Link, hash: string) => link.tickets.find((ticket) => ticket.hash === hash);
 export const idleAt = (ticket: Ticket) => ticket.activeAt + TICKET_IDLE_MS;
 
@@ -23,7 +25,7 @@ export const idleAt = (ticket: Ticket) => ticket.activeAt + TICKET_IDLE_MS;
 export function barrierOf(link: Link) {
   if (link.ended) return link.ended;
   if (triesLeft(link) === 0) return 'locked';
-  return link.viewLimit !== null && viewsOf(link) >= link.viewLimit ? 'limit_reached' : undefined;
+  return isUsedUp(link) ? 'limit_reached' : undefined;
 }
 
 /** In constant time, whatever the two lengths. */
@@ -44,7 +46,6 @@ export function afterAdmitting(link: Link): Link {
   return { ...link, activity };
 }
 
-/** A ticket on which no page went out gives its view back. */
 function withoutTickets(link: Link, isDead: (ticket: Ticket) => boolean): Link {
   const dead = link.tickets.filter(isDead);
   if (dead.length === 0) return link;
@@ -68,11 +69,13 @@ export function afterWrongPin(link: Link, at: number, browser: string): Link {
   return triesLeft(next) === 0 ? logged(next, { type: 'locked', at, browser }) : next;
 }
 
-/** The ticket is stored as served, so that a kill in mid-page cannot give the view back. */
+/** Where views are limited, the PIN spends none: that waits until the viewer has answered. */
 export function afterRightPin(link: Link, at: number, browser: string, hash: string): Link {
   if (link.ended) return link;
   const view = link.admitted + 1;
-  const tickets = [...link.tickets, { hash, view, activeAt: at, served: true }].slice(-MAX_TICKETS);
+  const tickets = [...link.tickets, { hash, view, activeAt: at, served: link.viewLimit === null }].slice(
+    -MAX_TICKETS,
+  );
   return logged({ ...link, admitted: view, tickets }, { type: 'visit', at, browser, view, sent: [] });
 }
 
@@ -93,6 +96,10 @@ export function afterChoosing(link: Link, at: number, pages: ChosenPage[], docum
   if (link.ended || (pages === link.pages && names === link.names)) return link;
   return { ...loggedChanges(link, at, pages), pages, names };
 }
+
+/** A clock that was put right must not make a link last longer. */
+export const endingBy = (link: Link, latest: number): Link =>
+  link.expiresAt - latest > CLOCK_TOLERANCE_MS ? { ...link, expiresAt: latest } : link;
 
 export function afterWaiting(link: Link, at: number): Link {
   const last = link.activity[link.activity.length - 1];

@@ -27,13 +27,16 @@ export function checkedPin(typed: string): string {
   return pin;
 }
 
-/** The part that every kind of link has. A token holds whole seconds, so the expiry is rounded to match. */
+/**
+ * The part that every kind of link has. A token holds whole seconds, so the expiry is rounded to match.
+ * `expiresAt` is on this phone's clock and the token's expiry on the relay's, so each can enforce it alone.
+ */
 export function mintLink(
   context: HostContext,
   kind: LinkKind,
   address: string,
   lifetimeMs: number,
-  route?: number,
+  { route, clockOffsetMs = 0 }: { route?: number; clockOffsetMs?: number } = {},
 ) {
   if (!relayAddress.safeParse(address).success) throw new ShareError('invalid_settings');
   const relay = withoutTrailingSlash(address);
@@ -42,7 +45,7 @@ export function mintLink(
   const keys = createLinkKeys(context.cryptography, {
     kind,
     route: route ?? context.routeFor(relay),
-    expiresAt,
+    expiresAt: expiresAt + clockOffsetMs,
   });
   return { id: randomId(context.cryptography), relay, keys, createdAt, expiresAt };
 }
@@ -55,7 +58,7 @@ export function newShareLink(context: HostContext, settings: LinkSettings): Stor
   return {
     format: 2,
     kind: 'link',
-    ...mintLink(context, 'link', settings.relay, lifetimeMs),
+    ...mintLink(context, 'link', settings.relay, lifetimeMs, settings),
     label: settings.label?.trim() || null,
     pages,
     names: currentNames({}, pages, context.pages),

@@ -110,11 +110,11 @@ describe('a Share Link', () => {
     expect(phone.link).toMatchObject({ views: 1, viewerCount: 0 });
   });
 
-  test('gives a view back when no page was ever sent on it', async () => {
+  test('spends no view when no page could be sent', async () => {
     const { world, phone, link, clock } = await sharing({ viewLimit: 1 });
     phone.pages.unreadable.add('passport');
     expect(await (await world.atPin(link.url)).submit(PIN)).toMatchObject({ phase: 'unavailable' });
-    expect(phone.link.views).toBe(1);
+    expect(phone.link.views).toBe(0);
     await clock.advance(TICKET_IDLE_MS);
     expect(phone.link).toMatchObject({ views: 0, status: 'live' });
   });

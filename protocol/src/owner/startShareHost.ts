@@ -2,6 +2,7 @@ import { createStore } from 'zustand/vanilla';
 import { shallow } from 'zustand/vanilla/shallow';
 import type { Identity } from '../document';
 import { MAX_LINKS } from '../limits';
+import { withoutTrailingSlash } from '../link/linkUrl';
 import { ShareError } from '../ShareError';
 import type { HostOptions } from './adapters';
 import { Friends } from './Friends';
@@ -67,6 +68,10 @@ class Host implements ShareHost {
   onEvent(listener: (event: HostEvent) => void) {
     this.listeners.add(listener);
     return () => void this.listeners.delete(listener);
+  }
+
+  clockOffset(relay: string): Promise<number> {
+    return this.pool.clientFor(withoutTrailingSlash(relay)).clockOffset();
   }
 
   async createLink(settings: LinkSettings): Promise<LinkSummary> {

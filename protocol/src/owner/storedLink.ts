@@ -38,7 +38,7 @@ const ticket = z.object({
   hash: key,
   view: count,
   activeAt: z.number(),
-  /** False only when it is certain that no page went out on this ticket. */
+  /** It has spent a view. While it is false, no page has gone out on this ticket. */
   served: z.boolean(),
 });
 

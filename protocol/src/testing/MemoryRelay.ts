@@ -18,6 +18,7 @@ export class MemoryRelay {
   /** When set, every `start_session` gets this refusal. */
   refusal = undefined;
   private sessions = new Map();
+  private endings = new Map();
   private viewers = new Set();
   private lastId = 0;
 
@@ -31,6 +32,7 @@ export class MemoryRelay {
   restart() {
     for (const end of [...this.network.ends]) end.cut();
     this.sessions.clear();
+    this.endings.clear();
   }
 
   private accept(end) {
@@ -68,7 +70,7 @@ export class MemoryRelay {
     }
   }
 
-  private start(phone, { head, claim, publicKey, code }) {
+  private start(phone, { head, claim, publicKey, code, ended }) {
     const claimHash = hashClaim(claim);
     const token = computeToken(head, claimHash, publicKey);
     const { kind, route } = readHead(token);
@@ -81,6 +83,10 @@ export class MemoryRelay {
       (viewer) => !viewer.phone && this.clock.now() - viewer.parkedAt >= 3000,
     );
     tell(phone, { type: 'session_started', token, code, waitedAt: waited ? this.clock.now() : undefined });
+    if (ended) {
+      this.endings.set(token, ended === 'expired' ? 'expired' : 'ended');
+      for (const viewer of this.viewersOf(token)) this.bye(viewer, this.endings.get(token));
+    }
     if (held?.phone === phone) return;
     if (held?.phone) tell(held.phone, { type: 'session_refused', token, reason: 'replaced' });
     this.hold({ token, claimHash, publicKey, code, phone });
@@ -96,6 +102,7 @@ export class MemoryRelay {
     viewer.token = token ?? [...this.sessions.values()].find((session) => session.code === code)?.token;
     const problem = viewer.token ? expiryProblem(readHead(viewer.token), this.clock.now()) : 'wrong_code';
     if (problem) return this.bye(viewer, problem === 'expiry_too_far' ? 'damaged' : problem);
+    if (this.endings.has(viewer.token)) return this.bye(viewer, this.endings.get(viewer.token));
     this.viewers.add(viewer);
     this.place(viewer);
   }

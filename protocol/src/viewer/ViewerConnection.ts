@@ -6,7 +6,7 @@ import { Alarm } from '../clock';
 import { PING_OWNER_MS, PROTOCOL_VERSION } from '../limits';
 import { routeOfCode } from '../link/digits';
 import type { Link } from '../link/linkUrl';
-import { computeToken, headOf, readHead } from '../link/token';
+import { computeToken, expiryProblem, headOf, readHead } from '../link/token';
 import type { Platform } from '../platform';
 import { socketUrl, type ByeReason } from '../wire/socketFrames';
 import { decodeRelayToViewer, type RelayToViewer, type ViewerToRelay } from '../wire/viewerFrames';
@@ -47,6 +47,8 @@ export class ViewerConnection {
   /** A typed code's token is pinned at the first meeting. */
   token: string | undefined;
   private clockOffset: number | undefined;
+  /** On this device's clock, if the phone has named an earlier end than the token does. */
+  private endsAt = Infinity;
   private isClosed = false;
   private relayMayHaveRestarted = false;
   private readonly answerAlarm: Alarm;
@@ -121,16 +123,24 @@ export class ViewerConnection {
   private end(phase: FinalPhase, retryAfterMs?: number): void {
     if (this.isClosed) return;
     this.close();
-    const isQuick = this.token !== undefined && readHead(this.token)?.kind === 'quick';
-    const isOver = isQuick && (phase === 'expired' || phase === 'wrong_code');
-    this.events.onEnd(isOver ? 'ended' : phase, retryAfterMs);
+    this.events.onEnd(this.explained(phase), retryAfterMs);
+  }
+
+  /** The relay has one word for several causes, which the token tells apart. */
+  private explained(phase: FinalPhase): FinalPhase {
+    const head = this.token === undefined ? undefined : readHead(this.token);
+    if (!head) return phase;
+    if (head.kind === 'quick' && (phase === 'expired' || phase === 'wrong_code')) return 'ended';
+    if (head.kind === 'link' && phase === 'ended') return 'revoked';
+    const relayTime = this.platform.clock.now() + (this.clockOffset ?? 0);
+    return phase === 'damaged' && expiryProblem(head, relayTime) === 'expiry_too_far' ? 'wrong_clock' : phase;
   }
 
   /** This device's own clock decides only when the relay cannot be asked. */
   private checkExpiry(): void {
     const head = this.token === undefined ? undefined : readHead(this.token);
     if (this.isClosed || !head || head.expiresAt === Infinity) return;
-    const expiresAt = head.expiresAt - (this.clockOffset ?? 0);
+    const expiresAt = Math.min(head.expiresAt - (this.clockOffset ?? 0), this.endsAt);
     const left = expiresAt - this.platform.clock.now();
     if (left <= 0) return this.end('expired');
     this.expiryAlarm.set(left, () => this.checkExpiry());
@@ -167,6 +177,9 @@ export class ViewerConnection {
         this.answerAlarm.clear();
         if (message.type === 'status') this.end(message.reason);
         else events.onMessage(message, channel);
+        if (message.type !== 'expiry') return;
+        this.endsAt = this.platform.clock.now() + message.inMs;
+        this.checkExpiry();
       },
     });
     this.attachment = { viewer, channel };

@@ -17,6 +17,8 @@ export type WaitingPhase =
 export type FinalPhase =
   | 'incomplete'
   | 'damaged'
+  /** Its expiry is further off than any link's can be. */
+  | 'wrong_clock'
   | 'expired'
   | 'revoked'
   | 'locked'

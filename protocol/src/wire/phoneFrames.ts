@@ -8,6 +8,9 @@ import { pong, socketFrames } from './socketFrames';
 export const REFUSALS = ['expired', 'expiry_too_far', 'wrong_route', 'busy', 'ended', 'replaced'] as const;
 export type Refusal = (typeof REFUSALS)[number];
 
+const ENDINGS = ['revoked', 'expired'] as const;
+export type Ending = (typeof ENDINGS)[number];
+
 const phoneToRelay = z.discriminatedUnion('type', [
   pong,
   z.object({
@@ -17,6 +20,8 @@ const phoneToRelay = z.discriminatedUnion('type', [
     publicKey: key,
     /** The code that this Quick Share had before its socket dropped. */
     code: z.optional(code),
+    /** The relay tells this link's visitors so, also while the phone is away. */
+    ended: z.optional(reasonAmong(ENDINGS, 'revoked')),
   }),
   z.object({ type: z.literal('stop'), token }),
   z.object({ type: z.literal('presence'), background: z.boolean() }),

@@ -5,12 +5,13 @@ import {
   MAX_SESSIONS_PER_SOCKET,
   readHead,
   type Clock,
+  type Ending,
   type Head,
   type PhoneToRelay,
   type Refusal,
 } from '@pdf-scanner-vault/protocol';
 import type { CodeGuard } from '../guards/CodeGuard';
-import { MAX_WAITED_NOTES, WAITED_AFTER_MS } from '../limits';
+import { MAX_NOTES, WAITED_AFTER_MS } from '../limits';
 import type { Phone } from '../sockets/Phone';
 import type { Viewer } from '../sockets/Viewer';
 import { ExpiringMap } from '../time/ExpiringMap';
@@ -26,6 +27,8 @@ export class Switchboard {
   private readonly codes: Codes;
   /** When someone last waited, by token. */
   private readonly waited: ExpiringMap<number>;
+  /** What to tell the visitors of links that their phones have ended, by token. */
+  private readonly ended: ExpiringMap<'ended' | 'expired'>;
 
   constructor(
     private readonly clock: Clock,
@@ -33,11 +36,12 @@ export class Switchboard {
     private readonly maxSessions: number,
   ) {
     this.codes = new Codes(clock);
-    this.waited = new ExpiringMap(clock, MAX_WAITED_NOTES);
+    this.waited = new ExpiringMap(clock, MAX_NOTES);
+    this.ended = new ExpiringMap(clock, MAX_NOTES);
   }
 
   get sizes() {
-    return { sessions: this.rooms.size, codes: this.codes.size, notes: this.waited.size };
+    return { sessions: this.rooms.size, codes: this.codes.size, notes: this.waited.size + this.ended.size };
   }
 
   /** Returns a promise only when the code limits have to be asked. */
@@ -48,6 +52,7 @@ export class Switchboard {
     const token = computeToken(request.head, session.claimHash, session.publicKey);
     const answer = (reason: Refusal | undefined) => {
       if (reason) phone.send({ type: 'session_refused', token, reason });
+      else if (request.ended && head.kind === 'link') this.noteEnd(token, head, request.ended);
     };
 
     if (head.kind !== 'quick' || request.code === undefined || this.rooms.has(token)) {
@@ -82,6 +87,8 @@ export class Switchboard {
     const problem = head && expiryProblem(head, this.clock.now());
     if (!head || problem) return viewer.bye(problem === 'expired' ? 'expired' : 'damaged');
     if (head.kind === 'quick' && !this.rooms.has(token)) return viewer.bye('ended');
+    const ending = this.ended.get(token);
+    if (ending) return viewer.bye(ending);
     this.roomFor(token, head).add(viewer);
   }
 
@@ -108,6 +115,7 @@ export class Switchboard {
     for (const room of this.rooms.values()) this.forget(room);
     this.codes.close();
     this.waited.clear();
+    this.ended.clear();
   }
 
   private start(token: string, head: Head, session: Session, wantedCode?: string): Refusal | undefined {
@@ -181,6 +189,12 @@ export class Switchboard {
     for (const viewer of room.viewers) viewer.dismiss(reason);
     this.waited.take(room.token);
     this.forget(room);
+  }
+
+  private noteEnd(token: string, { expiresAt }: Head, ending: Ending): void {
+    const reason = ending === 'expired' ? 'expired' : 'ended';
+    this.ended.set(token, reason, expiresAt);
+    for (const viewer of this.rooms.get(token)?.viewers ?? []) viewer.bye(reason);
   }
 
   private noteWait({ token, head }: Room, { waitingSince = Infinity }: Viewer): void {

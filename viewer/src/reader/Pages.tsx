@@ -1,10 +1,11 @@
 import type { ViewerSession, ViewerState } from '@pdf-scanner-vault/protocol';
+import { Fragment } from 'preact';
 import { useLayoutEffect } from 'preact/hooks';
 import { texts } from '../texts';
-import { turned, type Layout } from './layout';
+import { turned, type Layout, type Page } from './layout';
 import { Sheet } from './Sheet';
 import { useSettled } from './useSettled';
-import { positionsInView, type View } from './view';
+import { isMostlyInView, positionsInView, type View } from './view';
 
 /** Pages that only fly past are not asked for. */
 const ASK_AFTER_MS = 80;
@@ -12,13 +13,14 @@ const ASK_AFTER_MS = 80;
 interface Props {
   session: ViewerSession;
   images: ViewerState['pages'];
+  pages: Page[];
   layout: Layout;
   view: View;
   current: number;
 }
 
 /** Only the pages in view and one on each side exist, so memory does not grow with the document. */
-export function Pages({ session, images, layout, view, current }: Props) {
+export function Pages({ session, images, pages, layout, view, current }: Props) {
   const inView = positionsInView(layout, view);
   // Until the reader moves, the first page has the line and the phone to itself.
   const opening = images.get(0);
@@ -37,15 +39,28 @@ export function Pages({ session, images, layout, view, current }: Props) {
   const last = (inView[inView.length - 1] ?? current) + 1;
   return (
     <div class="column" style={{ width: layout.width, height: layout.height }}>
-      {layout.boxes.slice(first, last + 1).map((box, offset) => (
-        <Sheet
-          key={first + offset}
-          label={texts.reader.page(first + offset + 1, layout.boxes.length)}
-          box={box}
-          turns={view.turns}
-          images={images.get(first + offset)}
-        />
-      ))}
+      {layout.boxes.slice(first, last + 1).map((box, offset) => {
+        const position = first + offset;
+        const heading = pages[position]?.heading;
+        return (
+          <Fragment key={position}>
+            {heading !== undefined && (
+              <h2 class="heading" dir="auto" style={{ left: box.left, top: box.top, width: box.width }}>
+                {heading}
+              </h2>
+            )}
+            <Sheet
+              session={session}
+              position={position}
+              isMostlyInView={isMostlyInView(box, view)}
+              label={texts.reader.page(position + 1, layout.boxes.length)}
+              box={box}
+              turns={view.turns}
+              images={images.get(position)}
+            />
+          </Fragment>
+        );
+      })}
     </div>
   );
 }

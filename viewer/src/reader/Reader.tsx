@@ -3,9 +3,12 @@ import { useLayoutEffect, useMemo, useRef, useState, type Dispatch, type StateUp
 import { Mark } from '../parts/Mark';
 import { TimeLeft } from '../parts/TimeLeft';
 import { texts } from '../texts';
+import { Contents } from './Contents';
+import { sectionAt, sectionsOf, withHeadings } from './documents';
 import { layOut } from './layout';
 import { Pages } from './Pages';
 import { Toolbar, type Commands } from './Toolbar';
+import { useChangeOfPages } from './useChangeOfPages';
 import { useSettled } from './useSettled';
 import { currentPosition, jumped, resized, rotated, scrolled, stepZoomed, zoomed, type View } from './view';
 import { watchGestures } from './watchGestures';
@@ -21,7 +24,10 @@ interface Props {
   setView: Dispatch<StateUpdater<View>>;
 }
 
-export function Reader({ session, state, manifest: { name, pages }, view, setView }: Props) {
+export function Reader({ session, state, manifest, view, setView }: Props) {
+  const { name, documents, edition, pages: sizes } = manifest;
+  const sections = useMemo(() => sectionsOf({ documents }), [documents]);
+  const pages = useMemo(() => withHeadings(sizes, sections), [sizes, sections]);
   const scroller = useRef<HTMLElement>(null);
   const { width, height, zoom, turns } = view;
   const layout = useMemo(
@@ -66,7 +72,11 @@ export function Reader({ session, state, manifest: { name, pages }, view, setVie
     },
   };
 
+  const hasChanged = useChangeOfPages({ edition, sections, position: current }, commands.jump);
+  const markActive = () => session.markActive();
+
   const press = (event: KeyboardEvent) => {
+    markActive();
     if (event.ctrlKey || event.metaKey || event.altKey || event.target instanceof HTMLInputElement) return;
     const [next, previous] = [() => commands.jump(current + 1), () => commands.jump(current - 1)];
     const keys: Record<string, () => void> = {
@@ -88,10 +98,27 @@ export function Reader({ session, state, manifest: { name, pages }, view, setVie
   };
 
   return (
-    <div class="reader" onKeyDown={press}>
+    <div
+      class="reader"
+      onKeyDown={press}
+      onPointerDown={markActive}
+      onWheel={markActive}
+      onScrollCapture={markActive}
+    >
       <header class="bar">
         <Mark />
-        <h1 dir="auto">{name}</h1>
+        {sections.length > 1 ? (
+          <Contents
+            sections={sections}
+            current={sectionAt(sections, current)}
+            onChoose={({ first }) => {
+              commands.jump(first);
+              commands.focusPages();
+            }}
+          />
+        ) : (
+          <h1 dir="auto">{name}</h1>
+        )}
         {state.expiresAt !== null && <TimeLeft expiresAt={state.expiresAt} />}
         <div class="interruption" role="status">
           {state.interrupted && (
@@ -100,6 +127,7 @@ export function Reader({ session, state, manifest: { name, pages }, view, setVie
               {texts.reader.interrupted}
             </span>
           )}
+          {hasChanged && !state.interrupted && <span class="pill tone-info">{texts.reader.changed}</span>}
         </div>
       </header>
       <main
@@ -113,7 +141,16 @@ export function Reader({ session, state, manifest: { name, pages }, view, setVie
         }
       >
         {width > 0 && (
-          <Pages session={session} images={state.pages} layout={layout} view={view} current={current} />
+          // The key takes every canvas away with the pages that it showed.
+          <Pages
+            key={edition}
+            session={session}
+            images={state.pages}
+            pages={pages}
+            layout={layout}
+            view={view}
+            current={current}
+          />
         )}
       </main>
       <footer class="tools">

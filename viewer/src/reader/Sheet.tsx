@@ -1,15 +1,19 @@
-import type { PageImages, Quality } from '@pdf-scanner-vault/protocol';
+import type { PageImages, Quality, ViewerSession } from '@pdf-scanner-vault/protocol';
 import { useEffect, useLayoutEffect, useRef, useState } from 'preact/hooks';
 import { Icon } from '../parts/Icon';
 import { texts } from '../texts';
 import { turned, type Box } from './layout';
 import { paintPage, releaseCanvas } from './paintPage';
+import { useSeen } from './useSeen';
 import { useSettled } from './useSettled';
 
 /** While a pinch goes on, the browser stretches the pixels that are there. */
 const REPAINT_AFTER_MS = 120;
 
 interface Props {
+  session: ViewerSession;
+  position: number;
+  isMostlyInView: boolean;
   label: string;
   box: Box;
   turns: number;
@@ -17,7 +21,7 @@ interface Props {
 }
 
 /** One page. Its canvas's `data-quality` says what has been drawn on it. */
-export function Sheet({ label, box, turns, images }: Props) {
+export function Sheet({ session, position, isMostlyInView, label, box, turns, images }: Props) {
   const canvas = useRef<HTMLCanvasElement>(null);
   const [drawn, setDrawn] = useState<Quality | 'failed'>();
   const [restorations, setRestorations] = useState(0);
@@ -45,6 +49,8 @@ export function Sheet({ label, box, turns, images }: Props) {
     element?.addEventListener('contextrestored', () => setRestorations((count) => count + 1));
     return () => element && releaseCanvas(element);
   }, []);
+
+  useSeen(session, position, isMostlyInView && drawn === 'page');
 
   const hasFailed = drawn === 'failed' || (images?.failed === true && drawn !== 'page');
   return (

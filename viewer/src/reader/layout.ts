@@ -1,12 +1,18 @@
-import { MAX_PAGES_SHOWN, type Manifest } from '@pdf-scanner-vault/protocol';
+import { MAX_PAGES_SHOWN } from '@pdf-scanner-vault/protocol';
 
 export const GAP = 12;
+/** The room for a document's name above its first page. */
+const HEADING = 40;
 /** A page's width at 100%, where the window has room for it. */
 const WIDEST_PAGE = 860;
 
 export interface Size {
   width: number;
   height: number;
+}
+
+export interface Page extends Size {
+  heading?: string;
 }
 
 export interface Box extends Size {
@@ -23,6 +29,8 @@ export interface Frame extends Size {
 
 export interface Layout extends Size {
   boxes: Box[];
+  /** Where the window's top goes to show each page, with its heading. */
+  starts: number[];
 }
 
 export const turned = ({ width, height }: Size, turns: number): Size =>
@@ -32,7 +40,7 @@ export const turned = ({ width, height }: Size, turns: number): Size =>
 export const pageWidthIn = (windowWidth: number) => Math.min(windowWidth - 2 * GAP, WIDEST_PAGE);
 
 /** The pages in one column of equal width, in CSS pixels. */
-export function layOut(pages: Manifest['pages'], frame: Frame): Layout {
+export function layOut(pages: Page[], frame: Frame): Layout {
   const pageWidth = Math.max(1, Math.round(pageWidthIn(frame.width) * frame.zoom));
   const width = Math.max(frame.width, pageWidth + 2 * GAP);
   const left = Math.round((width - pageWidth) / 2);
@@ -40,11 +48,14 @@ export function layOut(pages: Manifest['pages'], frame: Frame): Layout {
   const shortestStep = Math.ceil(frame.height / (MAX_PAGES_SHOWN - 1));
 
   let top = GAP;
+  const starts: number[] = [];
   const boxes = pages.map((page) => {
+    starts.push(top - GAP);
+    if (page.heading !== undefined) top += HEADING;
     const shape = turned(page, frame.turns);
     const box = { left, top, width: pageWidth, height: Math.ceil((pageWidth * shape.height) / shape.width) };
     top += Math.max(box.height + GAP, shortestStep);
     return box;
   });
-  return { width, height: top, boxes };
+  return { width, height: top, boxes, starts };
 }

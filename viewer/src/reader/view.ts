@@ -1,5 +1,4 @@
-import type { Manifest } from '@pdf-scanner-vault/protocol';
-import { GAP, layOut, type Box, type Frame, type Layout } from './layout';
+import { layOut, type Box, type Frame, type Layout, type Page } from './layout';
 
 export const ZOOM_STEPS = [0.5, 0.75, 1, 1.5, 2, 3, 4, 6];
 export const LEAST_ZOOM = Math.min(...ZOOM_STEPS);
@@ -47,9 +46,13 @@ const heightInView = (box: Box, view: View) =>
 export const positionsInView = ({ boxes }: Layout, view: View): number[] =>
   boxes.flatMap((box, position) => (heightInView(box, view) > 0 ? [position] : []));
 
+/** At least half of it is in the window, or it fills half the window. */
+export const isMostlyInView = (box: Box, view: View) =>
+  heightInView(box, view) >= Math.min(box.height, view.height) / 2;
+
 /** The first page that is at least half seen or fills half the window, and the last one at the very end. */
 export function currentPosition({ boxes, height }: Layout, view: View): number {
-  if (view.chosen !== null) return view.chosen;
+  if (view.chosen !== null) return Math.min(view.chosen, boxes.length - 1);
   if (view.top > 0 && view.top + view.height >= height - 1) return boxes.length - 1;
   const isHalfPassed = (box: Box) => box.top + box.height - view.top < Math.min(box.height, view.height) / 2;
   return Math.min(boxes.filter(isHalfPassed).length, boxes.length - 1);
@@ -63,17 +66,11 @@ export const scrolled = (view: View, left: number, top: number): View =>
 
 export function jumped(view: View, layout: Layout, position: number): View {
   const chosen = clamp(position, 0, layout.boxes.length - 1);
-  return movedTo({ ...view, chosen }, layout, view.left, (layout.boxes[chosen]?.top ?? 0) - GAP);
+  return movedTo({ ...view, chosen }, layout, view.left, layout.starts[chosen] ?? 0);
 }
 
 /** Changes the frame so that the spot of the page that was at `from` is then at `to`. */
-function reframed(
-  view: View,
-  pages: Manifest['pages'],
-  change: Partial<Frame>,
-  from: Point,
-  to: Point,
-): View {
+function reframed(view: View, pages: Page[], change: Partial<Frame>, from: Point, to: Point): View {
   const next = { ...view, ...change };
   const [before, after] = [layOut(pages, view), layOut(pages, next)];
   const [x, y] = [view.left + from.x, view.top + from.y];
@@ -90,22 +87,22 @@ function reframed(
 }
 
 /** Without a point it zooms about the middle, or about the top edge while the document's start is there. */
-export function zoomed(view: View, pages: Manifest['pages'], zoom: number, from?: Point, to = from): View {
+export function zoomed(view: View, pages: Page[], zoom: number, from?: Point, to = from): View {
   const middle = { x: view.width / 2, y: view.top > 0 ? view.height / 2 : 0 };
   return reframed(view, pages, { zoom: clamp(zoom, LEAST_ZOOM, MOST_ZOOM) }, from ?? middle, to ?? middle);
 }
 
-export function stepZoomed(view: View, pages: Manifest['pages'], direction: 1 | -1): View {
+export function stepZoomed(view: View, pages: Page[], direction: 1 | -1): View {
   const beyond = ZOOM_STEPS.filter((step) => (step - view.zoom) * direction > 0.01);
   return zoomed(view, pages, (direction > 0 ? beyond[0] : beyond.pop()) ?? view.zoom);
 }
 
-export function resized(view: View, pages: Manifest['pages'], width: number, height: number): View {
+export function resized(view: View, pages: Page[], width: number, height: number): View {
   if (view.width === 0) return { ...view, width, height };
   return reframed(view, pages, { width, height }, { x: view.width / 2, y: 0 }, { x: width / 2, y: 0 });
 }
 
-export function rotated(view: View, pages: Manifest['pages']): View {
+export function rotated(view: View, pages: Page[]): View {
   const next = { ...view, turns: (view.turns + 1) % 4 };
   return jumped(next, layOut(pages, next), currentPosition(layOut(pages, view), view));
 }

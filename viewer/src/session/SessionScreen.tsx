@@ -24,6 +24,7 @@ export function SessionScreen({ session, state, expectsPin, ...exits }: Props) {
     if (isPinSpent) setPin('');
   }, [isPinSpent, triesLeft]);
 
+  if (manifest?.pages.length === 0) return <StateScreen phase="withheld" state={state} {...exits} />;
   if (phase === 'viewing') {
     return (
       manifest && <Reader session={session} state={state} manifest={manifest} view={view} setView={setView} />

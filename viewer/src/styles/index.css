@@ -2,3 +2,4 @@
 @import './base.css';
 @import './card.css';
 @import './reader.css';
+@import './contents.css';

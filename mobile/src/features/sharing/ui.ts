@@ -1,10 +1,13 @@
 import './presentation/routes';
 
 export { deviceSharing } from './data/device/deviceSharing';
+export { DocumentList } from './presentation/parts/DocumentList';
 export { DocumentShares } from './presentation/parts/DocumentShares';
 export { NoRelay } from './presentation/parts/NoRelay';
 export { OnceLoaded } from './presentation/parts/OnceLoaded';
 export { ShareCard } from './presentation/parts/ShareCard';
+export { AddToLinkScreen } from './presentation/screens/AddToLinkScreen';
+export { ChangeLinkScreen } from './presentation/screens/ChangeLinkScreen';
 export { LinkPreviewScreen } from './presentation/screens/LinkPreviewScreen';
 export { LinkScreen } from './presentation/screens/LinkScreen';
 export { NewLinkScreen } from './presentation/screens/NewLinkScreen';

@@ -4,6 +4,8 @@ import {
   type HostEvent,
   type HostOptions,
   type HostState,
+  type LinkSettings,
+  type LinkSummary,
   type ShareHost,
   type Successors,
 } from '@pdf-scanner-vault/protocol';
@@ -70,6 +72,13 @@ export class Sharing {
     } catch (cause) {
       throw cause instanceof ShareError ? new AppError(`share_${cause.code}`, {}, { cause }) : cause;
     }
+  }
+
+  /** Its expiry is by the relay's clock, if the relay can be asked. */
+  createLink(settings: LinkSettings): Promise<LinkSummary> {
+    return this.command(async (host) =>
+      host.createLink({ ...settings, clockOffsetMs: await host.clockOffset(settings.relay) }),
+    );
   }
 
   /**

@@ -1,10 +1,12 @@
 import {
   TICKET_IDLE_MS,
   type Activity,
+  type ChosenPage,
   type ContactSummary,
   type HostState,
   type LinkSummary,
   type QuickShareSummary,
+  type SharedPage,
 } from '@pdf-scanner-vault/protocol';
 
 /** An offer never expires, so it keeps the phone reachable only while the friend is being told of it, or reads. */
@@ -13,14 +15,30 @@ const FRESH_OFFER_MS = 30 * 60_000;
 /** A locked or used-up link has not ended: people may still be reading, and a new PIN unlocks it. */
 export const hasEnded = ({ status }: LinkSummary): boolean => status === 'expired' || status === 'revoked';
 
+export const withheldPages = ({ chosen }: LinkSummary): ChosenPage[] =>
+  chosen.filter(({ withheld }) => withheld);
+
+/** Only a look at its boxes releases a page, whatever else is changed. */
+export function stillWithheld(pages: SharedPage[], link: LinkSummary): ChosenPage[] {
+  const ids = new Set(withheldPages(link).map(({ pageId }) => pageId));
+  return pages.map((page) => (ids.has(page.pageId) ? { ...page, withheld: true } : page));
+}
+
 /** What the owner should know of a link, beyond its status. */
-export function alertOf(link: LinkSummary): 'cannotSave' | 'waiting' | undefined {
+export function alertOf(link: LinkSummary): 'cannotSave' | 'withheld' | 'waiting' | undefined {
   if (link.cannotSave && !hasEnded(link)) return 'cannotSave';
+  if (withheldPages(link).length > 0 && !hasEnded(link)) return 'withheld';
   return link.waitedAt === null ? undefined : 'waiting';
 }
 
 export const isRunning = ({ status }: QuickShareSummary): boolean =>
   status === 'starting' || status === 'live';
+
+/** The running Quick Shares that show any of these documents. */
+export const quickSharesOf = ({ quickShares }: HostState, documentIds: string[]): QuickShareSummary[] =>
+  quickShares.filter(
+    (share) => isRunning(share) && share.chosen.some(({ documentId }) => documentIds.includes(documentId)),
+  );
 
 function hasReaders({ viewerCount, activity }: LinkSummary, now: number): boolean {
   const mayComeBack = ({ view, at, lastAt = at }: Activity) =>

@@ -5,6 +5,9 @@ declare module '@/infrastructure/navigation/routes' {
     /** `likeLinkId` starts from that link's settings. */
     NewLink: { documentIds: string[]; likeLinkId?: string };
     Link: { linkId: string; justCreated?: boolean };
+    AddToLink: { linkId: string };
+    /** `adding` are documents that the link does not have yet. */
+    ChangeLink: { linkId: string; adding?: string[] };
     LinkPreview: SharedContent;
     /** Without `shareId` it starts a session. */
     QuickShare: { documentIds: string[]; shareId?: string };

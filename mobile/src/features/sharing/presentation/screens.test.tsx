@@ -42,6 +42,12 @@ async function press(name, role = 'button') {
   await act(async () => fireEvent.press(control));
 }
 
+/** The relay is asked for its time first. */
+async function create() {
+  await press('Create link');
+  await run(100);
+}
+
 const createLink = (settings = {}) =>
   sharing.command((host) =>
     host.createLink({ relay: world.relay, pages, pin: '4821', lifetimeMs: 3_600_000, ...settings }),
@@ -90,7 +96,8 @@ test('one tap makes a link, which is copied, sent and shown as a QR code without
   const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });
   show('Options');
   await press(/^Share Link/);
-  await press('Create link');
+  await see(/the link opens only while/);
+  await create();
   await see('Your link is ready');
   const [{ url, pin }] = links();
 
@@ -125,10 +132,10 @@ test('a mistake, a full disk and a tap on Back all keep what was typed', async (
   await press('Cancel');
 
   phone.disk.capacity = phone.disk.usedBytes;
-  await press('Create link');
+  await create();
   await see('Not enough storage');
   phone.disk.restart();
-  await press('Create link');
+  await create();
   await see('Your link is ready');
   expect(links()).toMatchObject([{ label: 'Oak Lettings', pages: [pages[1]] }]);
 });

@@ -55,9 +55,6 @@ export const friends = {
     to: 'Offered to %{name}',
     revokeLabel: 'Revoke %{document} for %{name}',
     withdrawn: 'Offer withdrawn',
-    search: 'Search by name',
-    noDocumentsTitle: 'No documents found',
-    noDocumentsText: 'Only documents saved in your vault can be offered.',
   },
   viewer: {
     from: 'Live from %{name}',

@@ -43,6 +43,24 @@ export const sharing = {
     discardTitle: 'Discard this link?',
     discardText: 'It has not been created, and what you typed will be lost.',
   },
+  choose: {
+    search: 'Search by name',
+    noneTitle: 'No documents found',
+    noneText: 'Only documents saved in your vault can be shared.',
+  },
+  change: {
+    add: 'Add a document',
+    addAbout: 'You choose its pages and black-outs next. Nothing is shown before that.',
+    next: 'Next',
+    open: 'Change pages or black-outs',
+    title: 'Change the link',
+    about: 'The address, PIN and expiry stay the same. Anyone viewing now sees the change at once.',
+    save: 'Update link',
+    done: 'Link updated',
+    discardTitle: 'Discard these changes?',
+    discardText: 'The link goes on showing what it shows now.',
+    check: 'Check black-outs',
+  },
   pin: {
     label: 'PIN',
     hint: '4 to 6 digits. Five wrong tries lock the link.',
@@ -83,8 +101,12 @@ export const sharing = {
     qrTitle: 'Scan to open the link',
     qrLabel: 'QR code of the link',
     qrText: 'They point their camera at this, and then enter the PIN.',
-    pages: 'Pages',
-    allPages: 'All',
+    contents: 'What it shows',
+    allDocuments: 'Show all %{count} documents',
+    somePages: { one: 'Page %{pages} of %{total}', other: 'Pages %{pages} of %{total}' },
+    blackOuts: { one: '1 black-out', other: '%{count} black-outs' },
+    withheld: { one: '1 page withheld', other: '%{count} pages withheld' },
+    deleted: 'Deleted',
     views: 'Views',
     viewsOf: '%{views} of %{limit}',
     expires: 'Expires',
@@ -102,7 +124,7 @@ export const sharing = {
     action: 'Revoke',
     label: 'Revoke %{name}',
     title: 'Revoke this link?',
-    text: 'It stops working for good, and clears the screen of anyone viewing now.',
+    text: 'It stops working for good. Its pages leave a viewer’s screen at once, or in about a minute if either of you is offline.',
     done: 'Link revoked',
   },
   status: {
@@ -120,12 +142,18 @@ export const sharing = {
     viewing: { one: '1 viewing now', other: '%{count} viewing now' },
     waiting: 'Someone was waiting',
     cannotSave: 'Could not save',
+    withheld: 'Black-outs to check',
   },
   notices: {
     offline:
       'The relay is out of reach. You can send the link now, and it goes live when this phone connects.',
     locked: 'Five wrong PINs locked this link. Nobody new gets in until you set a new PIN.',
     limit_reached: 'All its views are used, so nobody new gets in. To show it again, make a new link.',
+    withheld: {
+      one: 'A page with black-outs was edited, so its boxes may no longer fit. Nobody sees it until you check them.',
+      other:
+        '%{count} pages with black-outs were edited, so their boxes may no longer fit. Nobody sees them until you check them.',
+    },
     waited: 'Someone was waiting for this phone (%{time}). Keep the app open, and ask them to try again.',
     cannotSave:
       'This phone could not save the last visit or change. While its storage is full, nobody new gets in.',
@@ -134,7 +162,8 @@ export const sharing = {
   },
   problems: {
     unsupported_version: 'The relay does not work with this version of the app.',
-    wrong_clock: 'This phone’s clock is wrong. Set the date and time to automatic.',
+    wrong_clock:
+      'This phone’s clock was wrong when this share was made, so the relay refuses it. Set the date and time to automatic, and share again.',
     busy: 'The relay is too busy right now.',
     unreachable: 'The relay cannot be reached.',
     connection_lost: 'This phone lost its connection for too long, so the code no longer works.',
@@ -175,6 +204,12 @@ export const sharing = {
     android:
       'While this phone is online: with the app open, and for up to 6 hours after you leave it. Someone who comes later can wait, and gets in as soon as you open the app.',
     web: 'While this tab is open and online. Someone who comes later can wait, and gets in as soon as you open it again.',
+    before: {
+      ios: 'Nothing is uploaded, so the link opens only while this app is open on your phone.',
+      android:
+        'Nothing is uploaded, so the link opens only while this phone is online, up to 6 hours after you leave the app.',
+      web: 'Nothing is uploaded, so the link opens only while this tab is open.',
+    },
     keepAwake: 'Keep this phone awake',
     keepAwakeAbout: 'The screen stays on while a link is live',
   },
@@ -199,7 +234,10 @@ export const sharing = {
     needsConnectionText: 'It starts by itself once you have Wi-Fi or mobile data. Share File works offline.',
     failedTitle: 'Quick Share could not start',
     endedTitle: 'Session ended',
-    endedText: 'The code no longer works, and the pages have left every screen.',
+    endedText:
+      'The code no longer works. Its pages leave a viewer’s screen at once, or in about a minute if either of you is offline.',
+    otherRunning: 'Another Quick Share of “%{name}” is still running.',
+    showOther: 'Show it',
     again: 'Share again',
     checkRelay: 'Check the relay address',
     goTo: 'In any browser, go to',

@@ -1,12 +1,10 @@
-import { documentIdsOf, placesOf, type LinkSummary } from '@pdf-scanner-vault/protocol';
+import type { LinkSummary } from '@pdf-scanner-vault/protocol';
 import type { ReactNode } from 'react';
 import { Card, FactGrid, IconTile, Row } from '@/components';
 import { DocumentThumbnail, useDocument } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
-import { pageRanges } from '../../domain/pageRanges';
 import { hasEnded } from '../../domain/shares';
 import { titleOfShare } from '../documents';
-import { useSharing } from '../SharingContext';
 import { formatMoment } from '../time';
 import { useLinkStanding } from '../standing';
 import { StandingLine } from './StandingLine';
@@ -30,23 +28,13 @@ export function LinkHeading({ link, action }: { link: LinkSummary; action?: Reac
 }
 
 export function LinkFacts({ link }: { link: LinkSummary }) {
-  const { expiresAt, views, viewLimit: limit, triesLeft, pages, watermark } = link;
+  const { expiresAt, views, viewLimit: limit, triesLeft, watermark } = link;
   const open = !hasEnded(link);
-  const documents = useSharing().pages;
-  const indexes = placesOf(pages, documents).map(({ index }) => index);
-  const [first = '', second] = documentIdsOf(pages);
-  const isWhole = documents.find(first)?.pageIds.length === pages.length;
   return (
     <FactGrid
       facts={{
         [t('sharing.link.views')]:
           limit === null ? String(views) : t('sharing.link.viewsOf', { views, limit }),
-        [t('sharing.link.pages')]:
-          second || indexes.includes(-1)
-            ? String(pages.length)
-            : isWhole
-              ? t('sharing.link.allPages')
-              : pageRanges(indexes),
         [t('sharing.link.expires')]: open ? formatMoment(expiresAt) : null,
         [t('sharing.link.triesLeft')]: open ? String(triesLeft) : null,
         [t('sharing.create.watermark')]: watermark,

@@ -1,15 +1,25 @@
 import type { ReactNode } from 'react';
 import { Platform } from 'react-native';
-import { SettingGroup, SettingRow, SettingSwitch, useAction } from '@/components';
+import { AppText, SettingGroup, SettingRow, SettingSwitch, useAction } from '@/components';
 import { useVault, useVaultState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
+
+const platform = Platform.OS === 'ios' || Platform.OS === 'android' ? Platform.OS : 'web';
+
+/** The gist in one line, for before a link is made. */
+export function ReachLine() {
+  return (
+    <AppText variant="detail" tone="secondary" centered>
+      {t(`sharing.reach.before.${platform}`)}
+    </AppText>
+  );
+}
 
 /** Says when links open on this platform. Android serves them with the screen off, so it needs no switch. */
 export function ReachGroup({ children }: { children?: ReactNode }) {
   const vault = useVault();
   const keepAwake = useVaultState(({ settings }) => settings.keepAwake);
   const change = useAction((value: boolean) => vault.updateSettings({ keepAwake: value }));
-  const platform = Platform.OS === 'ios' || Platform.OS === 'android' ? Platform.OS : 'web';
   return (
     <SettingGroup>
       <SettingRow

@@ -15,6 +15,7 @@ import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { hasEnded } from '../../domain/shares';
 import { useDocuments } from '../documents';
 import { ActivityLog } from '../parts/ActivityLog';
+import { LinkContents } from '../parts/LinkContents';
 import { LinkNotices } from '../parts/LinkNotices';
 import { LinkFacts, LinkHeading } from '../parts/LinkOverview';
 import { LinkSecrets } from '../parts/LinkSecrets';
@@ -97,6 +98,7 @@ function OpenLink({ navigation, route, link }: Props & { link: LinkSummary }) {
       {justCreated && reach}
       <LinkFacts link={link} />
       <ActivityLog link={link} />
+      <LinkContents link={link} />
       <SettingGroup title={t('sharing.link.manage')}>
         <SettingLink
           icon="eye"
@@ -137,6 +139,7 @@ function EndedLink({ navigation, link }: Props & { link: LinkSummary }) {
       <LinkHeading link={link} />
       <LinkFacts link={link} />
       <ActivityLog link={link} />
+      <LinkContents link={link} />
     </Screen>
   );
 }

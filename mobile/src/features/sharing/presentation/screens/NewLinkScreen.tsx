@@ -24,6 +24,7 @@ import { useDocuments } from '../documents';
 import { MoreOptions } from '../parts/MoreOptions';
 import { NoRelay } from '../parts/NoRelay';
 import { PinField, randomPin } from '../parts/PinField';
+import { ReachLine } from '../parts/ReachGroup';
 import { useLink, useRelay, useSharing } from '../SharingContext';
 
 const LIFETIMES = ['hour', 'day', 'week'] as const;
@@ -75,7 +76,7 @@ function NewLinkForm({
   const withChoices = (task: (choices: LinkChoices) => unknown) => handleSubmit(task, showErrors)();
   const create = useAction(() =>
     withChoices(async (choices) => {
-      const link = await sharing.command((host) => host.createLink({ ...choices, relay }));
+      const link = await sharing.createLink({ ...choices, relay });
       setCreatedId(link.id);
     }),
   );
@@ -94,7 +95,15 @@ function NewLinkForm({
       title={t('sharing.create.title')}
       onBack={navigation.goBack}
       footer={
-        <TextButton icon="link" title={t('sharing.create.submit')} busy={create.busy} onPress={create.run} />
+        <>
+          <ReachLine />
+          <TextButton
+            icon="link"
+            title={t('sharing.create.submit')}
+            busy={create.busy}
+            onPress={create.run}
+          />
+        </>
       }
     >
       <Card>

@@ -1,12 +1,18 @@
-import type { QuickShareSummary, SharedPage } from '@pdf-scanner-vault/protocol';
+import {
+  documentIdsOf,
+  fingerprintOf,
+  type QuickShareSummary,
+  type SharedPage,
+  type ShareHost,
+} from '@pdf-scanner-vault/protocol';
 import { useNetworkState } from 'expo-network';
 import { useEffect, useEffectEvent } from 'react';
-import { Loading, Screen, ScreenMessage, showError, TextButton, useAction } from '@/components';
+import { Loading, Notice, Screen, ScreenMessage, showError, TextButton, useAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { unmarked, wholeDocuments } from '../../domain/sharedPages';
-import { isRunning } from '../../domain/shares';
+import { isRunning, quickSharesOf } from '../../domain/shares';
 import { titleOfShare, useDocuments } from '../documents';
 import { JoinRequests } from '../parts/JoinRequests';
 import { NoRelay } from '../parts/NoRelay';
@@ -14,6 +20,12 @@ import { QuickShareLive } from '../parts/QuickShareLive';
 import { useSendCopy } from '../sending';
 import { useRelay, useSharing, useSharingState } from '../SharingContext';
 import { useRetryWhenOnline } from '../useRetryWhenOnline';
+
+/** A second code for the same pages would go on working after Stop. */
+const runningWith = (host: ShareHost, pages: SharedPage[]) =>
+  host.state
+    .getState()
+    .quickShares.find((share) => isRunning(share) && fingerprintOf(share.pages) === fingerprintOf(pages));
 
 export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickShare'>) {
   const { documentIds, shareId } = route.params;
@@ -26,7 +38,7 @@ export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickSha
 
   const start = useEffectEvent((through: string) => {
     sharing
-      .command((host) => host.startQuickShare({ relay: through, pages }))
+      .command((host) => runningWith(host, pages) ?? host.startQuickShare({ relay: through, pages }))
       .then(
         ({ id }) => navigation.setParams({ shareId: id }),
         (error: unknown) => {
@@ -94,7 +106,7 @@ function NeedsConnection({ pages }: { pages: SharedPage[] }) {
 }
 
 function Over({
-  share: { status, problem },
+  share: { status, problem, chosen },
   onRestart,
 }: {
   share: QuickShareSummary;
@@ -102,6 +114,7 @@ function Over({
 }) {
   const navigation = useAppNavigation();
   const failed = status === 'failed';
+  const other = useSharingState((state) => quickSharesOf(state, documentIdsOf(chosen))[0]);
   return (
     <ScreenMessage
       icon={problem ? 'warning' : 'checkmark-circle'}
@@ -109,7 +122,22 @@ function Over({
       title={t(failed ? 'sharing.quick.failedTitle' : 'sharing.quick.endedTitle')}
       text={t(problem ? `sharing.problems.${problem}` : 'sharing.quick.endedText')}
     >
-      {onRestart && (
+      {other && (
+        <Notice tone="warning" text={t('sharing.quick.otherRunning', { name: titleOfShare(other) })}>
+          <TextButton
+            compact
+            variant="outline"
+            title={t('sharing.quick.showOther')}
+            onPress={() =>
+              navigation.navigate('QuickShare', {
+                documentIds: documentIdsOf(other.chosen),
+                shareId: other.id,
+              })
+            }
+          />
+        </Notice>
+      )}
+      {onRestart && !other && (
         <TextButton title={t(failed ? 'common.tryAgain' : 'sharing.quick.again')} onPress={onRestart} />
       )}
       {problem === 'unreachable' && (
