@@ -1,18 +1,15 @@
 import type { FormerDocuments } from '@pdf-scanner-vault/protocol';
-import type { Vault } from '@/features/vault';
-import { pageIdsOf } from '../domain/sharedPages';
+import { firstReleasePageId, MAX_DOCUMENT_PAGES, type Vault } from '@/features/vault';
 
 /** The documents that can be shared, which leaves out the bin. */
 export function vaultDocuments(vault: Vault): FormerDocuments {
-  const documentOf = (id: string) => vault.store.getState().documents.find((other) => other.id === id);
+  const find = (id: string) => vault.store.getState().documents.find((other) => other.id === id);
   return {
-    find(id) {
-      const document = documentOf(id);
-      return document && { name: document.name, pageIds: pageIdsOf(document) };
-    },
+    find,
     formerPageIds(id) {
-      const document = documentOf(id);
-      return document ? pageIdsOf(document) : [];
+      const document = find(id);
+      if (!document) return [];
+      return Array.from({ length: MAX_DOCUMENT_PAGES }, (_, index) => firstReleasePageId(document, index));
     },
   };
 }
