@@ -63,6 +63,7 @@ export class ScanDraft {
     this.finisher = new PageFinisher(vault, this.storage, pipeline);
     this.cards = new CardSheet(vault, pipeline);
     this.store = this.storage.store;
+    vault.store.subscribe(() => this.endEditOfNothing());
   }
 
   /** Brings back what the last run left: its draft, and photos that were chosen while the system ended the app. */
@@ -70,6 +71,7 @@ export class ScanDraft {
     this.storage.closed = false;
     await this.storage.latest();
     this.finisher.wake();
+    this.endEditOfNothing();
     // There is one inbox, and what the system held back is added to the scan.
     if (this.kind !== 'scan') return;
     // Only once: a later opening may come while photos are waiting in the inbox.
@@ -286,6 +288,16 @@ export class ScanDraft {
         drafts.putPage(latest, { ...page, photoId, captured }, { replacing, defaultFilter }),
       );
     });
+  }
+
+  /** An edit would keep the pages of a document that was deleted for good, where the owner cannot see them. */
+  private endEditOfNothing(): void {
+    const { editing } = this.store.getState();
+    const { status, documents, bin } = this.vault.store.getState();
+    if (!editing || status !== 'ready') return;
+    const isEdited = ({ id }: Document) => id === editing.documentId;
+    if (!documents.some(isEdited) && !bin.some(({ document }) => isEdited(document)))
+      void bestEffort(this.discard());
   }
 
   private stopAwaiting(isOver: (id: string) => boolean): Promise<boolean> {

@@ -3,7 +3,7 @@ import { addDocument, TestPhone } from '@/features/vault/testing/testVault';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
 import { powerCutsOf } from '@/infrastructure/storage/testing/powerCuts';
 import { hasEdits, touchedPageIds } from '../domain/documentEdit';
-import { FOUND, launchDraft, photos, savedPages, saveDraft, textOf } from '../testing/testDraft';
+import { FOUND, launchDraft, photos, savedPages, saveDraft, textOf, whenState } from '../testing/testDraft';
 
 const AS_SAVED = [['a colour 0', 'b colour 0', 'c colour 0']];
 let phone, app, lease;
@@ -73,6 +73,16 @@ test('pages that the document gained meanwhile are kept', async () => {
   await app.vault.mergeDocuments([lease.id, annex.id], 'Lease');
   await app.edit.remove(idAt(0));
   expect((await saveEdit()).document.pageIds).toEqual([...lease.pageIds.slice(1), ...annex.pageIds]);
+});
+
+test('an edit waits while its document is in the bin, and goes with it for good', async () => {
+  await app.edit.add(photos('d'), 'scan');
+  await app.vault.deleteDocuments([lease.id]);
+  expect(editState().pages).toHaveLength(4);
+  await app.vault.deleteForGood([lease.id]);
+  await whenState(app.edit, ({ editing }) => editing === null);
+  await phone.settle(app.vault);
+  expect([app.vault.drafts.find('edit'), orphansOf(phone, app.vault)]).toEqual([null, []]);
 });
 
 test('dropping the photos frees their space, and a page is then edited from its own picture', async () => {

@@ -14,7 +14,7 @@ import {
   useAction,
 } from '@/components';
 import type { Place } from '@/features/vault';
-import { formatPlace, useVaultState } from '@/features/vault/ui';
+import { useVaultState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { existingPlace, isSamePlace } from '../domain/draftFiling';
@@ -22,6 +22,7 @@ import { PageRail } from './PageRail';
 import { PageTile } from './PageTile';
 import { RefusalsSheet } from './RefusalsSheet';
 import { useDraft, useDraftState } from './ScanContext';
+import { usePlaceName } from './usePlaceName';
 
 function DiscardSheet({ onClose }: { onClose: () => void }) {
   const draft = useDraft();
@@ -84,14 +85,10 @@ export function ResumeSheet({ here, onClose }: ResumeProps) {
   );
   const now = existingPlace(vault, here);
   const [moving, setMoving] = useState(true);
-  const choice = before && now && !isSamePlace(before, now) ? { before, now } : undefined;
-  const nameOf = ({ collectionId, folderId }: Place) =>
-    formatPlace(
-      vault.collections.find(({ id }) => id === collectionId),
-      vault.folders.find(({ id }) => id === folderId),
-    );
+  const elsewhere = before !== null && now !== null && !isSamePlace(before, now);
+  const [nameBefore, nameNow] = [usePlaceName(before), usePlaceName(now)];
   const resume = useAction(async () => {
-    if (choice && moving) await draft.keepFiling({ place: choice.now }).catch(showError);
+    if (elsewhere && moving) await draft.keepFiling({ place: now }).catch(showError);
     onClose();
   });
 
@@ -103,14 +100,11 @@ export function ResumeSheet({ here, onClose }: ResumeProps) {
     >
       <AppText tone="secondary">{t('scan.waiting.text', { count })}</AppText>
       <PageRail tileWidth={72} />
-      {choice && (
-        <Field
-          label={t('scan.waiting.place')}
-          hint={t('scan.waiting.startedIn', { place: nameOf(choice.before) })}
-        >
+      {elsewhere && (
+        <Field label={t('scan.waiting.place')} hint={t('scan.waiting.startedIn', { place: nameBefore })}>
           <ChipGroup label={t('scan.waiting.place')}>
-            <Chip title={nameOf(choice.now)} chosen={moving} onPress={() => setMoving(true)} />
-            <Chip title={nameOf(choice.before)} chosen={!moving} onPress={() => setMoving(false)} />
+            <Chip title={nameNow} chosen={moving} onPress={() => setMoving(true)} />
+            <Chip title={nameBefore} chosen={!moving} onPress={() => setMoving(false)} />
           </ChipGroup>
         </Field>
       )}

@@ -387,6 +387,7 @@ describe('saving several', () => {
     await press('Maya', 'radio');
     await press('Rent', 'radio');
     expect(screen.queryByRole('radio', { name: 'One each' })).toBeNull();
+    await see('Goes in “Maya › Rent”');
     await press('Save and scan another');
     await find('No pages yet', 'heading');
     await photograph('c');

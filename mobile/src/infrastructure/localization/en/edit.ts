@@ -3,8 +3,7 @@ export const edit = {
   saved: 'Changes saved',
   discardTitle: 'Discard your changes?',
   discardText: 'The document stays as it was saved.',
-  noPhoto:
-    'No photo of this page is kept. You edit the saved picture, so an earlier crop or filter cannot be undone.',
+  noPhoto: 'No photo of this page is kept, so an earlier crop or filter stays.',
   wholePicture: 'Whole picture',
   waiting: {
     title: 'Unfinished edit',

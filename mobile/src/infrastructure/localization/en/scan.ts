@@ -125,7 +125,7 @@ export const scan = {
     suggestedName: 'Scan %{date}',
     numberedName: '%{name} (%{number})',
     saveAs: 'Save as',
-    saveCardAs: 'Save both sides of the card as',
+    saveCardAs: 'Save the two cards as',
     twoPages: 'Two pages',
     arrangements: { together: 'One document', cardSheet: 'One sheet', each: 'One each' },
     arrangementHints: {
@@ -138,7 +138,7 @@ export const scan = {
     saved: '“%{name}” saved',
     savedEach: { one: '1 document saved', other: '%{count} documents saved' },
     firstCollection: 'My papers',
-    firstCollectionHint: 'It will go in “%{name}”, unless you make a collection of your own.',
+    goesIn: 'Goes in “%{place}”',
     shareNow: 'Share now',
     progress: 'Saving page %{page} of %{total}',
     kept: 'Your pages are kept. Free some space, then save again.',

@@ -34,5 +34,4 @@ export function SaveFooter({ progress, failure, children }: SaveStatus & { child
   );
 }
 
-// As high as the buttons that it replaces, so that the sheet does not jump.
 const styles = StyleSheet.create({ progress: { minHeight: 52, justifyContent: 'center' } });

@@ -4,9 +4,10 @@ import type { Place } from '@/features/vault';
 import { PlacePicker } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { space } from '@/infrastructure/theme';
+import { PINNED_TEXT_LIMIT, space } from '@/infrastructure/theme';
 import { inspectedCount, pageTotal } from '../../data/DraftStorage';
 import { useDraftState } from '../ScanContext';
+import { usePlaceName } from '../usePlaceName';
 import { ArrangementChoice } from './ArrangementChoice';
 import { CardSheetReview, PageReview } from './PageReview';
 import { SaveFooter } from './SaveFooter';
@@ -28,6 +29,7 @@ export function SaveSheet({ preset, onClose }: Props) {
   const pages = useDraftState((state) => state.pages);
   const { form, place, offered, arrangement, answer } = useFiling(preset);
   const inspected = useDraftState((state) => inspectedCount(state) === pageTotal(state));
+  const placeName = usePlaceName(place) || t('scan.save.firstCollection');
   const { save, status } = useSave();
   const { height, fontScale } = useWindowDimensions();
   const twoRows = height / fontScale >= LOWEST_FOR_TWO_ROWS;
@@ -46,6 +48,17 @@ export function SaveSheet({ preset, onClose }: Props) {
 
   const footer = (
     <SaveFooter {...status}>
+      {/* The choice itself may be scrolled out of sight. */}
+      <AppText
+        variant="detail"
+        tone="secondary"
+        centered
+        numberOfLines={1}
+        maxFontSizeMultiplier={PINNED_TEXT_LIMIT}
+        style={styles.place}
+      >
+        {t('scan.save.goesIn', { place: placeName })}
+      </AppText>
       {arrangement === 'each' ? (
         <TextButton title={t('scan.save.saveEach', { count: pages.length })} {...saveAnd('open')} />
       ) : (
@@ -94,11 +107,6 @@ export function SaveSheet({ preset, onClose }: Props) {
           enterKeyHint="done"
         />
         <PlacePicker value={place} onChange={(chosen) => answer({ place: chosen })} />
-        {!place && (
-          <AppText variant="detail" tone="secondary">
-            {t('scan.save.firstCollectionHint', { name: t('scan.save.firstCollection') })}
-          </AppText>
-        )}
         {!twoRows && inspected && scanAnother}
       </Inert>
     </Sheet>
@@ -109,4 +117,5 @@ const styles = StyleSheet.create({
   form: { gap: space.m },
   caption: { flexDirection: 'row', alignItems: 'center', marginEnd: -space.m, marginBottom: -space.s },
   count: { flex: 1 },
+  place: { marginTop: -space.s },
 });
