@@ -27,6 +27,7 @@ export {
 export * from './owner/ShareHost';
 export * from './owner/startShareHost';
 export { storedLinkSchema, type Activity, type LoggedPages, type StoredLink } from './owner/storedLink';
+export * from './owner/takesAccessAway';
 export * from './owner/upgradeStoredLink';
 export * from './platform';
 export * from './quickGrace';

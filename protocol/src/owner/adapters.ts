@@ -7,7 +7,7 @@ import type { StoredLink } from './storedLink';
 
 /** Holds keys and PINs, so it must be encrypted. The host never overlaps two calls for one id. */
 export interface LinkStore {
-  /** Never gives a record older than one whose `save` resolved: it leaves the link out instead. */
+  /** Never undoes a resolved `save` that `takesAccessAway`: it leaves the link out instead. */
   load(): Promise<StoredLink[]>;
   /** Resolves only when the record would survive a kill. */
   save(link: StoredLink): Promise<void>;

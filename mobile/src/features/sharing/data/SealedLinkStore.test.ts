@@ -1,6 +1,7 @@
 import { storedLinkSchema, upgradeStoredLink } from '@pdf-scanner-vault/protocol';
 import { SealedRecord } from '@/infrastructure/storage/SealedRecord';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
+import { powerCutsOf } from '@/infrastructure/storage/testing/powerCuts';
 import { sealedInMemory } from '@/infrastructure/storage/testing/sealedInMemory';
 import format1 from '../testing/link-format-1.json';
 import { SealedLinkStore } from './SealedLinkStore';
@@ -70,6 +71,53 @@ test.each(FAULTS)(
     }
   },
 );
+
+describe('a power cut just after a save', () => {
+  const offer = { documentId: 'passport', offeredAt: 0, pageIds: ['second', 'third'] };
+  const { id, relay, keys, createdAt } = link;
+  const friend = {
+    format: 2,
+    kind: 'contact',
+    id,
+    relay,
+    keys,
+    createdAt,
+    deviceId: 'a',
+    displayName: 'Ana',
+    theirLink: '',
+    offers: [offer],
+  };
+  const [page] = link.pages;
+
+  async function outcomes(before, change) {
+    const { disk, files } = await sealedInMemory();
+    const store = new SealedLinkStore(files, documents);
+    await store.save(before);
+    disk.unsynced.clear();
+    await store.save({ ...before, ...change });
+    return Promise.all(powerCutsOf(disk).map(async (cut) => (await reopen(cut)).links));
+  }
+
+  test.each([
+    ['a log entry', link, { activity: [] }],
+    ['a new name', link, { names: {} }],
+    ['a further offer', friend, { offers: [offer, { ...offer, documentId: 'lease' }] }],
+  ])('of %s loses only that', async (_, before, change) => {
+    expect(await outcomes(before, change)).toEqual([[before], [before]]);
+  });
+
+  test.each([
+    ['a revoke', link, { ended: 'revoked' }],
+    ['a new PIN', link, { pin: '9999' }],
+    ['a wrong PIN', link, { wrongPins: 2 }],
+    ['a view', link, { admitted: 2 }],
+    ['a black-out', link, { pages: [{ ...page, blackOuts: [{ x: 0, y: 0, width: 1, height: 1 }] }] }],
+    ['a withheld page', link, { pages: [{ ...page, withheld: true }] }],
+    ['a page that left an offer', friend, { offers: [{ ...offer, pageIds: ['third'] }] }],
+  ])('of %s never brings back what was before', async (_, before, change) => {
+    expect(await outcomes(before, change)).toEqual([[], []]);
+  });
+});
 
 test('damage after a kill in mid-save does not bring back the record before', async () => {
   const { disk, files } = await sealedInMemory();

@@ -1,5 +1,6 @@
 import {
   storedLinkSchema,
+  takesAccessAway,
   upgradeStoredLink,
   type FormerDocuments,
   type LinkStore,
@@ -13,11 +14,15 @@ const FOLDER = 'links';
 /** Written after a link's first save. Without it, an unreadable record is a creation that was cut short. */
 const WAS_WHOLE = 'whole';
 
-/** One sealed record for each link, so that a PIN try rewrites little and a revoke needs no free space. */
+/**
+ * One sealed record for each link, so that a PIN try rewrites little and a revoke needs no free space.
+ * A power cut can lose a write but not a removal, so older copies stay only while they allow no more.
+ */
 export class SealedLinkStore implements LinkStore {
   /** The links that the last `load` could not read. They stay on disk until they are removed. */
   damagedIds: string[] = [];
   private readonly records = new Map<string, SealedRecord<StoredLink>>();
+  private readonly saved = new Map<string, StoredLink>();
   private readonly marked = new Set<string>();
 
   constructor(
@@ -34,6 +39,7 @@ export class SealedLinkStore implements LinkStore {
       if (loaded.status === 'loaded') {
         // A kill in mid-save leaves the generation before, which later damage must not bring back.
         await record.prune();
+        this.saved.set(id, loaded.value);
         links.push(loaded.value);
       } else if (loaded.status === 'damaged' && (await this.wasWhole(id))) {
         this.damagedIds.push(id);
@@ -45,7 +51,12 @@ export class SealedLinkStore implements LinkStore {
   }
 
   async save(link: StoredLink): Promise<void> {
-    await this.recordOf(link.id).save(link);
+    const [record, before] = [this.recordOf(link.id), this.saved.get(link.id)];
+    // Should this fail, what is on disk is not known, and the next save keeps none of it.
+    this.saved.delete(link.id);
+    await record.save(link);
+    if (!before || takesAccessAway(before, link)) await record.prune();
+    this.saved.set(link.id, link);
     if (this.marked.has(link.id)) return;
     // The save stands without its mark, and the next one tries again.
     await this.files.write(`${FOLDER}/${link.id}/${WAS_WHOLE}`, Uint8Array.of(1)).then(
@@ -57,6 +68,7 @@ export class SealedLinkStore implements LinkStore {
   async remove(id: string): Promise<void> {
     await this.recordOf(id).remove();
     this.records.delete(id);
+    this.saved.delete(id);
     this.marked.delete(id);
   }
 
@@ -74,7 +86,7 @@ export class SealedLinkStore implements LinkStore {
           .unknown()
           .transform((data) => upgradeStoredLink(data, this.documents))
           .pipe(storedLinkSchema),
-        previous: 'remove',
+        previous: 'keep',
       });
     this.records.set(id, record);
     return record;

@@ -12,7 +12,7 @@ import {
 import { createStore } from 'zustand/vanilla';
 import type { Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
-import { hasEnded } from '../domain/shares';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { SealedLinkStore } from './SealedLinkStore';
 import { SharedPages, type Drawing } from './SharedPages';
 import { vaultDocuments } from './vaultDocuments';
@@ -23,7 +23,7 @@ export interface SharingState extends HostState {
   status: 'starting' | 'ready' | 'failed';
   /** Why it `failed`. */
   failure: unknown;
-  /** Stored links were damaged, so all were ended. True until the owner has dismissed it. */
+  /** A stored link or offer could not be read, and so has ended. True until the owner has dismissed it. */
   damaged: boolean;
 }
 
@@ -93,7 +93,7 @@ export class Sharing {
       return (saved = await save());
     } finally {
       this.editsUnderWay--;
-      await Promise.allSettled([host.followDocuments(saved?.replaced)]);
+      await bestEffort(host.followDocuments(saved?.replaced));
     }
   }
 
@@ -114,11 +114,9 @@ export class Sharing {
     const { cryptography, clock, connect } = this.adapters;
     const host = await startShareHost({ store: links, pages: this.pages, cryptography, clock, connect });
 
-    // Nothing is awaited between the host's start and these, so no viewer gets in first.
-    const foundDamage = links.damagedIds.length > 0;
-    const endings = [host.followDocuments(), ...(foundDamage ? [this.endAllAfterDamage(host, links)] : [])];
     this.follow(host);
-    await Promise.allSettled(endings);
+    const foundDamage = links.damagedIds.length > 0;
+    await Promise.allSettled([host.followDocuments(), foundDamage && this.noteDamage(links)]);
 
     const damaged = noted || foundDamage;
     this.store.setState({ ...host.state.getState(), status: 'ready', failure: null, damaged });
@@ -136,20 +134,18 @@ export class Sharing {
         host.setOwnName(settings.displayName);
       const isEdit = this.editsUnderWay > 0 && documents.length >= before.documents.length;
       if (status === 'ready' && documents !== before.documents && !isEdit)
-        void Promise.allSettled([host.followDocuments()]);
+        void bestEffort(host.followDocuments());
       // An open vault closes only to be erased.
       if (status !== 'ready' && before.status === 'ready') {
         this.store.setState({ damaged: false });
-        void Promise.allSettled([host.eraseAll()]);
+        void bestEffort(host.eraseAll());
       }
     });
   }
 
-  /** The damaged records go last, so that a kill half way ends the rest at the next start. */
-  private async endAllAfterDamage(host: ShareHost, links: SealedLinkStore): Promise<void> {
-    const open = host.state.getState().links.filter((link) => !hasEnded(link));
-    await Promise.all(open.map(({ id }) => host.revoke(id)));
-    await Promise.allSettled([this.vault.files.write(DAMAGE_NOTE, Uint8Array.of(1))]);
+  /** The damaged records go last, so that a kill half way cannot lose the news. */
+  private async noteDamage(links: SealedLinkStore): Promise<void> {
+    await bestEffort(this.vault.files.write(DAMAGE_NOTE, Uint8Array.of(1)));
     for (const id of links.damagedIds) await links.remove(id);
   }
 

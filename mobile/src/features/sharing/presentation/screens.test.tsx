@@ -227,9 +227,9 @@ test('Active shares revokes a link, and tells of a damaged store', async () => {
   await createLink();
   sharing.store.setState({ damaged: true });
   show('Shares');
-  await see(/were damaged, so all of them were ended/);
+  await see(/was damaged, perhaps by a power cut/);
   await press('Got it');
-  expect(screen.queryByText(/were damaged/)).toBeNull();
+  expect(screen.queryByText(/was damaged/)).toBeNull();
 
   await press('Revoke Passport');
   await press('Revoke');

@@ -158,7 +158,7 @@ export const sharing = {
     cannotSave:
       'This phone could not save the last visit or change. While its storage is full, nobody new gets in.',
     damaged:
-      'The links stored on this phone were damaged, so all of them were ended. Your documents are not affected.',
+      'A share stored on this phone was damaged, perhaps by a power cut, and has ended. Those still listed and your documents are not affected.',
   },
   problems: {
     unsupported_version: 'The relay does not work with this version of the app.',
