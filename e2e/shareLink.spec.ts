@@ -112,12 +112,12 @@ test('check 9: offline, Share File hands the PDF to the share sheet, or else dow
   const downloading = owner.waitForEvent('download');
   await chooseWayToShare(owner, 'Share File');
   const download = await downloading;
-  expect(download.suggestedFilename()).toBe('Rent 03-2027.pdf');
+  expect(download.suggestedFilename()).toBe('Maya - Rent 03-2027.pdf');
 
   await addShareSheet(owner);
   await chooseWayToShare(owner, 'Share File');
   const { content, ...file } = await handed(owner);
-  expect(file).toMatchObject({ name: 'Rent 03-2027.pdf', type: 'application/pdf' });
+  expect(file).toMatchObject({ name: 'Maya - Rent 03-2027.pdf', type: 'application/pdf' });
   expect(content).toMatch(/^%PDF-/);
   expect(content.match(/DCTDecode/g)).toHaveLength(3);
   expect(content).toHaveLength(readFileSync(await download.path()).length);

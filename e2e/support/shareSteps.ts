@@ -36,9 +36,10 @@ export async function fillLinkForm(owner: Page, options: LinkOptions = {}) {
   const { pin = PIN, expiry, label, watermark, leaveOut = [], viewLimit } = options;
   await owner.getByRole('textbox', { name: 'PIN' }).fill(pin);
   if (expiry) await owner.getByRole('radio', { name: expiry }).click();
-  if (label || watermark || leaveOut.length > 0 || viewLimit) await tap(owner, 'More options');
+  if (label || watermark || viewLimit) await tap(owner, 'More options');
   if (label) await owner.getByRole('textbox', { name: 'Who is it for?' }).fill(label);
   if (watermark) await owner.getByRole('textbox', { name: 'Watermark' }).fill(watermark);
+  if (leaveOut.length > 0) await owner.getByRole('button', { name: /, \d+ pages$/, expanded: false }).click();
   for (const page of leaveOut)
     await owner.getByRole('checkbox', { name: `Page ${page}`, exact: true }).click();
   if (viewLimit) await owner.getByRole('radio', { name: String(viewLimit), exact: true }).click();

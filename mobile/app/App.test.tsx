@@ -115,11 +115,11 @@ test('three pages go from the camera to the vault, the share sheet, and a viewer
   await until(() => expect(shareAsync).toHaveBeenCalled());
   const pdf = new File(shareAsync.mock.lastCall[0]);
   const pages = await readPdfPages(await pdf.bytes());
-  expect([pdf.name, new Set(pages.map(({ jpeg }) => String(jpeg))).size]).toEqual(['Lease.pdf', 3]);
+  expect([pdf.name, new Set(pages.map(({ jpeg }) => String(jpeg))).size]).toEqual(['Maya - Lease.pdf', 3]);
 
   await press('Open page 2 of 3');
   await screen.findByLabelText('Page 2 of 3');
-  expect(filesIn(Paths.cache).map(({ name }) => name)).toEqual(['Lease.pdf']);
+  expect(filesIn(Paths.cache).map(({ name }) => name)).toEqual(['Maya - Lease.pdf']);
   await press('Back');
 
   async function createLink(watermark?) {

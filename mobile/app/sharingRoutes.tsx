@@ -6,9 +6,11 @@ import {
   ChangeLinkScreen,
   deviceSharing,
   DocumentShares,
+  FilePreviewScreen,
   LinkPreviewScreen,
   LinkScreen,
   NewLinkScreen,
+  PrepareFileScreen,
   QuickShareScreen,
   ShareOptions,
   SharesScreen,
@@ -26,6 +28,16 @@ export function SharesTab() {
   return <SharesScreen moreCards={useOfferCards()} />;
 }
 
+/** Share options. A friend is offered one document at a time. */
+export function ShareDocuments({ documentIds, onClose }: { documentIds: string[]; onClose: () => void }) {
+  const [first, ...others] = documentIds;
+  return (
+    <ShareOptions documentIds={documentIds} onClose={onClose}>
+      {first && others.length === 0 && <OfferAction documentId={first} onChosen={onClose} />}
+    </ShareOptions>
+  );
+}
+
 /** In Document view: that document's links and offers, and Share options while the route's `sharing` is set. */
 export function DocumentSharing({ documentId }: { documentId: string }) {
   const navigation = useNavigation<AppScreenProps<'Document'>['navigation']>();
@@ -35,11 +47,7 @@ export function DocumentSharing({ documentId }: { documentId: string }) {
     <>
       <DocumentShares documentId={documentId} />
       <DocumentOffers documentId={documentId} />
-      {params.sharing && (
-        <ShareOptions documentId={documentId} onClose={close}>
-          <OfferAction documentId={documentId} onChosen={close} />
-        </ShareOptions>
-      )}
+      {params.sharing && <ShareDocuments documentIds={[documentId]} onClose={close} />}
     </>
   );
 }
@@ -52,5 +60,7 @@ export const sharingScreens = (
     <AppStack.Screen name="ChangeLink" component={ChangeLinkScreen} />
     <AppStack.Screen name="LinkPreview" component={LinkPreviewScreen} />
     <AppStack.Screen name="QuickShare" component={QuickShareScreen} />
+    <AppStack.Screen name="PrepareFile" component={PrepareFileScreen} />
+    <AppStack.Screen name="FilePreview" component={FilePreviewScreen} />
   </>
 );

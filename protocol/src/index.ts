@@ -13,6 +13,7 @@ export * from './owner/adapters';
 export * from './owner/hostState';
 export { placesOf, titlesOf } from './owner/outline';
 export {
+  chosenPage as chosenPageSchema,
   documentIdsOf,
   fingerprintOf,
   pagesWithIds,

@@ -1,7 +1,10 @@
+import './presentation/file/routes';
 import './presentation/routes';
 
 export { deviceSharing } from './data/device/deviceSharing';
 export { DocumentList } from './presentation/parts/DocumentList';
+export { FilePreviewScreen } from './presentation/file/FilePreviewScreen';
+export { PrepareFileScreen } from './presentation/file/PrepareFileScreen';
 export { DocumentShares } from './presentation/parts/DocumentShares';
 export { NoRelay } from './presentation/parts/NoRelay';
 export { OnceLoaded } from './presentation/parts/OnceLoaded';

@@ -1,5 +1,5 @@
 export { createDeviceVault } from './data/createDeviceVault';
-export { formatDay, formatPlace } from './presentation/format';
+export { formatDay, formatPlace, formatSize } from './presentation/format';
 export { DocumentThumbnail } from './presentation/parts/PageImage';
 export { PlacePicker } from './presentation/parts/PlacePicker';
 export { CollectionScreen } from './presentation/screens/CollectionScreen';

@@ -49,7 +49,7 @@ interface Fitting {
   /** Without a reduction, the page at its best. */
   draw(index: number, reduction?: Reduction): Promise<Picture>;
   /** The length of the file that these pictures would make. */
-  fileBytes(pictures: Picture[]): number | Promise<number>;
+  fileBytes(pictures: Picture[]): number;
 }
 
 interface Fitted {
@@ -70,7 +70,7 @@ export async function fitPictures({ pageCount, maxBytes, draw, fileBytes }: Fitt
       // The last goes on, to tell the owner which limit would do.
       if (drawnBytes > maxBytes && !last) return null;
     }
-    const bytes = await fileBytes(pictures);
+    const bytes = fileBytes(pictures);
     if (bytes <= maxBytes) return { pictures, reduction };
     if (last) throw new AppError('tooLargeToFit', { kilobytes: Math.ceil(bytes / 1000) });
     return null;

@@ -47,7 +47,7 @@ test.each([1, 3, 50])(
   async (count) => {
     const many = Array.from({ length: count }, (_, index) => pages[index % pages.length]);
     const { length } = await build(many);
-    expect(await pdfSize(details, many.map(outlineOf))).toBe(length);
+    expect(pdfSize(details, many.map(outlineOf))).toBe(length);
     expect(length - many.reduce((sum, { jpeg }) => sum + jpeg.length, 0)).toBeLessThan(2000 * count);
   },
 );

@@ -117,10 +117,7 @@ export async function buildPdf(
 }
 
 /** The exact length of what `buildPdf` gives for pages that the app rendered, without their bytes. */
-export async function pdfSize(
-  { title, createdAt }: PdfDetails,
-  outlines: readonly PageOutline[],
-): Promise<number> {
+export function pdfSize({ title, createdAt }: PdfDetails, outlines: readonly PageOutline[]): number {
   const pages = outlines.map((outline) => ({
     ...outline,
     colourSpace: 'DeviceRGB',

@@ -23,8 +23,8 @@ export interface BuiltPdf {
 export async function buildPdfToSend(pdf: PdfToSend, cryptography: PasswordCryptography): Promise<BuiltPdf> {
   const { pageCount, draw, maxBytes, password, onWrite } = pdf;
   const protection = password === undefined ? undefined : await passwordProtection(password, cryptography);
-  const fileBytes = async (pictures: Picture[]) =>
-    (await pdfSize(pdf, pictures.map(outlineOf))) + (protection ? protectionBytes(pageCount) : 0);
+  const fileBytes = (pictures: Picture[]) =>
+    pdfSize(pdf, pictures.map(outlineOf)) + (protection ? protectionBytes(pageCount) : 0);
   const fitted = maxBytes === undefined ? null : await fitPictures({ pageCount, maxBytes, draw, fileBytes });
 
   async function readPage(index: number) {

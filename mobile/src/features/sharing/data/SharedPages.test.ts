@@ -114,10 +114,8 @@ test('a page is never sent bare when its watermark cannot be drawn', async () =>
   await expect(fontless.read(content, 0, 'page')).rejects.toMatchObject({ code: 'watermarkUnwritable' });
 });
 
-test('a copy holds the chosen pages as the viewer gets them, and no other', async () => {
-  const chosen = { ...content, pages: [content.pages[1]] };
-  const pdf = Buffer.from(await pages.buildCopy(chosen));
-  expect(pdf.includes(Buffer.from(await pages.read(chosen, 0, 'page')))).toBe(true);
-  expect(pdf.toString('latin1').match(/DCTDecode/g)).toHaveLength(1);
-  await expect(pages.read(chosen, 1, 'page')).rejects.toMatchObject({ code: 'documentPageMissing' });
+test('a page that was drawn is refused once its document is in the bin', async () => {
+  await pages.read(content, 0, 'preview');
+  await vault.deleteDocuments([content.pages[0].documentId]);
+  await expect(pages.read(content, 0, 'preview')).rejects.toMatchObject({ code: 'documentMissing' });
 });

@@ -1,6 +1,5 @@
 import {
-  documentIdsOf,
-  titlesOf,
+  type ChosenPage,
   type DocumentFinder,
   type Manifest,
   type PageSource,
@@ -14,7 +13,6 @@ import type { PageKind, Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { Picture, SkiaApi } from '@/infrastructure/imaging/types';
-import { buildPdf } from '@/infrastructure/pdf/buildPdf';
 import { drawSharedPage, type Rendition } from './drawSharedPage';
 import { PictureCache } from './PictureCache';
 import { vaultDocuments } from './vaultDocuments';
@@ -45,12 +43,9 @@ export class SharedPages implements PageSource {
 
   async measure({ pages }: SharedContent): Promise<Manifest['pages']> {
     const sizes: Manifest['pages'] = [];
-    for (const documentId of documentIdsOf(pages)) {
-      const all = await this.vault.pageSizes(documentId);
-      for (const page of pages) {
-        const size = page.documentId === documentId && all[this.indexOf(page)];
-        if (size) sizes.push({ width: size.width, height: size.height });
-      }
+    for (const page of pages) {
+      const { width, height } = await this.vault.pages.details(this.heldId(page));
+      sizes.push({ width, height });
     }
     return sizes;
   }
@@ -68,10 +63,11 @@ export class SharedPages implements PageSource {
   /** Rejects, and never gives a bare page, when a black-out or the watermark cannot be drawn. */
   async picture(content: SharedContent, position: number, rendition: Rendition): Promise<Picture> {
     const { pages, watermark, createdAt } = content;
-    const page = pages[position];
+    const page: ChosenPage | undefined = pages[position];
     if (!page) throw new AppError('documentPageMissing', { page: position + 1 });
-    const index = this.indexOf(page);
-    const read = (kind: PageKind) => this.vault.readPage(page.documentId, index, kind);
+    if (page.withheld) throw new AppError('blackOutsUnchecked');
+    const pageId = this.heldId(page);
+    const read = (kind: PageKind) => this.vault.pages.read(pageId, kind);
     const marks = {
       blackOuts: page.blackOuts,
       phrases: watermark ? [watermark, format(createdAt, 'd MMM yyyy')] : [],
@@ -94,24 +90,13 @@ export class SharedPages implements PageSource {
     );
   }
 
-  /** A PDF with the same pages and watermark. */
-  async buildCopy(content: SharedContent): Promise<Uint8Array> {
-    const title = titlesOf(content.pages, this).name;
-    const first = this.vault.store.getState().documents.find(({ id }) => id === content.pages[0]?.documentId);
-    if (!first) throw new AppError('documentMissing');
-    return buildPdf({ title, createdAt: new Date(first.createdAt) }, content.pages.length, (position) =>
-      this.picture(content, position, 'page'),
-    );
-  }
-
   private isHeld({ documentId, pageId }: SharedPage): boolean {
     return this.find(documentId)?.pageIds.includes(pageId) ?? false;
   }
 
   /** Throws for a page that is no longer in a live document. */
-  private indexOf({ documentId, pageId }: SharedPage): number {
-    const index = this.find(documentId)?.pageIds.indexOf(pageId) ?? -1;
-    if (index < 0) throw new AppError('documentMissing');
-    return index;
+  private heldId(page: SharedPage): string {
+    if (!this.isHeld(page)) throw new AppError('documentMissing');
+    return page.pageId;
   }
 }

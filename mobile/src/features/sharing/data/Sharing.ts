@@ -13,6 +13,7 @@ import { createStore } from 'zustand/vanilla';
 import type { Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
+import { BlackOutMemory } from './BlackOutMemory';
 import { SealedLinkStore } from './SealedLinkStore';
 import { SharedPages, type Drawing } from './SharedPages';
 import { vaultDocuments } from './vaultDocuments';
@@ -44,6 +45,7 @@ export class Sharing {
     invite: null,
   }));
   readonly pages: SharedPages;
+  readonly blackOuts: BlackOutMemory;
   private readonly listeners = new Set<(event: SharingEvent) => void>();
   private editsUnderWay = 0;
   private starting: Promise<ShareHost> | null = null;
@@ -53,6 +55,7 @@ export class Sharing {
     private readonly adapters: SharingAdapters,
   ) {
     this.pages = new SharedPages(vault, adapters);
+    this.blackOuts = new BlackOutMemory(vault);
   }
 
   /** Loads the links and starts serving them. After a failure, calling it again tries again. */

@@ -3,7 +3,7 @@ import {
   MAX_LABEL_LENGTH,
   normalizePin,
   type LinkSummary,
-  type SharedPage,
+  type ChosenPage,
 } from '@pdf-scanner-vault/protocol';
 import { countGraphemes } from 'unicode-segmenter/grapheme';
 import { z } from 'zod';
@@ -33,20 +33,30 @@ const optionalText = z
   })
   .transform((text) => (nameKey(text) === '' ? null : text));
 
+/** What a link and a file both ask for. */
+export const contentFields = {
+  pages: z
+    .array(z.custom<ChosenPage>())
+    .min(1, { error: () => t('sharing.create.noPages') })
+    .refine((pages) => !pages.some(({ withheld }) => withheld), {
+      error: () => t('errors.blackOutsUnchecked'),
+    }),
+  watermark: optionalText,
+};
+
 export const linkFormSchema = z.object({
+  ...contentFields,
   lifetimeMs: z.number(),
   pin: pinSchema,
   label: optionalText,
-  pages: z.array(z.custom<SharedPage>()).min(1, { error: () => t('sharing.create.noPages') }),
   viewLimit: z.int().nullable(),
-  watermark: optionalText,
 });
 
 export type LinkForm = z.input<typeof linkFormSchema>;
 export type LinkChoices = z.output<typeof linkFormSchema>;
 
 /** The defaults, or the settings of an earlier link. Its PIN is never used again. */
-export const initialLinkForm = (pages: SharedPage[], pin: string, like?: LinkSummary): LinkForm => ({
+export const initialLinkForm = (pages: ChosenPage[], pin: string, like?: LinkSummary): LinkForm => ({
   lifetimeMs: like?.lifetimeMs ?? LINK_LIFETIMES_MS.day,
   pin,
   label: like?.label ?? '',

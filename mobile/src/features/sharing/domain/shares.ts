@@ -6,7 +6,6 @@ import {
   type HostState,
   type LinkSummary,
   type QuickShareSummary,
-  type SharedPage,
 } from '@pdf-scanner-vault/protocol';
 
 /** An offer never expires, so it keeps the phone reachable only while the friend is being told of it, or reads. */
@@ -17,12 +16,6 @@ export const hasEnded = ({ status }: LinkSummary): boolean => status === 'expire
 
 export const withheldPages = ({ chosen }: LinkSummary): ChosenPage[] =>
   chosen.filter(({ withheld }) => withheld);
-
-/** Only a look at its boxes releases a page, whatever else is changed. */
-export function stillWithheld(pages: SharedPage[], link: LinkSummary): ChosenPage[] {
-  const ids = new Set(withheldPages(link).map(({ pageId }) => pageId));
-  return pages.map((page) => (ids.has(page.pageId) ? { ...page, withheld: true } : page));
-}
 
 /** What the owner should know of a link, beyond its status. */
 export function alertOf(link: LinkSummary): 'cannotSave' | 'withheld' | 'waiting' | undefined {

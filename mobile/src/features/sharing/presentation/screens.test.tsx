@@ -59,7 +59,7 @@ function newSharing() {
 }
 
 function show(initialRouteName) {
-  const Options = () => <ShareOptions documentId={documentId} onClose={() => {}} />;
+  const Options = () => <ShareOptions documentIds={[documentId]} onClose={() => {}} />;
   renderScreen(
     <Stack.Navigator initialRouteName={initialRouteName} screenOptions={{ headerShown: false }}>
       <Stack.Screen name="Options" component={Options} />
@@ -121,6 +121,7 @@ test('a mistake, a full disk and a tap on Back all keep what was typed', async (
   await press(/^Share Link/);
   await press(/^More options/);
   type('Who is it for?', 'Oak Lettings');
+  await press('Passport, 3 pages');
   for (const page of [1, 2, 3]) await press(`Page ${page}`, 'checkbox');
   await press(/^More options/);
   await press('Create link');

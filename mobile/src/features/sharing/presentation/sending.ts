@@ -1,7 +1,11 @@
-import { titlesOf, type SharedContent } from '@pdf-scanner-vault/protocol';
+import type { SharedContent } from '@pdf-scanner-vault/protocol';
 import { copyText, useAction } from '@/components';
+import { useVault } from '@/features/vault/ui';
+import { devicePasswordCryptography } from '@/infrastructure/crypto/devicePasswordCryptography';
 import { t } from '@/infrastructure/localization/translate';
 import { systemShareSheet } from '@/infrastructure/shareSheet/systemShareSheet';
+import { buildFiles, type FileProgress } from '../data/buildFiles';
+import type { FileOptions } from '../domain/fileForm';
 import { useSharing } from './SharingContext';
 
 /** The message holds neither the PIN nor the document's name. */
@@ -10,12 +14,21 @@ export async function sendLink(url: string): Promise<void> {
   if (!(await systemShareSheet.sendText(message))) await copyText(message, t('sharing.link.copied'));
 }
 
-/** Share File, with the pages and watermark of `content`. */
-export function useSendCopy(content: SharedContent, onSent?: () => void) {
-  const { pages } = useSharing();
+export function useBuildFiles() {
+  const tools = { vault: useVault(), pages: useSharing().pages, cryptography: devicePasswordCryptography };
+  return (content: SharedContent, options: FileOptions, onProgress?: (progress: FileProgress) => void) =>
+    buildFiles(tools, content, options, onProgress);
+}
+
+/** Share File, with the pages, black-outs and watermark of `content`. */
+export function useSendCopy(
+  content: SharedContent,
+  format: FileOptions['format'] = 'onePdf',
+  onSent?: () => void,
+) {
+  const build = useBuildFiles();
   return useAction(async () => {
-    const { name } = titlesOf(content.pages, pages);
-    await systemShareSheet.sendFile({ name, extension: 'pdf', bytes: await pages.buildCopy(content) });
+    await systemShareSheet.sendFile(...(await build(content, { format })));
     onSent?.();
   });
 }

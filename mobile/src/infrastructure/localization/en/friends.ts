@@ -49,7 +49,7 @@ export const friends = {
   },
   offers: {
     action: 'Offer to a friend',
-    actionAbout: 'They view it live in their app, until you withdraw it.',
+    actionAbout: 'For someone with this app. They view it live until you withdraw it.',
     about: 'A friend can view an offer while this app is open. Switch it off to withdraw it.',
     ofDocument: 'Offered to friends',
     to: 'Offered to %{name}',

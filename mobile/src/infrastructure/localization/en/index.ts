@@ -9,12 +9,13 @@ import { onboarding } from './onboarding';
 import { premium, premiumErrors } from './premium';
 import { scan, scanErrors } from './scan';
 import { settings } from './settings';
-import { shareFileErrors } from './shareFile';
+import { blackOuts, shareContents, shareFile, shareFileErrors } from './shareFile';
 import { sharing, sharingErrors } from './sharing';
 import { vault, vaultErrors } from './vault';
 
 export const en = {
   backup,
+  blackOuts,
   common,
   deviceCheck,
   edit,
@@ -25,6 +26,8 @@ export const en = {
   premium,
   scan,
   settings,
+  shareContents,
+  shareFile,
   sharing,
   vault,
   errors: {

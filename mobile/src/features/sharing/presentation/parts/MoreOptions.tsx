@@ -1,23 +1,21 @@
 import { Controller, type Control } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { Card, Chevron, Field, IconTile, Row, rowLabel, Segments, TextField, Touchable } from '@/components';
-import type { Document } from '@/features/vault';
 import { t } from '@/infrastructure/localization/translate';
 import { space } from '@/infrastructure/theme';
 import type { LinkChoices, LinkForm } from '../../domain/linkForm';
-import { PagePicker } from './PagePicker';
+import { WatermarkField } from '../contents/WatermarkField';
 
 const VIEW_LIMITS = [null, 1, 3, 10];
 
 interface Props {
-  documents: Document[];
   control: Control<LinkForm, unknown, LinkChoices>;
   open: boolean;
   onToggle: () => void;
 }
 
 /** The settings that most links do without, folded away. */
-export function MoreOptions({ documents, control, open, onToggle }: Props) {
+export function MoreOptions({ control, open, onToggle }: Props) {
   const words = { title: t('sharing.create.more'), description: t('sharing.create.moreAbout') };
   const viewLimits = VIEW_LIMITS.map((value) => ({
     value,
@@ -41,27 +39,7 @@ export function MoreOptions({ documents, control, open, onToggle }: Props) {
             hint={t('sharing.create.labelHint')}
             placeholder={t('sharing.create.labelExample')}
           />
-          <TextField
-            control={control}
-            name="watermark"
-            label={t('sharing.create.watermark')}
-            hint={t('sharing.create.watermarkHint')}
-            placeholder={t('sharing.create.watermarkExample')}
-          />
-          {documents.reduce((sum, { pageCount }) => sum + pageCount, 0) > 1 && (
-            <Controller
-              control={control}
-              name="pages"
-              render={({ field, fieldState }) => (
-                <PagePicker
-                  documents={documents}
-                  chosen={field.value}
-                  error={fieldState.error?.message}
-                  onChange={field.onChange}
-                />
-              )}
-            />
-          )}
+          <WatermarkField control={control} name="watermark" />
           <Field label={t('sharing.create.viewLimit')} hint={t('sharing.create.viewLimitHint')}>
             <Controller
               control={control}

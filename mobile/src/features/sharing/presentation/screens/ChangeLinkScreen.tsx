@@ -1,12 +1,12 @@
-import { documentIdsOf, type LinkSummary, type SharedPage } from '@pdf-scanner-vault/protocol';
+import { documentIdsOf, type LinkSummary, type ChosenPage } from '@pdf-scanner-vault/protocol';
 import { useEffect, useState } from 'react';
 import { DiscardGuard, Notice, Screen, showToast, TextButton, useAction } from '@/components';
-import { t } from '@/infrastructure/localization/translate';
+import { describeError, t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
-import { wholeDocuments } from '../../domain/sharedPages';
-import { hasEnded, stillWithheld } from '../../domain/shares';
+import { hasEnded } from '../../domain/shares';
+import { useOfferedPages } from '../blackOuts/useOfferedPages';
+import { ShareContentsField } from '../contents/ShareContentsField';
 import { titleOfShare, useDocuments } from '../documents';
-import { PagePicker } from '../parts/PagePicker';
 import { useLink, useSharing } from '../SharingContext';
 
 type Props = AppScreenProps<'ChangeLink'>;
@@ -14,23 +14,28 @@ type Props = AppScreenProps<'ChangeLink'>;
 /** Changes what a live link shows. */
 export function ChangeLinkScreen(props: Props) {
   const link = useLink(props.route.params.linkId);
-  if (link && !hasEnded(link)) return <ChangeLinkForm {...props} link={link} />;
+  const { pages: added, error } = useOfferedPages(useDocuments(props.route.params.adding ?? []));
+  const isLive = link !== undefined && !hasEnded(link);
+  if (isLive && added) return <ChangeLinkForm {...props} link={link} added={added} />;
   return (
     <Screen title={t('sharing.change.title')} onBack={props.navigation.goBack}>
-      <Notice tone="warning" text={t('errors.share_ended')} />
+      {!isLive && <Notice tone="warning" text={t('errors.share_ended')} />}
+      {error !== undefined && <Notice tone="danger" text={describeError(error)} />}
     </Screen>
   );
 }
 
-function ChangeLinkForm({ navigation, route, link }: Props & { link: LinkSummary }) {
+function ChangeLinkForm({
+  navigation,
+  route,
+  link,
+  added,
+}: Props & { link: LinkSummary; added: ChosenPage[] }) {
   const sharing = useSharing();
   const { adding = [] } = route.params;
   const [documentIds] = useState(() => [...documentIdsOf(link.chosen), ...adding]);
   const documents = useDocuments(documentIds);
-  const [initial] = useState<SharedPage[]>(() => [
-    ...link.chosen,
-    ...wholeDocuments(documents.filter(({ id }) => adding.includes(id))),
-  ]);
+  const [initial] = useState(() => [...link.chosen, ...added]);
   const [pages, setPages] = useState(initial);
   const [isSaved, setSaved] = useState(false);
 
@@ -38,7 +43,7 @@ function ChangeLinkForm({ navigation, route, link }: Props & { link: LinkSummary
     if (isSaved) navigation.goBack();
   }, [isSaved, navigation]);
   const save = useAction(async () => {
-    await sharing.command((host) => host.setPages(link.id, stillWithheld(pages, link)));
+    await sharing.command((host) => host.setPages(link.id, pages));
     showToast(t('sharing.change.done'));
     setSaved(true);
   });
@@ -58,9 +63,9 @@ function ChangeLinkForm({ navigation, route, link }: Props & { link: LinkSummary
       }
     >
       <Notice text={t('sharing.change.about')} />
-      <PagePicker
+      <ShareContentsField
         documents={documents}
-        chosen={pages}
+        value={pages}
         error={pages.length === 0 ? t('sharing.create.noPages') : undefined}
         onChange={setPages}
       />

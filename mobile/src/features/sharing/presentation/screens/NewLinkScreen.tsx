@@ -1,12 +1,11 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { LINK_LIFETIMES_MS, remainingPages } from '@pdf-scanner-vault/protocol';
+import { LINK_LIFETIMES_MS, remainingPages, type ChosenPage } from '@pdf-scanner-vault/protocol';
 import { useEffect, useState } from 'react';
 import { Controller, useForm, type FieldErrors } from 'react-hook-form';
 import {
   Card,
   DiscardGuard,
   Field,
-  Row,
   Screen,
   Segments,
   SettingGroup,
@@ -15,11 +14,11 @@ import {
   useAction,
 } from '@/components';
 import type { Document } from '@/features/vault';
-import { DocumentThumbnail } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { initialLinkForm, linkFormSchema, type LinkChoices, type LinkForm } from '../../domain/linkForm';
-import { wholeDocuments } from '../../domain/sharedPages';
+import { useOfferedPages } from '../blackOuts/useOfferedPages';
+import { ShareContentsField } from '../contents/ShareContentsField';
 import { useDocuments } from '../documents';
 import { MoreOptions } from '../parts/MoreOptions';
 import { NoRelay } from '../parts/NoRelay';
@@ -33,8 +32,10 @@ type Props = AppScreenProps<'NewLink'>;
 
 export function NewLinkScreen(props: Props) {
   const documents = useDocuments(props.route.params.documentIds);
+  const { pages } = useOfferedPages(documents, props.route.params.uncovered);
   const relay = useRelay();
-  if (documents.length > 0 && relay) return <NewLinkForm {...props} documents={documents} relay={relay} />;
+  if (pages?.length && relay)
+    return <NewLinkForm {...props} documents={documents} offered={pages} relay={relay} />;
   return (
     <Screen title={t('sharing.create.title')} onBack={props.navigation.goBack}>
       {!relay && <NoRelay />}
@@ -46,16 +47,13 @@ function NewLinkForm({
   navigation,
   route,
   documents,
+  offered,
   relay,
-}: Props & { documents: Document[]; relay: string }) {
+}: Props & { documents: Document[]; offered: ChosenPage[]; relay: string }) {
   const sharing = useSharing();
   const like = useLink(route.params.likeLinkId);
   const [defaultValues] = useState(() =>
-    initialLinkForm(
-      like ? remainingPages(like.pages, sharing.pages) : wholeDocuments(documents),
-      randomPin(),
-      like,
-    ),
+    initialLinkForm(like ? remainingPages(like.pages, sharing.pages) : offered, randomPin(), like),
   );
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(linkFormSchema),
@@ -71,7 +69,7 @@ function NewLinkForm({
   }, [createdId, navigation]);
 
   const showErrors = (errors: FieldErrors<LinkForm>) => {
-    if (errors.label ?? errors.watermark ?? errors.pages) setUnfolded(true);
+    if (errors.label ?? errors.watermark) setUnfolded(true);
   };
   const withChoices = (task: (choices: LinkChoices) => unknown) => handleSubmit(task, showErrors)();
   const create = useAction(() =>
@@ -106,15 +104,19 @@ function NewLinkForm({
         </>
       }
     >
-      <Card>
-        {documents.map(({ id, name, pageCount }) => (
-          <Row
-            key={id}
-            title={name}
-            description={t('common.pages', { count: pageCount })}
-            leading={<DocumentThumbnail documentId={id} />}
+      <Controller
+        control={control}
+        name="pages"
+        render={({ field, fieldState }) => (
+          <ShareContentsField
+            documents={documents}
+            value={field.value}
+            error={fieldState.error?.message}
+            onChange={field.onChange}
           />
-        ))}
+        )}
+      />
+      <Card>
         <Field label={t('sharing.create.expiry')}>
           <Controller
             control={control}
@@ -142,12 +144,7 @@ function NewLinkForm({
           )}
         />
       </Card>
-      <MoreOptions
-        documents={documents}
-        control={control}
-        open={unfolded}
-        onToggle={() => setUnfolded(!unfolded)}
-      />
+      <MoreOptions control={control} open={unfolded} onToggle={() => setUnfolded(!unfolded)} />
       <SettingGroup>
         <SettingLink icon="eye" title={t('sharing.preview.open')} onPress={preview.run} />
       </SettingGroup>

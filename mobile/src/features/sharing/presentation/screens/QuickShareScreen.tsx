@@ -11,8 +11,9 @@ import { Loading, Notice, Screen, ScreenMessage, showError, TextButton, useActio
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { unmarked, wholeDocuments } from '../../domain/sharedPages';
 import { isRunning, quickSharesOf } from '../../domain/shares';
+import { unmarked } from '../../domain/sharedPages';
+import { useOfferedPages } from '../blackOuts/useOfferedPages';
 import { titleOfShare, useDocuments } from '../documents';
 import { JoinRequests } from '../parts/JoinRequests';
 import { NoRelay } from '../parts/NoRelay';
@@ -28,13 +29,14 @@ const runningWith = (host: ShareHost, pages: SharedPage[]) =>
     .quickShares.find((share) => isRunning(share) && fingerprintOf(share.pages) === fingerprintOf(pages));
 
 export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickShare'>) {
-  const { documentIds, shareId } = route.params;
+  const { documentIds, uncovered, shareId } = route.params;
   const sharing = useSharing();
   const relay = useRelay();
   const { isConnected } = useNetworkState();
   const share = useSharingState(({ quickShares }) => quickShares.find(({ id }) => id === shareId));
   const stop = useAction((id: string) => sharing.command((host) => host.revoke(id)));
-  const pages = wholeDocuments(useDocuments(documentIds));
+  const { pages = [] } = useOfferedPages(useDocuments(documentIds), uncovered);
+  const hasPages = pages.length > 0;
 
   const start = useEffectEvent((through: string) => {
     sharing
@@ -48,8 +50,8 @@ export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickSha
       );
   });
   useEffect(() => {
-    if (shareId === undefined && relay) start(relay);
-  }, [shareId, relay]);
+    if (shareId === undefined && relay && hasPages) start(relay);
+  }, [shareId, relay, hasPages]);
 
   // A session that has no code yet has no use once its screen is left.
   const abandon = useEffectEvent(() => share?.status === 'starting' && stop.run(share.id));
@@ -66,7 +68,7 @@ export function QuickShareScreen({ navigation, route }: AppScreenProps<'QuickSha
     const unreached = share?.status === 'starting' || share?.status === 'failed';
     if (unreached && isConnected === false) return <NeedsConnection pages={pages} />;
     if (!share || isRunning(share)) return <Loading />;
-    return <Over share={share} onRestart={pages.length > 0 ? restart : undefined} />;
+    return <Over share={share} onRestart={hasPages ? restart : undefined} />;
   };
 
   return (

@@ -1,0 +1,69 @@
+import { MAX_SHARED_PAGES, type SharedContent } from '@pdf-scanner-vault/protocol';
+import type { Vault } from '@/features/vault';
+import { AppError } from '@/infrastructure/errors/AppError';
+import { pacer } from '@/infrastructure/imaging/pacing';
+import { fitPictures, type Reduction } from '@/infrastructure/imaging/reductions';
+import type { PasswordCryptography } from '@/infrastructure/pdf/passwordProtection';
+import { buildPdfToSend } from '@/infrastructure/pdf/pdfToSend';
+import type { OutgoingFile } from '@/infrastructure/shareSheet/ShareSheet';
+import type { FileOptions } from '../domain/fileForm';
+import { planFiles, type PlannedFile } from '../domain/filePlan';
+import type { SharedPages } from './SharedPages';
+
+export interface BuiltFile extends OutgoingFile, Pick<PlannedFile, 'positions'> {
+  /** What its pages were drawn with. */
+  reduction?: Reduction;
+}
+
+export interface FileProgress {
+  step: 'fitting' | 'writing';
+  position: number;
+}
+
+export interface FileTools {
+  vault: Vault;
+  pages: SharedPages;
+  cryptography: PasswordCryptography;
+}
+
+/** What Share File sends. `onProgress` may throw, to stop the work. */
+export async function buildFiles(
+  { vault, pages, cryptography }: FileTools,
+  content: SharedContent,
+  { format, maxBytes, password }: FileOptions,
+  onProgress?: (progress: FileProgress) => void,
+): Promise<BuiltFile[]> {
+  if (content.pages.length > MAX_SHARED_PAGES)
+    throw new AppError('tooManyPagesToSend', { most: MAX_SHARED_PAGES });
+  if (format === 'jpegs' && password !== undefined) throw new AppError('jpegPassword');
+  const pause = pacer();
+
+  async function build({ name, positions, ...details }: PlannedFile): Promise<BuiltFile> {
+    const positionOf = (index: number) => positions[index] ?? -1;
+    const onWrite = (index: number) => onProgress?.({ step: 'writing', position: positionOf(index) });
+    async function draw(index: number, reduction?: Reduction) {
+      const position = positionOf(index);
+      onProgress?.({ step: maxBytes === undefined ? 'writing' : 'fitting', position });
+      await pause();
+      return pages.picture(content, position, reduction ?? 'page');
+    }
+
+    if (format !== 'jpegs') {
+      const pdf = { ...details, pageCount: positions.length, draw, maxBytes, password, onWrite };
+      return { name, positions, extension: 'pdf', ...(await buildPdfToSend(pdf, cryptography)) };
+    }
+    const { pictures, reduction } = await fitPictures({
+      pageCount: 1,
+      maxBytes: maxBytes ?? Infinity,
+      draw,
+      fileBytes: ([only]) => only?.jpeg.length ?? 0,
+    });
+    const bytes = (pictures[0] ?? (await draw(0, reduction))).jpeg;
+    return { name, positions, extension: 'jpg', bytes, reduction };
+  }
+
+  const files: BuiltFile[] = [];
+  for (const planned of planFiles(content.pages, format, vault.store.getState()))
+    files.push(await build(planned));
+  return files;
+}
