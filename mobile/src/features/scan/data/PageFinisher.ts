@@ -27,6 +27,8 @@ export class PageFinisher {
   private lastPreviewed?: { id: string; screen: Picture };
   /** Pages drawn since launch, which no power cut can have spoilt. */
   private readonly drawn = new Set<string>();
+  /** The background work renders from this page on, and then those before it. */
+  firstWanted = 0;
   private timer: ReturnType<typeof setTimeout> | undefined;
 
   constructor(
@@ -107,7 +109,10 @@ export class PageFinisher {
 
     const waiting = pages.filter((page) => !stuck.includes(page.id) && !isFinished(page));
     // Inspections go first: they are quick, and a blurred page is best retaken while it still lies there.
-    const page = waiting.find(({ flaws }) => !flaws) ?? waiting[0];
+    const page =
+      waiting.find(({ flaws }) => !flaws) ??
+      waiting.find(({ index }) => index >= this.firstWanted) ??
+      waiting[0];
     if (!page || this.timer !== undefined || this.storage.closed) return;
 
     await (page.flaws ? this.renderAndKeep(page) : this.inspected(page.id)).catch(() =>

@@ -4,7 +4,7 @@ import type { Document, DraftKind, Vault } from '@/features/vault';
 import { AppError, hasCode } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { PhotoFile, Picture } from '@/infrastructure/imaging/types';
-import { replacements } from '../domain/documentEdit';
+import { isNewPhoto, onlyNewPhotos, replacements } from '../domain/documentEdit';
 import {
   editedResult,
   eachPageResult,
@@ -63,7 +63,7 @@ export class ScanDraft {
     this.finisher = new PageFinisher(vault, this.storage, pipeline);
     this.cards = new CardSheet(vault, pipeline);
     this.store = this.storage.store;
-    vault.store.subscribe(() => this.endEditOfNothing());
+    vault.store.subscribe(() => this.releaseLostDocument());
   }
 
   /** Brings back what the last run left: its draft, and photos that were chosen while the system ended the app. */
@@ -71,7 +71,7 @@ export class ScanDraft {
     this.storage.closed = false;
     await this.storage.latest();
     this.finisher.wake();
-    this.endEditOfNothing();
+    this.releaseLostDocument();
     // There is one inbox, and what the system held back is added to the scan.
     if (this.kind !== 'scan') return;
     // Only once: a later opening may come while photos are waiting in the inbox.
@@ -172,6 +172,11 @@ export class ScanDraft {
     return resume;
   }
 
+  /** Has the background work go on from the page that the owner is looking at. */
+  finishFrom(index: number): void {
+    this.finisher.firstWanted = index;
+  }
+
   /** The page with its newest edits. A later call rejects those still waiting. */
   preview(id: string): Promise<Picture> {
     this.previews.cancel();
@@ -219,6 +224,11 @@ export class ScanDraft {
     );
     this.cards.forget();
     return documents[0];
+  }
+
+  /** As `save`, for the pages that were photographed for a document that is gone. */
+  async saveNewPhotos(details: NamedPlace, onPageSaved: OnPageSaved): Promise<void> {
+    await this.saveAs((draft) => wholeResult(onlyNewPhotos(draft), details), onPageSaved);
   }
 
   /** Changes the document, and makes one beside it of the pages that are split off, all or nothing. */
@@ -290,14 +300,14 @@ export class ScanDraft {
     });
   }
 
-  /** An edit would keep the pages of a document that was deleted for good, where the owner cannot see them. */
-  private endEditOfNothing(): void {
-    const { editing } = this.store.getState();
+  /** Else an edit would keep, unseen, the pages of a document that was deleted for good. Its new photos stay. */
+  private releaseLostDocument(): void {
+    const { editing, pages } = this.store.getState();
     const { status, documents, bin } = this.vault.store.getState();
-    if (!editing || status !== 'ready') return;
+    if (!editing || editing.pageIds.length === 0 || status !== 'ready') return;
     const isEdited = ({ id }: Document) => id === editing.documentId;
-    if (!documents.some(isEdited) && !bin.some(({ document }) => isEdited(document)))
-      void bestEffort(this.discard());
+    if (documents.some(isEdited) || bin.some(({ document }) => isEdited(document))) return;
+    void bestEffort(pages.some(isNewPhoto) ? this.storage.commit(onlyNewPhotos) : this.discard());
   }
 
   private stopAwaiting(isOver: (id: string) => boolean): Promise<boolean> {

@@ -1,4 +1,4 @@
-import { finishedPageId, type Draft } from './draft';
+import { finishedPageId, type Draft, type DraftPage } from './draft';
 
 /** The saved pages that saving the edit would change or remove. */
 export function touchedPageIds({ editing, pages }: Draft): string[] {
@@ -30,3 +30,13 @@ export function changesOf({ editing, pages }: Draft) {
     reordered: kept.join() !== before.filter((pageId) => kept.includes(pageId)).join(),
   };
 }
+
+/** Added or retaken, so that no saved document holds what it shows. */
+export const isNewPhoto = ({ savedEdits }: DraftPage): boolean => savedEdits === undefined;
+
+/** What is left of an edit without its document. */
+export const onlyNewPhotos = (draft: Draft): Draft => ({
+  ...draft,
+  pages: draft.pages.filter(isNewPhoto).map((page, index) => ({ ...page, index, savedId: null })),
+  editing: draft.editing && { ...draft.editing, pageIds: [] },
+});

@@ -1,4 +1,4 @@
-import { useEffect, useRef } from 'react';
+import { useCallback, useEffect, useRef } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { Touchable } from '@/components';
 import { space } from '@/infrastructure/theme';
@@ -20,14 +20,21 @@ export function PageRail({ tileWidth, chosen, onPress }: Props) {
   const total = useDraftState(pageTotal);
   const list = useRef<FlatList<DraftPage | undefined>>(null);
   const pitch = tileWidth + space.s;
-  useEffect(() => {
-    if (chosen !== undefined) list.current?.scrollToOffset({ offset: Math.max(0, chosen - 2) * pitch });
-  }, [chosen, pitch]);
+  const showChosen = useCallback(
+    (animated: boolean) => {
+      if (chosen !== undefined)
+        list.current?.scrollToOffset({ offset: Math.max(0, chosen - 2) * pitch, animated });
+    },
+    [chosen, pitch],
+  );
+  useEffect(() => showChosen(true), [showChosen]);
 
   return (
     <FlatList
       ref={list}
       horizontal
+      // A row that is covered, or not yet laid out, cannot scroll.
+      onContentSizeChange={() => showChosen(false)}
       // With no page to tab to, the keyboard needs the row itself to scroll it.
       tabIndex={onPress ? undefined : 0}
       showsHorizontalScrollIndicator={false}

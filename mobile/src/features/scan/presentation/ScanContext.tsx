@@ -1,4 +1,5 @@
-import { createContext, use, useEffect, type ReactNode } from 'react';
+import { useFocusEffect } from '@react-navigation/native';
+import { createContext, use, useCallback, useEffect, type ReactNode } from 'react';
 import { useStore } from 'zustand';
 import { showError } from '@/components';
 import type { DraftState } from '../data/DraftStorage';
@@ -23,5 +24,11 @@ export function useDraft(): ScanDraft {
 /** The selector must return a part of the state or a primitive, never a new array or object. */
 export const useDraftState = <Part,>(select: (state: DraftState) => Part): Part =>
   useStore(useDraft().store, select);
+
+/** While its screen is on show, pages are finished from this one on. */
+export function useFinishingFrom(index: number): void {
+  const draft = useDraft();
+  useFocusEffect(useCallback(() => draft.finishFrom(index), [draft, index]));
+}
 
 export const useDraftPage = (id?: string) => useDraftState((state) => findDraftPage(state, id));

@@ -1,72 +1,16 @@
-import { useState, type ComponentType } from 'react';
-import {
-  AppText,
-  ButtonRow,
-  Card,
-  Chip,
-  ChipGroup,
-  ConfirmSheet,
-  Field,
-  Row,
-  Sheet,
-  showError,
-  TextButton,
-  useAction,
-} from '@/components';
+import { useState } from 'react';
+import { AppText, Card, Chip, ChipGroup, Field, Row, Sheet, showError, useAction } from '@/components';
 import type { Place } from '@/features/vault';
 import { useVaultState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { existingPlace, isSamePlace } from '../domain/draftFiling';
+import { discardScanQuestion, KeepOrDiscard } from './KeepOrDiscard';
 import { PageRail } from './PageRail';
 import { PageTile } from './PageTile';
 import { RefusalsSheet } from './RefusalsSheet';
 import { useDraft, useDraftState } from './ScanContext';
 import { usePlaceName } from './usePlaceName';
-
-function DiscardSheet({ onClose }: { onClose: () => void }) {
-  const draft = useDraft();
-  const count = useDraftState(({ pages }) => pages.length);
-  return (
-    <ConfirmSheet
-      title={t('scan.waiting.discardTitle')}
-      text={t('scan.waiting.discardText', { count })}
-      confirmTitle={t('common.discard')}
-      onConfirm={() => draft.discard()}
-      onClose={onClose}
-    />
-  );
-}
-
-interface ChoiceProps {
-  onResume: () => void;
-  /** Asks first. */
-  Discard?: ComponentType<{ onClose: () => void }>;
-  compact?: boolean;
-}
-
-export function ResumeOrDiscard({ onResume, Discard = DiscardSheet, compact }: ChoiceProps) {
-  const [discarding, setDiscarding] = useState(false);
-  return (
-    <>
-      <ButtonRow>
-        <TextButton
-          compact={compact}
-          variant="outline"
-          title={t('common.discard')}
-          onPress={() => setDiscarding(true)}
-        />
-        <TextButton
-          compact={compact}
-          variant={compact ? 'secondary' : 'primary'}
-          title={t('scan.waiting.resume')}
-          onPress={onResume}
-        />
-      </ButtonRow>
-      {discarding && <Discard onClose={() => setDiscarding(false)} />}
-    </>
-  );
-}
 
 interface ResumeProps {
   /** Where the Scanner was opened. */
@@ -96,7 +40,7 @@ export function ResumeSheet({ here, onClose }: ResumeProps) {
     <Sheet
       title={t('scan.waiting.title')}
       onClose={resume.run}
-      footer={<ResumeOrDiscard onResume={resume.run} />}
+      footer={<KeepOrDiscard question={discardScanQuestion(count)} onKeep={resume.run} />}
     >
       <AppText tone="secondary">{t('scan.waiting.text', { count })}</AppText>
       <PageRail tileWidth={72} />
@@ -131,7 +75,7 @@ export function WaitingScanCard() {
             title={t('scan.waiting.title')}
             description={t('scan.waiting.text', { count })}
           />
-          <ResumeOrDiscard compact onResume={resume} />
+          <KeepOrDiscard question={discardScanQuestion(count)} compact onKeep={resume} />
         </Card>
       )}
       <RefusalsSheet />

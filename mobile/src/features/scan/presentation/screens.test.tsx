@@ -180,6 +180,7 @@ describe('the editor', () => {
     await until(() => expect(screen.getByRole('button', { name: 'Move earlier' })).toBeDisabled());
     const drop = { key: app.pages()[2].id, fromIndex: 2, toIndex: 1 };
     await act(async () => screen.UNSAFE_getByProps({ columns: 3 }).props.onDragEnd(drop));
+    await until(() => expect(app.pages()[1].id).toBe(drop.key));
     await press('Page 3', 'radio');
     await press('Done');
     await find('Page 3 of 3', 'heading');
@@ -479,6 +480,22 @@ describe('editing a saved document', () => {
     await press('Save');
     await isOver(app);
     expect(await allWords(app)).toEqual([['a colour 90', 'b colour 0', 'c colour 0'], ['z colour 0']]);
+  });
+
+  test('pages that were photographed for a document outlive its deletion, and its own pages do not', async () => {
+    const app = await editLease();
+    await act(async () => {
+      await app.edit.openEdit(app.lease.id);
+      await app.edit.add(photos('b again'), 'scan', app.edit.store.getState().pages[1].id);
+      await app.edit.add(photos('d'), 'scan');
+      await app.vault.deleteDocuments([app.lease.id]);
+      await app.vault.deleteForGood([app.lease.id]);
+    });
+    await see(/You added 2 pages to a document that is gone/);
+    await until(() => expect(app.edit.store.getState().pages).toHaveLength(2));
+    await press('Save');
+    await isOver(app);
+    expect(await allWords(app)).toEqual([['b again colour 0', 'd colour 0']]);
   });
 
   test('pages are split off under a name, but never all of them', async () => {

@@ -8,6 +8,10 @@ export const edit = {
   waiting: {
     title: 'Unfinished edit',
     text: 'Your changes to “%{name}” are not saved yet.',
+    leftover: {
+      one: 'You added 1 page to a document that is gone. It can be saved as a new one.',
+      other: 'You added %{count} pages to a document that is gone. They can be saved as a new one.',
+    },
     first: 'Another document is still being edited. Finish or discard that edit first.',
   },
   changes: {

@@ -6,11 +6,12 @@ import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { describeError, t } from '@/infrastructure/localization/translate';
 import type { AppParamList, AppScreenProps } from '@/infrastructure/navigation/routes';
 import { hasUnsavedWork } from '../../data/DraftStorage';
+import { isNewPhoto } from '../../domain/documentEdit';
 import { DarkStage } from '../DarkStage';
 import { DARK_AND_STILL, editorScreens, RISING } from '../editorScreens';
+import { discardEditQuestion, DiscardSheet } from '../KeepOrDiscard';
 import { useDraft, useDraftState } from '../ScanContext';
 import { AddPagesScreen } from './AddPagesScreen';
-import { DiscardEditSheet } from './DiscardEditSheet';
 import { EditPagesScreen } from './EditPagesScreen';
 import { SplitScreen } from './SplitScreen';
 import { useEditedDocument } from './useEditedDocument';
@@ -53,7 +54,7 @@ function OpenEdit({ navigation, route }: Props) {
       </Stack.Navigator>
       {cancelling && (
         <DarkStage>
-          <DiscardEditSheet onClose={() => setCancelling(false)} />
+          <DiscardSheet question={discardEditQuestion()} onClose={() => setCancelling(false)} />
         </DarkStage>
       )}
     </>
@@ -66,7 +67,9 @@ export function EditDocumentScreen(screen: Props) {
   const { documentId } = route.params;
   const draft = useDraft();
   const edited = useEditedDocument();
-  const blocked = useDraftState(hasUnsavedWork) && edited !== undefined && edited.id !== documentId;
+  const blocked = useDraftState((state) =>
+    edited ? edited.id !== documentId && hasUnsavedWork(state) : state.pages.some(isNewPhoto),
+  );
   const { value: open, error } = useLoaded([documentId, blocked], () =>
     blocked ? undefined : draft.openEdit(documentId).then(() => true),
   );

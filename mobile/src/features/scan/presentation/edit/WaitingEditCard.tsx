@@ -2,10 +2,10 @@ import { Card, Row } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { hasUnsavedWork } from '../../data/DraftStorage';
+import { discardEditQuestion, KeepOrDiscard } from '../KeepOrDiscard';
 import { PageTile } from '../PageTile';
 import { useDraftState } from '../ScanContext';
-import { ResumeOrDiscard } from '../WaitingScan';
-import { DiscardEditSheet } from './DiscardEditSheet';
+import { LeftoverPagesCard } from './LeftoverPagesCard';
 import { useEditedDocument } from './useEditedDocument';
 
 interface Props {
@@ -19,7 +19,8 @@ export function WaitingEditCard({ onResume }: Props) {
   const document = useEditedDocument();
   const unsaved = useDraftState(hasUnsavedWork);
   const first = useDraftState(({ pages }) => pages[0]);
-  if (!document || !unsaved) return null;
+  if (!unsaved) return null;
+  if (!document) return <LeftoverPagesCard />;
   const resume = onResume ?? ((documentId: string) => navigation.navigate('EditDocument', { documentId }));
 
   return (
@@ -29,7 +30,7 @@ export function WaitingEditCard({ onResume }: Props) {
         title={t('edit.waiting.title')}
         description={t('edit.waiting.text', { name: document.name })}
       />
-      <ResumeOrDiscard compact onResume={() => resume(document.id)} Discard={DiscardEditSheet} />
+      <KeepOrDiscard compact onKeep={() => resume(document.id)} question={discardEditQuestion()} />
     </Card>
   );
 }

@@ -17,7 +17,7 @@ import type { DraftPage } from '../../domain/draft';
 import { DarkStage } from '../DarkStage';
 import { PageHint } from '../PageHint';
 import { PageRail } from '../PageRail';
-import { useDraft, useDraftState } from '../ScanContext';
+import { useDraft, useDraftState, useFinishingFrom } from '../ScanContext';
 import { ToolButton } from '../ToolButton';
 import { EditorTools } from './EditorTools';
 import { FilterPanel } from './FilterPanel';
@@ -39,6 +39,7 @@ export function PageEditor({ navigation, route, subtitle, actions, onAddPage, on
   const isOnlySavedPage = useDraftState(({ editing }) => editing !== null) && pages.length === 1;
   const index = Math.max(0, Math.min(route.params.index, pages.length - 1));
   const page = pages[index];
+  useFinishingFrom(route.params.saving ? 0 : index);
   const [filtering, setFiltering] = useState(false);
   const [deleting, setDeleting] = useState<DraftPage>();
   const show = (wanted: number) => navigation.setParams({ index: wanted });

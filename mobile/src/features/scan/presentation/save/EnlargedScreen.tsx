@@ -7,7 +7,7 @@ import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import type { DraftPage } from '../../domain/draft';
 import { DarkStage } from '../DarkStage';
 import { PageHint } from '../PageHint';
-import { useDraftState } from '../ScanContext';
+import { useDraftState, useFinishingFrom } from '../ScanContext';
 import { useFinishedPicture } from './useFinishedPicture';
 
 function EnlargedPage({ page, size, label }: { page: DraftPage; size: Size; label: string }) {
@@ -25,6 +25,7 @@ export function EnlargedScreen({ navigation, route }: AppScreenProps<'ScanEnlarg
   const pages = useDraftState((state) => state.pages);
   const [index, setIndex] = useState(route.params.index);
   const current = pages[index];
+  useFinishingFrom(index);
 
   return (
     <DarkStage>

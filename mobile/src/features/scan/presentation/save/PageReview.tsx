@@ -13,7 +13,7 @@ import { useFinishedPicture } from './useFinishedPicture';
 const SHARE_OF_SCREEN = 0.31;
 const A4: Size = { width: 210, height: 297 };
 
-/** The room for one page. Of several, the next must always show at the edge. */
+/** The room for one page. Of several, even a wide one leaves the next in sight. */
 function useRoom(several: boolean): Size {
   const { width, height } = useWindowDimensions();
   return {

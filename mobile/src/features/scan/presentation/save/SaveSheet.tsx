@@ -117,5 +117,5 @@ const styles = StyleSheet.create({
   form: { gap: space.m },
   caption: { flexDirection: 'row', alignItems: 'center', marginEnd: -space.m, marginBottom: -space.s },
   count: { flex: 1 },
-  place: { marginTop: -space.s },
+  place: { marginTop: -space.xs },
 });

@@ -1,13 +1,14 @@
 import { CommonActions } from '@react-navigation/native';
 import { showToast } from '@/components';
-import { COLLECTION_COLORS, type Place } from '@/features/vault';
+import type { Place } from '@/features/vault';
 import { useVault } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import type { Arrangement } from '../../domain/draft';
-import { numberedName, startingPlace } from '../../domain/draftFiling';
+import { numberedName } from '../../domain/draftFiling';
 import { SCAN_ROUTES } from '../routes';
 import { useDraft } from '../ScanContext';
+import { defaultPlace } from './defaultPlace';
 import { useSaving } from './useSaving';
 
 /** What follows the save. */
@@ -28,16 +29,6 @@ export function useSave() {
   const navigation = useAppNavigation();
   const { run, status } = useSaving();
 
-  async function firstPlace(): Promise<Place> {
-    const collection = { name: t('scan.save.firstCollection'), color: COLLECTION_COLORS.sky };
-    return (
-      startingPlace(vault.store.getState(), []) ?? {
-        collectionId: (await vault.createCollection(collection)).id,
-        folderId: null,
-      }
-    );
-  }
-
   const leaveFor = (...next: { name: string; params: object }[]) =>
     navigation.dispatch((state) => {
       const others = state.routes.filter((route) => !SCAN_ROUTES.some((scan) => scan === route.name));
@@ -48,7 +39,7 @@ export function useSave() {
   function save({ name, place: chosen, arrangement, next }: Wishes): Promise<void> {
     const count = arrangement === 'each' ? draft.store.getState().pages.length : 1;
     return run(count, async (onPageSaved) => {
-      const place = chosen ?? (await firstPlace());
+      const place = chosen ?? (await defaultPlace(vault));
       const scanner = { name: 'Scanner', params: { ...place, folderId: place.folderId ?? undefined } };
       if (arrangement === 'each') {
         await draft.saveEach((index) => ({ ...place, name: numberedName(name, index + 1) }), onPageSaved);
