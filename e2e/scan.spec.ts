@@ -168,3 +168,34 @@ test('bad files are named, and edits to the other pages outlive a reload and rea
     [200, 300],
   ]);
 });
+
+test('odd but ordinary files open as they are meant, and a refusal names its true cause', async ({
+  owner,
+}) => {
+  const grain = { type: 'gaussian', mean: 180, sigma: 30 } as const;
+  const picture = () =>
+    sharp({ create: { width: 300, height: 200, channels: 3, background: '#dde', noise: grain } });
+  const file = (name: string, buffer: Buffer) => ({ name, mimeType: 'application/octet-stream', buffer });
+  const jpeg = await picture().jpeg().toBuffer();
+  await openScanner(owner);
+  await choosePhotos(owner, [
+    file('endless.jpg', jpeg.subarray(0, -2)),
+    file('cut.jpg', jpeg.subarray(0, jpeg.length / 2)),
+    file('turned.webp', await picture().withMetadata({ orientation: 6 }).webp().toBuffer()),
+    file(
+      'two.tif',
+      await sharp([jpeg, jpeg], { join: { animated: true } })
+        .tiff()
+        .toBuffer(),
+    ),
+  ]);
+  await expect(owner.getByRole('dialog', { name: '2 photos were not added' })).toContainText(
+    /“cut.jpg”.*JPEG file is damaged or cut short.*“two.tif” is a TIFF of several pages/,
+  );
+  await button(owner, 'OK').click();
+  await finishScan(owner, { collection: 'Ben', finish: 'Share now' });
+  expect(await imageSizes(await downloadPdf(owner))).toEqual([
+    [300, 200],
+    [200, 300],
+  ]);
+});

@@ -50,7 +50,7 @@ test('photos become pages and a PDF with no camera data; a bad file is named and
   );
   expect(status).toBe(1);
   expect(stderr).toMatch(
-    /notes\.jpg.*cannot be opened.*\n.*cut\.jpg.*cannot be opened.*\n.*gone\.jpg.*no such file/,
+    /notes\.jpg.*cannot be opened.*\n.*cut\.jpg.*JPEG file is damaged or cut short.*\n.*gone\.jpg.*no such file/,
   );
   expect(readdirSync(at('out')).sort()).toEqual(['corners.json', 'lease-2.jpg', 'lease.jpg', 'scan.pdf']);
 
@@ -66,6 +66,32 @@ test('photos become pages and a PDF with no camera data; a bad file is named and
   expect(readFileSync(at('lease.jpg')).includes('Snapmaker')).toBe(true);
   expect(pdf.includes('Snapmaker') || pdf.includes('Exif')).toBe(false);
   expect((await sharp(at('out', 'lease-2.jpg')).stats()).channels[0].min).toBe(255);
+});
+
+test('every page of a TIFF is scanned, a fax gets square pixels, and a JPEG needs no end marker', async () => {
+  const pages = await Promise.all([1, 2, 3].map(() => sharp(clear).png().toBuffer()));
+  await sharp(pages, { join: { animated: true } }).toFile(at('three.tif'));
+  await sharp(clear).tiff({ xres: 8, yres: 4 }).toFile(at('fax.tif'));
+  writeFileSync(at('endless.jpg'), photo.jpeg.subarray(0, -2));
+
+  const { status, stdout } = scan(
+    '--out',
+    'odd',
+    '--filter',
+    'original',
+    'three.tif',
+    'fax.tif',
+    'endless.jpg',
+  );
+  expect(status).toBe(0);
+  expect(stdout.match(/\S+\.jpg(?=,)/g)).toEqual([
+    'three.p1.jpg',
+    'three.p2.jpg',
+    'three.p3.jpg',
+    'fax.jpg',
+    'endless.jpg',
+  ]);
+  expect(stdout).toContain('fax.jpg, 60x80');
 });
 
 test('a photo is never overwritten by its page', () => {

@@ -58,8 +58,10 @@ async function scan({ out, pdf, ...job }: ReturnType<typeof readOptions>): Promi
   const pages: (Size & { file: string })[] = [];
   const [photoNames, pageNames] = [new Set<string>(), new Set<string>()];
 
-  async function keep(path: string, { corners: found, flaws, page }: Scanned): Promise<void> {
-    const { name: stem, ext, base } = parse(path);
+  /** `suffix` tells the pages of one file apart. */
+  async function keep(path: string, suffix: string, { corners: found, flaws, page }: Scanned): Promise<void> {
+    const { name, ext, base } = parse(path);
+    const stem = name + suffix;
     corners.set(
       claim(photoNames, stem, ext),
       found?.map(({ x, y }) => [x, y].map((value) => Math.round(value * 10) / 10)) ?? null,
@@ -82,7 +84,9 @@ async function scan({ out, pdf, ...job }: ReturnType<typeof readOptions>): Promi
   const { writePdf } = await import('./scanning/writePdf');
   for (const [index, path] of photos.entries()) {
     try {
-      await keep(path, await resultOf(index));
+      const scanned = await resultOf(index);
+      for (const [at, page] of scanned.entries())
+        await keep(path, scanned.length > 1 ? `.p${at + 1}` : '', page);
     } catch (error) {
       const detail =
         error instanceof AppError && error.cause instanceof Error

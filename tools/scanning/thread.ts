@@ -8,23 +8,33 @@ import { inPixels } from '@/features/scan/domain/perspective';
 import { WHOLE_PHOTO } from '@/features/scan/domain/quad';
 import { AppError } from '@/infrastructure/errors/AppError';
 
-import { readPhoto, uprightSizeOf } from '../nodePhotos';
+import { openPhotos, readPhoto, type OpenPhoto } from '../nodePhotos';
 import { loadSkia } from '../nodeSkia';
 import type { Outcome, Scanned, ScanJob } from './inThreads';
 
 const pipeline = new PagePipeline({ loadSkia, readPhoto });
 
-async function scanPhoto(path: string, { filter, crop, cornersOnly }: ScanJob): Promise<Scanned> {
-  if (!(await stat(path)).isFile()) throw new Error('It is not a file.');
-  const [capture] = await Promise.all([pipeline.takeIn({ uri: path, name: basename(path) }), loadSkia()]);
+async function scanPage(photo: OpenPhoto, { filter, crop, cornersOnly }: ScanJob): Promise<Scanned> {
+  const [capture] = await Promise.all([photo.read(), loadSkia()]);
   const { corners, flaws } = await pipeline.inspect(capture.screen, capture.original);
   const found = crop && corners !== WHOLE_PHOTO ? corners : null;
   const edits = { crop: found ?? WHOLE_PHOTO, rotation: 0 as const, filter };
   return {
-    corners: found && inPixels(found, await uprightSizeOf(path)),
+    corners: found && inPixels(found, photo.size),
     flaws,
     page: cornersOnly ? null : (await pipeline.render(capture, edits)).full,
   };
+}
+
+async function scanFile(path: string, job: ScanJob): Promise<Scanned[]> {
+  if (!(await stat(path)).isFile()) throw new Error('It is not a file.');
+  const pages: Scanned[] = [];
+  for (const photo of await openPhotos({ uri: path, name: basename(path) })) {
+    pages.push(await scanPage(photo, job));
+    // Left alone, V8 lets the pixels of several pages pile up in every thread.
+    globalThis.gc?.();
+  }
+  return pages;
 }
 
 /** An error crosses to another thread without its class and its own fields. */
@@ -34,11 +44,7 @@ const failureOf = (error: unknown): Outcome => ({
 });
 
 async function main(job: ScanJob): Promise<void> {
-  for (const path of job.photos) {
-    parentPort?.postMessage(await scanPhoto(path, job).catch(failureOf));
-    // Left alone, V8 lets the pixels of several pages pile up in every thread.
-    globalThis.gc?.();
-  }
+  for (const path of job.photos) parentPort?.postMessage(await scanFile(path, job).catch(failureOf));
 }
 
 parentPort?.once('message', (job: ScanJob) => void main(job));

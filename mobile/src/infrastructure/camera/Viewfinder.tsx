@@ -2,6 +2,7 @@ import { Camera as CameraPermissions, CameraView } from 'expo-camera';
 import { useEffect, useEffectEvent, useImperativeHandle, useRef, useState } from 'react';
 import { AppState, StyleSheet } from 'react-native';
 import { AppError } from '../errors/AppError';
+import { previewTurnOf } from './previewTurn';
 import { PHOTO_QUALITY, type ViewfinderProps } from './types';
 
 /** One of the few sizes that iOS takes. Android picks the nearest that its camera has. */
@@ -38,10 +39,12 @@ export function Viewfinder({ active, torch, snapshots, onStatus, ref }: Viewfind
       const photo = await view.current?.takePictureAsync({
         quality: PHOTO_QUALITY,
         skipProcessing: true,
+        exif: !snapshots,
         shutterSound: !snapshots,
       });
       if (!photo) throw new AppError('cameraNotReady');
-      return { uri: photo.uri, width: photo.width, height: photo.height };
+      const { uri, width, height } = photo;
+      return { uri, width, height, turn: previewTurnOf(photo) };
     },
   }));
 

@@ -1,9 +1,10 @@
-import type { SkImage, SkPaint, SkRuntimeEffect, SkSurface } from '@shopify/react-native-skia';
+import type { SkImage, SkPaint, SkRuntimeEffect, SkShader, SkSurface } from '@shopify/react-native-skia';
 
 import { AppError } from '../errors/AppError';
+import { TO_SRGB_SHADER } from './gamut';
 import type { Pause } from './pacing';
 import { CLAMP, LINEAR, NO_MIPMAP, PREMULTIPLIED, REPLACE, RGBA } from './skiaEnums';
-import { bytesOf, withSkia } from './SkiaScope';
+import { bytesOf, toSrgbOf, withSkia, type SkiaScope } from './SkiaScope';
 import { copyTile, TILE, tilesOf, type Tile } from './tiles';
 import type { RgbaImage, Size, SkiaApi } from './types';
 
@@ -44,9 +45,7 @@ export class ShaderRunner {
 
   run({ source, uniforms, images, size }: ShaderJob, pause: Pause): Promise<RgbaImage> {
     return withSkia(this.skia, async (scope) => {
-      const inputs = images.map(({ image, matrix }) =>
-        scope.keep(image.makeShaderOptions(CLAMP, CLAMP, LINEAR, NO_MIPMAP, this.skia.Matrix(matrix))),
-      );
+      const inputs = images.map((placed) => this.inputOf(scope, placed));
       const paint = scope.keep(this.skia.Paint());
       paint.setShader(scope.keep(this.compile(source).makeShaderWithChildren(uniforms, inputs)));
       paint.setBlendMode(REPLACE);
@@ -73,6 +72,14 @@ export class ShaderRunner {
     const table = this.tables.get(key) ?? (await this.run({ ...job, images: [] }, pause));
     this.tables.set(key, table);
     return table;
+  }
+
+  private inputOf(scope: SkiaScope, { image, matrix }: PlacedImage): SkShader {
+    const input = scope.keep(
+      image.makeShaderOptions(CLAMP, CLAMP, LINEAR, NO_MIPMAP, this.skia.Matrix(matrix)),
+    );
+    const toSrgb = toSrgbOf.get(image);
+    return toSrgb ? scope.keep(this.compile(TO_SRGB_SHADER).makeShaderWithChildren(toSrgb, [input])) : input;
   }
 
   /**

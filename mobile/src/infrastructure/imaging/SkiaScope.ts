@@ -1,6 +1,7 @@
 import type { MipmapMode, SkCanvas, SkImage } from '@shopify/react-native-skia';
 
 import { AppError } from '../errors/AppError';
+import { wideGamutOf } from './gamut';
 import { NEAREST_MIPMAP, JPEG, LINEAR, NO_MIPMAP, PREMULTIPLIED, RGBA } from './skiaEnums';
 import type { Picture, RgbaImage, Size, SkiaApi } from './types';
 
@@ -9,6 +10,9 @@ export const sizeOf = (image: SkImage): Size => ({ width: image.width(), height:
 /** Skia types what it reads as bytes or floats, whichever format was asked for. */
 export const bytesOf = (read: ArrayBufferView): Uint8Array =>
   new Uint8Array(read.buffer, read.byteOffset, read.byteLength);
+
+/** The decoded images whose colours are not sRGB, each with the matrix by which `ShaderRunner` converts them. */
+export const toSrgbOf = new WeakMap<SkImage, number[]>();
 
 /** Runs a job and then frees every Skia object that it made, which the garbage collector would do late or never. */
 export async function withSkia<T>(skia: SkiaApi, job: (scope: SkiaScope) => T | Promise<T>): Promise<T> {
@@ -33,8 +37,10 @@ export class SkiaScope {
   }
 
   decode(encoded: Uint8Array): SkImage {
-    const image = this.skia.Image.MakeImageFromEncoded(this.dataOf(encoded));
+    const wide = wideGamutOf(encoded);
+    const image = this.skia.Image.MakeImageFromEncoded(this.dataOf(wide?.jpeg ?? encoded));
     if (!image) throw new AppError('pageUnreadable');
+    if (wide) toSrgbOf.set(image, wide.toSrgb);
     return this.keep(image);
   }
 

@@ -1,4 +1,5 @@
 import { AppError } from '../errors/AppError';
+import type { PhotoFormat, PhotoHeader } from './photoHeader';
 import type { SizeLimit } from './sizes';
 import type { Size } from './types';
 
@@ -16,6 +17,21 @@ export function refuseIfTooLarge(name: string, { width = 0, height = 0 }: Partia
     throw new AppError('photoTooLarge', { name, megapixels: MAX_MEGAPIXELS });
 }
 
-/** What a decoder threw, as an error that names the file. */
-export const photoError = (name: string, cause: unknown): AppError =>
-  cause instanceof AppError ? cause : new AppError('photoUnreadable', { name }, { cause });
+/** A phone or a browser gives a TIFF's first page at best, and the others must not go missing. */
+export function refuseMorePages(name: string, { hasMorePages }: Pick<PhotoHeader, 'hasMorePages'>): void {
+  if (hasMorePages) throw new AppError('photoHasPages', { name });
+}
+
+const READ_EVERYWHERE: PhotoFormat[] = ['JPEG', 'PNG', 'WebP'];
+
+/** What a decoder threw, as an error that names the file and what its header tells of the cause. */
+export function photoError(name: string, cause: unknown, header?: PhotoHeader): AppError {
+  if (cause instanceof AppError) return cause;
+  const format = header?.format;
+  if (!format) return new AppError('photoUnreadable', { name }, { cause });
+  return new AppError(
+    READ_EVERYWHERE.includes(format) ? 'photoDamaged' : 'photoKindUnread',
+    { name, format },
+    { cause },
+  );
+}

@@ -3,36 +3,45 @@ import { Image } from 'expo-image';
 import { ImageManipulator, SaveFormat, type ImageRef } from 'expo-image-manipulator';
 
 import { loadSkia } from './loadSkia';
-import { ORIGINAL, photoError, refuseIfTooLarge, SCREEN, type CopyLimit } from './photoLimits';
+import { headerOf, withSquarePixels, type PhotoHeader } from './photoHeader';
+import {
+  ORIGINAL,
+  photoError,
+  refuseIfTooLarge,
+  refuseMorePages,
+  SCREEN,
+  type CopyLimit,
+} from './photoLimits';
 import { shrinkToFit } from './sizes';
 import { sizeOf, withSkia } from './SkiaScope';
 import type { PhotoFile, PhotoReader, Picture, Size } from './types';
 
-/** The manipulator decodes a photo whole, which takes 100 MB at this size. */
-const MAX_PIXELS_DECODED_WHOLE = 25e6;
-const NEVER_TRANSPARENT = /\.(jpe?g|hei[cf])$/i;
+const NEVER_TRANSPARENT = ['JPEG', 'HEIC'];
 
 async function manipulate(
   source: Parameters<typeof ImageManipulator.manipulate>[0],
-  size?: Size,
+  { size, turn }: { size?: Size; turn?: number },
 ): Promise<ImageRef> {
   const context = ImageManipulator.manipulate(source);
   try {
-    return await (size ? context.resize(size) : context).renderAsync();
+    if (turn) context.rotate(turn);
+    if (size) context.resize(size);
+    return await context.renderAsync();
   } finally {
     context.release();
   }
 }
 
-async function decodeUpright({ uri, width = 0, height = 0 }: PhotoFile): Promise<ImageRef> {
-  if (width * height <= MAX_PIXELS_DECODED_WHOLE) return manipulate(uri);
+/** The manipulator decodes a photo whole and draws it again to turn it, so it gets no more pixels than are kept. */
+async function decodeUpright({ uri, width = 0, height = 0, turn }: PhotoFile): Promise<ImageRef> {
+  if (width * height <= ORIGINAL.pixels) return manipulate(uri, { turn });
   const wanted = shrinkToFit({ width, height }, ORIGINAL);
   // One bound for both sides, since the size given may be from before the EXIF turn.
   const side = Math.max(wanted.width, wanted.height);
   // expo-image shrinks while it decodes, but leaves a clear copy in its disk cache.
   const shrunk = await Image.loadAsync(uri, { maxWidth: side, maxHeight: side });
   try {
-    return await manipulate(shrunk);
+    return await manipulate(shrunk, { turn });
   } finally {
     shrunk.release();
     await Image.clearDiskCache();
@@ -49,11 +58,13 @@ async function encode(image: ImageRef, format: SaveFormat, quality: number): Pro
   }
 }
 
-async function copyOf(photo: ImageRef, limit: CopyLimit, opaque: boolean): Promise<Picture> {
-  const size = shrinkToFit(photo, limit);
-  const image = await manipulate(photo, size.width < photo.width ? size : undefined);
+async function copyOf(photo: ImageRef, header: PhotoHeader, limit: CopyLimit): Promise<Picture> {
+  const size = shrinkToFit(withSquarePixels(photo, header), limit);
+  // A pixel or two over the limit are not worth another drawing.
+  const fits = Math.abs(size.width - photo.width) + Math.abs(size.height - photo.height) <= 2;
+  const image = await manipulate(photo, fits ? {} : { size });
   try {
-    if (opaque) {
+    if (NEVER_TRANSPARENT.includes(header.format ?? '')) {
       const { width, height } = image;
       return { jpeg: await encode(image, SaveFormat.JPEG, limit.quality), width, height };
     }
@@ -69,17 +80,19 @@ async function copyOf(photo: ImageRef, limit: CopyLimit, opaque: boolean): Promi
 }
 
 export const readPhoto: PhotoReader = async (photo) => {
+  let header: PhotoHeader | undefined;
   let upright: ImageRef | undefined;
   try {
     refuseIfTooLarge(photo.name, photo);
+    header = headerOf(await new File(photo.uri).bytes());
+    refuseMorePages(photo.name, header);
     upright = await decodeUpright(photo);
-    const opaque = NEVER_TRANSPARENT.test(photo.uri);
     return {
-      original: await copyOf(upright, ORIGINAL, opaque),
-      screen: await copyOf(upright, SCREEN, opaque),
+      original: await copyOf(upright, header, ORIGINAL),
+      screen: await copyOf(upright, header, SCREEN),
     };
   } catch (cause) {
-    throw photoError(photo.name, cause);
+    throw photoError(photo.name, cause, header);
   } finally {
     upright?.release();
   }

@@ -37,6 +37,8 @@ export interface PhotoFile extends Partial<Size> {
   uri: string;
   /** What an error message calls it. */
   name: string;
+  /** Degrees clockwise by which a phone's capture is turned, after its own EXIF turn, to match its preview. */
+  turn?: number;
 }
 
 /** A photo as the draft keeps it: upright, opaque and without metadata. Edits never change it. */
