@@ -80,7 +80,6 @@ test('a document shows its pages, opens full screen at the one tapped, prints an
   await expect.poll(() => owner.evaluate(() => window.printed)).toEqual([1050, 1050, 1050]);
 
   await choose(owner, 'Passport', 'Delete document');
-  await button(owner, 'Delete').click();
   await expect(button(owner, 'Maya, No documents')).toBeVisible();
 });
 

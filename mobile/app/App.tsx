@@ -10,6 +10,7 @@ import { AppNavigator } from './AppNavigator';
 import { FreeLimit } from './FreeLimit';
 import { ScanServices } from './scanRoutes';
 import { SharingServices } from './sharingRoutes';
+import { VaultNeighbours } from './VaultNeighbours';
 import { VaultServices } from './vaultRoutes';
 
 void SplashScreen.preventAutoHideAsync();
@@ -31,7 +32,9 @@ export function App() {
                 <CrashBoundary>
                   <LockProvider>
                     <FreeLimit>
-                      <AppNavigator />
+                      <VaultNeighbours>
+                        <AppNavigator />
+                      </VaultNeighbours>
                     </FreeLimit>
                   </LockProvider>
                 </CrashBoundary>

@@ -3,13 +3,15 @@ import { SettingGroup } from '@/components';
 import { ExportSetting, RestoreSetting } from '@/features/backup/ui';
 import { DeviceCheckSetting } from '@/features/deviceCheck/ui';
 import { LockSetting, useAppLock } from '@/features/lock/ui';
-import { LocalBilling, PremiumScreen, PremiumSetting } from '@/features/premium/ui';
+import { LocalBilling, MakeRoomScreen, PremiumScreen, PremiumSetting } from '@/features/premium/ui';
 import {
+  BinSetting,
   EraseSetting,
   FilterSetting,
   RelayAddressScreen,
   RelaySetting,
   SettingsScreen,
+  SpaceSetting,
   ThemeSetting,
 } from '@/features/settings/ui';
 import { useVault } from '@/features/vault/ui';
@@ -43,6 +45,8 @@ export function SettingsTab() {
       <SettingGroup title={t('settings.groups.data')}>
         <ExportSetting />
         <RestoreSetting />
+        <BinSetting />
+        <SpaceSetting />
         <EraseSetting onErase={erase} />
       </SettingGroup>
       <SettingGroup>
@@ -62,5 +66,6 @@ export const settingsScreens = (
   <>
     <AppStack.Screen name="RelayAddress" component={RelayAddressScreen} />
     <AppStack.Screen name="Premium" component={PremiumRoute} />
+    <AppStack.Screen name="MakeRoom" component={MakeRoomScreen} />
   </>
 );

@@ -3,9 +3,12 @@ import { useState, type ReactNode } from 'react';
 import { RestoreSheet } from '@/features/backup/ui';
 import { AdBanner, PlaceholderAd } from '@/features/premium/ui';
 import {
+  AllDocumentsScreen,
+  BinScreen,
   CollectionScreen,
   createDeviceVault,
   DocumentScreen,
+  ExpiringScreen,
   FolderScreen,
   VaultHomeScreen,
   ReaderScreen,
@@ -44,6 +47,8 @@ export function VaultTab() {
   return (
     <VaultStack.Navigator screenOptions={{ headerShown: false }}>
       <VaultStack.Screen name="Home" component={Home} />
+      <VaultStack.Screen name="AllDocuments" component={AllDocumentsScreen} />
+      <VaultStack.Screen name="Expiring" component={ExpiringScreen} />
       <VaultStack.Screen name="Collection" component={CollectionScreen} />
       <VaultStack.Screen name="Folder" component={FolderScreen} />
     </VaultStack.Navigator>
@@ -62,5 +67,6 @@ export const vaultScreens = (
   <>
     <AppStack.Screen name="Document" component={Document} />
     <AppStack.Screen name="Reader" component={ReaderScreen} />
+    <AppStack.Screen name="Bin" component={BinScreen} />
   </>
 );

@@ -5,7 +5,7 @@ import { AppText } from './AppText';
 
 export function SectionTitle({ title, action }: { title: string; action?: ReactNode }) {
   return (
-    <View style={styles.row}>
+    <View style={[styles.row, !!action && styles.withAction]}>
       <AppText role="heading" aria-level={2} variant="detail" tone="secondary" style={styles.title}>
         {title}
       </AppText>
@@ -22,5 +22,7 @@ const styles = StyleSheet.create({
     marginTop: space.s,
     paddingStart: space.xs,
   },
+  // The action's target is taller than the title, and brings the space with it.
+  withAction: { marginTop: 0 },
   title: { flex: 1, fontFamily: font.semibold, textTransform: 'uppercase', letterSpacing: 0.6 },
 });

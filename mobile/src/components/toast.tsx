@@ -51,10 +51,12 @@ function ToastCard({ text1, isVisible, props: { tone, undo } }: ToastParams) {
   return (
     <View style={styles.margin}>
       <View role="alert" style={[styles.card, undo && styles.withButton]}>
-        <Icon name={TONE_ICONS[tone]} color={tones[tone].ink} />
-        <AppText variant="label" maxFontSizeMultiplier={PINNED_TEXT_LIMIT} style={styles.text}>
-          {text1}
-        </AppText>
+        <View style={styles.message}>
+          <Icon name={TONE_ICONS[tone]} color={tones[tone].ink} />
+          <AppText variant="label" maxFontSizeMultiplier={PINNED_TEXT_LIMIT} style={styles.text}>
+            {text1}
+          </AppText>
+        </View>
         {undo && (
           <TextLimit value={PINNED_TEXT_LIMIT}>
             <TextButton
@@ -98,7 +100,7 @@ export function ToastHost() {
 }
 
 const useStyles = themedStyles(({ colors }) => ({
-  // A toast covers the screen's content for a moment, so touches pass through it unless it has a button.
+  // A toast covers the screen's content for a moment, so touches pass through all but its button.
   host: { position: 'absolute', top: 0, left: 0, right: 0, pointerEvents: 'box-none' },
   margin: { ...column, paddingHorizontal: space.l, pointerEvents: 'box-none' },
   card: {
@@ -114,8 +116,9 @@ const useStyles = themedStyles(({ colors }) => ({
     borderColor: colors.border,
     backgroundColor: colors.card,
     boxShadow: shadow.raised,
-    pointerEvents: 'none',
+    pointerEvents: 'box-none',
   },
-  withButton: { paddingVertical: space.s, paddingEnd: space.s, pointerEvents: 'auto' },
+  withButton: { paddingVertical: space.s, paddingEnd: space.s },
+  message: { flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: space.s, pointerEvents: 'none' },
   text: { flexShrink: 1, minWidth: 0 },
 }));

@@ -10,4 +10,3 @@ export { SaveGuard } from './presentation/save/SaveGuard';
 export { DraftProvider } from './presentation/ScanContext';
 export { scanScreens } from './presentation/scanScreens';
 export { WaitingScanCard } from './presentation/WaitingScan';
-export { ToolButton } from './presentation/ToolButton';

@@ -1,9 +1,14 @@
 export { createDeviceVault } from './data/createDeviceVault';
+export { BinScreen } from './presentation/bin/BinScreen';
+export { useDelete } from './presentation/bin/useDelete';
 export { formatDay, formatPlace, formatSize } from './presentation/format';
+export { Neighbours } from './presentation/Neighbours';
 export { DocumentThumbnail } from './presentation/parts/PageImage';
 export { PlacePicker } from './presentation/parts/PlacePicker';
+export { AllDocuments, AllDocumentsScreen } from './presentation/screens/AllDocumentsScreen';
 export { CollectionScreen } from './presentation/screens/CollectionScreen';
 export { DocumentScreen } from './presentation/screens/DocumentScreen';
+export { ExpiringScreen } from './presentation/screens/ExpiringScreen';
 export { FolderScreen } from './presentation/screens/FolderScreen';
 export { VaultHomeScreen } from './presentation/screens/VaultHomeScreen';
 export { ReaderScreen } from './presentation/screens/ReaderScreen';

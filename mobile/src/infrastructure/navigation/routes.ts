@@ -4,6 +4,8 @@ import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 /** The screens of the first tab, which keep the tab bar so that its button can scan into them. */
 export type VaultRoutes = {
   Home: undefined;
+  AllDocuments: undefined;
+  Expiring: undefined;
   Collection: { collectionId: string };
   Folder: { collectionId: string; folderId: string };
 };
@@ -26,6 +28,7 @@ export interface AppRoutes {
   Document: { documentId: string; sharing?: boolean };
   /** The page editor on a saved document, starting at a page. */
   EditDocument: { documentId: string; index?: number };
+  Bin: undefined;
   RelayAddress: undefined;
   /** `waiting` is how many documents did not fit. */
   Premium: { waiting: number } | undefined;

@@ -15,6 +15,7 @@ import {
 import { useVault, useVaultState } from '@/features/vault/ui';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { describeError, t } from '@/infrastructure/localization/translate';
+import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { askStore } from '../data/askStore';
 import type { Billing } from '../data/Billing';
 import { FREE_DOCUMENTS } from '../domain/freeTier';
@@ -29,6 +30,7 @@ interface Props {
 
 export function PremiumScreen({ billing, waiting, onBack }: Props) {
   const vault = useVault();
+  const navigation = useAppNavigation();
   const { premium, uploadsUsed } = useVaultState(({ entitlement }) => entitlement);
   const [problem, setProblem] = useState<string>();
   useLeaveWithRoom(waiting);
@@ -67,7 +69,18 @@ export function PremiumScreen({ billing, waiting, onBack }: Props) {
         )
       }
     >
-      {waiting !== undefined && !premium && <Notice tone="warning" text={t('premium.full')} />}
+      {waiting !== undefined && !premium && (
+        <Notice tone="warning" text={t('premium.full', { count: waiting })}>
+          {waiting <= FREE_DOCUMENTS && (
+            <TextButton
+              compact
+              variant="outline"
+              title={t('premium.makeRoom')}
+              onPress={() => navigation.navigate('MakeRoom', { waiting })}
+            />
+          )}
+        </Notice>
+      )}
       <Card>
         {premium ? (
           <>

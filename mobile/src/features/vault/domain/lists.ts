@@ -1,4 +1,4 @@
-import type { Document } from './model';
+import type { Document, Order } from './model';
 
 const collator = new Intl.Collator(undefined, { numeric: true, sensitivity: 'base' });
 
@@ -8,6 +8,14 @@ export const sortByName = <Item extends { name: string }>(items: Item[]): Item[]
 /** Of two with the same date, the one added later comes first. */
 export const newestFirst = (documents: Document[]): Document[] =>
   [...documents].reverse().sort((a, b) => b.createdAt - a.createdAt);
+
+const expiryOf = ({ expiresOn }: Document) => (expiresOn ? Date.parse(expiresOn) : Number.MAX_SAFE_INTEGER);
+
+export function sortDocuments(documents: Document[], order: Order): Document[] {
+  if (order === 'name') return sortByName(documents);
+  const newest = newestFirst(documents);
+  return order === 'date' ? newest : newest.sort((a, b) => expiryOf(a) - expiryOf(b));
+}
 
 /** The documents of each collection and of each folder, by its id. */
 export function documentsByGroup(documents: Document[]): Map<string, Document[]> {

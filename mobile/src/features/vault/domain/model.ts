@@ -55,6 +55,8 @@ export const entitlementSchema = z.object({
   periodStart: time,
 });
 
+const order = z.enum(['date', 'name', 'expiry']);
+
 export const settingsSchema = z.object({
   deviceId: id,
   lockEnabled: z.boolean().default(false),
@@ -68,6 +70,8 @@ export const settingsSchema = z.object({
   relayUrl: z.string().nullable().default(null),
   keepAwake: z.boolean().default(false),
   displayName: z.string().default(''),
+  /** By list: a collection's or a folder's id, or the name of one of the others. */
+  sorting: z.record(z.string(), order).default({}),
   onboardingDone: z.boolean().default(false),
   lastExportAt: time.nullable().default(null),
 });
@@ -87,6 +91,7 @@ export type Folder = z.infer<typeof folderSchema>;
 export type Document = z.infer<typeof documentSchema>;
 export type BinnedDocument = z.infer<typeof binnedSchema>;
 export type Entitlement = z.infer<typeof entitlementSchema>;
+export type Order = z.infer<typeof order>;
 export type Settings = z.infer<typeof settingsSchema>;
 export type VaultContents = z.infer<typeof vaultContentsSchema>;
 

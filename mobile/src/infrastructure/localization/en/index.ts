@@ -6,6 +6,7 @@ import { friends } from './friends';
 import { imaging, imagingErrors } from './imaging';
 import { lock, lockErrors } from './lock';
 import { onboarding } from './onboarding';
+import { organise } from './organise';
 import { premium, premiumErrors } from './premium';
 import { scan, scanErrors } from './scan';
 import { settings } from './settings';
@@ -23,6 +24,7 @@ export const en = {
   imaging,
   lock,
   onboarding,
+  organise,
   premium,
   scan,
   settings,

@@ -16,6 +16,18 @@ export const settings = {
     discardTitle: 'Discard this address?',
     discardText: 'The address that you typed has not been saved.',
   },
+  space: {
+    title: 'Space used',
+    total: 'In all',
+    photos: 'Original photos',
+    about:
+      'The photo of each page is kept, encrypted, so that you can undo a crop or a filter later. Photos never leave this phone.',
+    drop: 'Remove original photos',
+    question: 'Remove the original photos?',
+    warning: 'Your documents stay as they are, but their crops and filters can no longer be undone.',
+    confirm: 'Remove',
+    dropped: 'Original photos removed',
+  },
   erase: {
     title: 'Delete all data',
     description: 'Every document, link and friend on this phone',

@@ -1,10 +1,9 @@
 import { StyleSheet, View } from 'react-native';
-import { showError } from '@/components';
+import { showError, ToolButton } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import type { DraftPage } from '../../domain/draft';
 import { useDraft } from '../ScanContext';
-import { ToolButton } from '../ToolButton';
 
 interface Props {
   page?: DraftPage;

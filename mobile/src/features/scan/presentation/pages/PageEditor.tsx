@@ -8,6 +8,7 @@ import {
   ScreenFrame,
   ScreenMessage,
   TextButton,
+  ToolButton,
 } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
@@ -18,7 +19,6 @@ import { DarkStage } from '../DarkStage';
 import { PageHint } from '../PageHint';
 import { PageRail } from '../PageRail';
 import { useDraft, useDraftState, useFinishingFrom } from '../ScanContext';
-import { ToolButton } from '../ToolButton';
 import { EditorTools } from './EditorTools';
 import { FilterPanel } from './FilterPanel';
 import { PagePreview } from './PagePreview';

@@ -4,14 +4,13 @@ import { useEffect, useState } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedRef } from 'react-native-reanimated';
 import Sortable from 'react-native-sortables';
-import { ScreenFrame, showError, TextButton, Touchable } from '@/components';
+import { ScreenFrame, showError, TextButton, Touchable, ToolButton } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { space } from '@/infrastructure/theme';
 import { DarkStage } from '../DarkStage';
 import { pageLabel, PageTile } from '../PageTile';
 import { useDraft, useDraftPage, useDraftState } from '../ScanContext';
-import { ToolButton } from '../ToolButton';
 import { GRID, useRowInView } from './pageGrid';
 
 export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder'>) {

@@ -1,8 +1,7 @@
 import type { BlackOut, ChosenPage } from '@pdf-scanner-vault/protocol';
 import { useEffect, useEffectEvent, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { AppText, IconButton, Loading, Notice } from '@/components';
-import { ToolButton } from '@/features/scan/ui';
+import { AppText, IconButton, Loading, Notice, ToolButton } from '@/components';
 import { describeError, t } from '@/infrastructure/localization/translate';
 import { column, space } from '@/infrastructure/theme';
 import { BoxStage } from './BoxStage';

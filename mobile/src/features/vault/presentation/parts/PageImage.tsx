@@ -7,13 +7,12 @@ import type { PageKind } from '../../data/files/PageStore';
 import { useDocument, useVault } from '../VaultContext';
 
 const A4 = { width: 210, height: 297 };
-const THUMBNAIL = { contentFit: 'cover', contentPosition: 'top', cachePolicy: 'memory' } as const;
+const AS_THUMBNAIL = { contentFit: 'cover', contentPosition: 'top', cachePolicy: 'memory' } as const;
+const THUMBNAIL = { width: 56, height: 60 };
 
 interface Props {
-  documentId: string;
-  index: number;
+  pageId: string | undefined;
   kind: PageKind;
-
   style: StyleProp<ViewStyle>;
   /** Gives the frame the picture's own shape, as large as fits in this. */
   within?: Size;
@@ -21,30 +20,40 @@ interface Props {
 }
 
 /** Decrypts its picture only once it is rendered, and never lets it reach the disk. */
-export function PageImage({ documentId, index, kind, style, within, onError }: Props) {
+export function PageImage({ pageId, kind, style, within, onError }: Props) {
   const vault = useVault();
   const styles = useStyles();
   const { tones } = useTheme();
-  // A repair gives the document new files.
-  const pageId = useDocument(documentId)?.pageIds[index];
-  const { value: picture, error } = useLoaded([pageId, kind], () => vault.readPage(documentId, index, kind));
+  const { value: picture, error } = useLoaded([pageId, kind], () =>
+    pageId === undefined ? undefined : vault.pages.read(pageId, kind),
+  );
   const report = useEffectEvent((failure: unknown) => onError?.(failure));
   useEffect(() => {
     if (error !== undefined) report(error);
   }, [error]);
 
+  // A thumbnail shows a card whole, and of a long receipt only the top.
+  const shape = !picture || (kind === 'thumbnail' && picture.height > 2 * picture.width) ? A4 : picture;
   return (
-    <View aria-hidden style={[styles.frame, style, within && fitted(picture ?? A4, within)]}>
+    <View aria-hidden style={[styles.frame, style, within && fitted(shape, within)]}>
       {error !== undefined && <Icon name="alert-circle-outline" color={tones.danger.ink} />}
-      {picture && <PictureView jpeg={picture.jpeg} {...(kind === 'thumbnail' && THUMBNAIL)} />}
+      {picture && <PictureView jpeg={picture.jpeg} {...(kind === 'thumbnail' && AS_THUMBNAIL)} />}
     </View>
   );
 }
 
-/** A document's first page, sized to lead a row. */
-export function DocumentThumbnail({ documentId }: { documentId: string }) {
+/** Sized to lead a row. */
+export function PageThumbnail({ pageId }: Pick<Props, 'pageId'>) {
   const styles = useStyles();
-  return <PageImage documentId={documentId} index={0} kind="thumbnail" style={styles.thumbnail} />;
+  return (
+    <View style={styles.slot}>
+      <PageImage pageId={pageId} kind="thumbnail" within={THUMBNAIL} style={styles.thumbnail} />
+    </View>
+  );
+}
+
+export function DocumentThumbnail({ documentId }: { documentId: string }) {
+  return <PageThumbnail pageId={useDocument(documentId)?.pageIds[0]} />;
 }
 
 const useStyles = themedStyles(({ colors }) => ({
@@ -56,5 +65,6 @@ const useStyles = themedStyles(({ colors }) => ({
     borderWidth: 1,
     borderColor: colors.border,
   },
-  thumbnail: { width: 48, height: 60, borderRadius: 8 },
+  slot: { ...THUMBNAIL, alignItems: 'center', justifyContent: 'center' },
+  thumbnail: { borderRadius: 6 },
 }));

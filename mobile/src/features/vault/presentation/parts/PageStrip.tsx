@@ -5,7 +5,7 @@ import { column, space } from '@/infrastructure/theme';
 import type { Document } from '../../domain/model';
 import { PageImage } from './PageImage';
 
-const SHARE_OF_SCREEN = 0.46;
+const SHARE_OF_SCREEN = 0.36;
 
 interface Props {
   document: Document;
@@ -14,7 +14,7 @@ interface Props {
 }
 
 /** The pages side by side. Only those in view and next to it are decrypted. */
-export function PageStrip({ document: { id, pageCount }, onOpen, onError }: Props) {
+export function PageStrip({ document: { pageIds, pageCount }, onOpen, onError }: Props) {
   const screen = useWindowDimensions();
   // Of several pages, the next must always show at the edge.
   const margins = pageCount > 1 ? 4 * space.l : 2 * space.l;
@@ -26,14 +26,14 @@ export function PageStrip({ document: { id, pageCount }, onOpen, onError }: Prop
   return (
     <FlatList
       horizontal
-      data={Array.from({ length: pageCount }, (_, index) => index)}
-      keyExtractor={String}
+      data={pageIds}
+      keyExtractor={(pageId, index) => `${index} ${pageId}`}
       initialNumToRender={2}
       maxToRenderPerBatch={2}
       windowSize={3}
       style={styles.strip}
       contentContainerStyle={styles.pages}
-      renderItem={({ item: index }) => {
+      renderItem={({ item: pageId, index }) => {
         const position = { page: index + 1, total: pageCount };
         return (
           <Touchable
@@ -42,14 +42,7 @@ export function PageStrip({ document: { id, pageCount }, onOpen, onError }: Prop
             style={styles.page}
           >
             <View style={[styles.room, { height: room.height }]}>
-              <PageImage
-                documentId={id}
-                index={index}
-                kind="full"
-                within={room}
-                style={styles.image}
-                onError={onError}
-              />
+              <PageImage pageId={pageId} kind="full" within={room} style={styles.image} onError={onError} />
             </View>
             {pageCount > 1 && (
               <AppText variant="detail" tone="secondary" centered>

@@ -2,7 +2,7 @@ import { View } from 'react-native';
 import { PageColumn, useLoaded } from '@/components';
 import { sheetFor } from '@/infrastructure/pdf/sheets';
 import { PageImage } from '../parts/PageImage';
-import { useVault } from '../VaultContext';
+import { useDocument, useVault } from '../VaultContext';
 import { ReaderWait } from './ReaderWait';
 
 interface Props {
@@ -15,7 +15,8 @@ interface Props {
 /** Draws the PDF's own JPEGs, each on its sheet, so that reading writes no clear file. */
 export function ScanPages({ documentId, start, onPageChange }: Props) {
   const vault = useVault();
-  const { value: sizes, error } = useLoaded(documentId, () => vault.pageSizes(documentId));
+  const pageIds = useDocument(documentId)?.pageIds;
+  const { value: sizes, error } = useLoaded(pageIds, () => vault.pageSizes(documentId));
   if (!sizes) return <ReaderWait error={error} />;
 
   return (
@@ -25,7 +26,7 @@ export function ScanPages({ documentId, start, onPageChange }: Props) {
       onPageChange={onPageChange}
       renderPage={({ index, size, label }) => (
         <View role="img" aria-label={label}>
-          <PageImage documentId={documentId} index={index} kind="full" style={size} />
+          <PageImage pageId={pageIds?.[index]} kind="full" style={size} />
         </View>
       )}
     />

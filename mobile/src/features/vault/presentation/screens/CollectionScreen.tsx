@@ -1,9 +1,10 @@
 import { useState } from 'react';
-import { ButtonRow, ListScreen, ScreenMessage, TextButton } from '@/components';
+import { ButtonRow, ScreenMessage, TextButton } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { VaultScreenProps } from '@/infrastructure/navigation/routes';
+import { useSorting } from '../list/useSorting';
+import { VaultListScreen } from '../list/VaultListScreen';
 import { ScanHereButton } from '../parts/ScanHereButton';
-import { vaultList } from '../parts/vaultList';
 import { collectionRows } from '../rows';
 import { CollectionMenu } from '../sheets/menus';
 import { NewFolderSheet } from '../sheets/NewFolderSheet';
@@ -16,10 +17,12 @@ export function CollectionScreen({ navigation, route: { params } }: VaultScreenP
   const folders = useVaultState((state) => state.folders).filter(isHere);
   const documents = useVaultState((state) => state.documents).filter(isHere);
   const [adding, setAdding] = useState(false);
+  const loose = documents.filter(({ folderId }) => folderId === null);
+  const { order, sorter } = useSorting(params.collectionId, loose);
   useLeaveWhenGone(collection);
   if (!collection) return null;
 
-  const rows = collectionRows({ folders, documents });
+  const rows = collectionRows({ folders, documents }, order);
   const filled = rows.length > 0;
   const scan = <ScanHereButton place={params} quiet={filled} />;
   const addFolder = (
@@ -33,30 +36,31 @@ export function CollectionScreen({ navigation, route: { params } }: VaultScreenP
   );
   return (
     <>
-      <ListScreen
+      <VaultListScreen
         title={collection.name}
         subtitle={t('vault.documentCount', { count: documents.length })}
         onBack={navigation.goBack}
         actions={<CollectionMenu collection={collection} count={documents.length} />}
-        list={{
-          ...vaultList(rows),
-          ListHeaderComponent: filled ? (
+        toolbar={loose.length > 1 && sorter}
+        rows={rows}
+        above={
+          filled ? (
             <ButtonRow>
               {scan}
               {addFolder}
             </ButtonRow>
-          ) : null,
-          ListEmptyComponent: (
-            <ScreenMessage
-              icon="documents"
-              title={t('vault.collection.emptyTitle')}
-              text={t('vault.collection.emptyText')}
-            >
-              {scan}
-              {addFolder}
-            </ScreenMessage>
-          ),
-        }}
+          ) : null
+        }
+        empty={
+          <ScreenMessage
+            icon="documents"
+            title={t('vault.collection.emptyTitle')}
+            text={t('vault.collection.emptyText')}
+          >
+            {scan}
+            {addFolder}
+          </ScreenMessage>
+        }
       />
       {adding && <NewFolderSheet collectionId={collection.id} onClose={() => setAdding(false)} />}
     </>

@@ -1,16 +1,13 @@
 import { useState, type ReactNode } from 'react';
-import { AppText, FactGrid, Notice, Screen, TextButton } from '@/components';
+import { AppText, ButtonRow, Notice, Screen, TextButton } from '@/components';
 import { hasCode } from '@/infrastructure/errors/AppError';
 import { describeError, t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
-import { formatDay, formatSize } from '../format';
+import { DocumentDetails } from '../details/DocumentDetails';
 import { PageStrip } from '../parts/PageStrip';
-import { DocumentMenu } from '../sheets/menus';
+import { DocumentMenu } from '../sheets/DocumentMenu';
 import { useLeaveWhenGone } from '../useLeaveWhenGone';
-import { useCollection, useDocument, useFolder } from '../VaultContext';
-
-/** Characters that the header always has room for. A longer name is also given in full. */
-const FITS_HEADER = 24;
+import { useDocument } from '../VaultContext';
 
 /** `children` go under the details: the document's links. */
 export function DocumentScreen({
@@ -20,8 +17,6 @@ export function DocumentScreen({
 }: AppScreenProps<'Document'> & { children?: ReactNode }) {
   const { documentId } = route.params;
   const document = useDocument(documentId);
-  const collection = useCollection(document?.collectionId);
-  const folder = useFolder(document?.folderId);
   const [failure, setFailure] = useState<unknown>();
   useLeaveWhenGone(document);
   if (!document) return null;
@@ -33,11 +28,18 @@ export function DocumentScreen({
       onBack={navigation.goBack}
       actions={<DocumentMenu document={document} />}
       footer={
-        <TextButton
-          icon="share-outline"
-          title={t('vault.document.share')}
-          onPress={() => navigation.setParams({ sharing: true })}
-        />
+        <ButtonRow>
+          <TextButton
+            variant="outline"
+            title={t('vault.document.edit')}
+            onPress={() => navigation.navigate('EditDocument', { documentId })}
+          />
+          <TextButton
+            icon="share-outline"
+            title={t('vault.document.share')}
+            onPress={() => navigation.setParams({ sharing: true })}
+          />
+        </ButtonRow>
       }
     >
       {failure !== undefined && (
@@ -52,15 +54,7 @@ export function DocumentScreen({
         onOpen={(index) => navigation.navigate('Reader', { documentId, index })}
         onError={setFailure}
       />
-      <FactGrid
-        facts={{
-          [t('vault.name')]: document.name.length > FITS_HEADER ? document.name : null,
-          [t('vault.document.person')]: collection?.name,
-          [t('vault.folder.label')]: folder?.name ?? t('vault.folder.none'),
-          [t('vault.document.size')]: formatSize(document.sizeBytes),
-          [t('vault.document.date')]: formatDay(document.createdAt),
-        }}
-      />
+      <DocumentDetails document={document} />
       {children}
     </Screen>
   );

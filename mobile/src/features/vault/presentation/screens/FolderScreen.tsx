@@ -1,11 +1,11 @@
-import { useState } from 'react';
-import { ListScreen, ScreenMessage, Segments } from '@/components';
+import { ScreenMessage } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { VaultScreenProps } from '@/infrastructure/navigation/routes';
-import { newestFirst, sortByName } from '../../domain/lists';
+import { sortDocuments } from '../../domain/lists';
 import { formatPlace } from '../format';
+import { useSorting } from '../list/useSorting';
+import { VaultListScreen } from '../list/VaultListScreen';
 import { ScanHereButton } from '../parts/ScanHereButton';
-import { vaultList } from '../parts/vaultList';
 import { documentRows } from '../rows';
 import { FolderMenu } from '../sheets/menus';
 import { useLeaveWhenGone } from '../useLeaveWhenGone';
@@ -17,41 +17,29 @@ export function FolderScreen({ navigation, route: { params } }: VaultScreenProps
   const documents = useVaultState((state) => state.documents).filter(
     ({ folderId }) => folderId === params.folderId,
   );
-  const [order, setOrder] = useState<'date' | 'name'>('date');
+  const { order, sorter } = useSorting(params.folderId, documents);
   useLeaveWhenGone(folder);
   if (!folder) return null;
 
-  const sorter = (
-    <Segments
-      label={t('vault.folder.sort')}
-      options={[
-        { value: 'date', title: t('vault.document.date') },
-        { value: 'name', title: t('vault.name') },
-      ]}
-      value={order}
-      onChange={setOrder}
-    />
-  );
   return (
-    <ListScreen
+    <VaultListScreen
       title={folder.name}
       subtitle={`${formatPlace(collection)} · ${t('vault.documentCount', { count: documents.length })}`}
       onBack={navigation.goBack}
-      actions={<FolderMenu folder={folder} />}
-      toolbar={documents.length > 0 && sorter}
-      list={{
-        ...vaultList(documentRows(order === 'date' ? newestFirst(documents) : sortByName(documents))),
-        ListHeaderComponent: documents.length > 0 ? <ScanHereButton place={params} quiet /> : null,
-        ListEmptyComponent: (
-          <ScreenMessage
-            icon="folder-open"
-            title={t('vault.folder.emptyTitle')}
-            text={t('vault.folder.emptyText')}
-          >
-            <ScanHereButton place={params} />
-          </ScreenMessage>
-        ),
-      }}
+      actions={<FolderMenu folder={folder} count={documents.length} />}
+      toolbar={sorter}
+      rows={documentRows(sortDocuments(documents, order))}
+      topic={order}
+      above={documents.length > 0 ? <ScanHereButton place={params} quiet /> : null}
+      empty={
+        <ScreenMessage
+          icon="folder-open"
+          title={t('vault.folder.emptyTitle')}
+          text={t('vault.folder.emptyText')}
+        >
+          <ScanHereButton place={params} />
+        </ScreenMessage>
+      }
     />
   );
 }

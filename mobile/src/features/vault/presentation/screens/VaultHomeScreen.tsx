@@ -1,25 +1,20 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useMemo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import {
-  IconButton,
-  ListScreen,
-  Notice,
-  ScreenMessage,
-  SearchField,
-  TextButton,
-  useDismissKey,
-} from '@/components';
+import { IconButton, Notice, ScreenMessage, SearchField, TextButton, useDismissKey } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
+import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { space } from '@/infrastructure/theme';
 import { prepareSearch } from '../../domain/search';
-import { vaultList } from '../parts/vaultList';
+import { CollectionTiles } from '../home/CollectionTiles';
+import { ExpiringSoon } from '../home/ExpiringSoon';
+import { VaultListScreen } from '../list/VaultListScreen';
 import { homeRows, searchRows } from '../rows';
 import { CollectionSheet } from '../sheets/CollectionSheet';
 import { useVault, useVaultState } from '../VaultContext';
 
 interface Props {
-  /** Above the collections, such as an unfinished scan. */
+  /** Above the collections, such as an unfinished scan or a reminder to back up. */
   notices?: ReactNode;
   /** Stays in view above the tab bar. */
   banner?: ReactNode;
@@ -30,20 +25,22 @@ interface Props {
 /** The collections and recent documents, or the search results while something is typed. */
 export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
   const vault = useVault();
+  const navigation = useAppNavigation();
   const collections = useVaultState((state) => state.collections);
   const folders = useVaultState((state) => state.folders);
   const documents = useVaultState((state) => state.documents);
   const notice = useVaultState((state) => state.notice);
+  const binned = useVaultState((state) => state.bin.length);
   const [query, setQuery] = useState('');
   const [creating, setCreating] = useState(false);
 
   const isEmpty = collections.length === 0;
   const searching = !isEmpty && query.trim() !== '';
   const search = useMemo(
-    () => prepareSearch({ collections, folders, documents }),
-    [collections, folders, documents],
+    () => (searching ? prepareSearch({ collections, folders, documents }) : undefined),
+    [searching, collections, folders, documents],
   );
-  const rows = searching ? searchRows(search(query)) : homeRows({ collections, documents });
+  const rows = search ? searchRows(search(query)) : homeRows(documents);
   useDismissKey(useIsFocused() && searching, () => setQuery(''));
 
   const header = (
@@ -59,11 +56,13 @@ export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
         </Notice>
       )}
       {notices}
+      {!isEmpty && <CollectionTiles />}
+      <ExpiringSoon />
     </View>
   );
   const empty = searching ? (
     <ScreenMessage icon="search" title={t('vault.search.noneTitle')} text={t('vault.search.noneText')} />
-  ) : (
+  ) : !isEmpty ? null : (
     <ScreenMessage icon="people" title={t('vault.home.emptyTitle')} text={t('vault.home.emptyText')}>
       <TextButton icon="add" title={t('vault.collection.new')} onPress={() => setCreating(true)} />
       <TextButton variant="ghost" title={t('backup.restoreTitle')} onPress={onRestore} />
@@ -72,7 +71,7 @@ export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
 
   return (
     <>
-      <ListScreen
+      <VaultListScreen
         title={t('common.tabs.vault')}
         actions={
           !isEmpty && (
@@ -88,15 +87,25 @@ export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
           !isEmpty && <SearchField label={t('vault.search.label')} value={query} onChange={setQuery} />
         }
         footer={!searching && banner}
-        list={{
-          ...vaultList(rows),
-          ListHeaderComponent: searching ? null : header,
-          ListEmptyComponent: empty,
-        }}
+        rows={rows}
+        topic={query}
+        above={searching ? null : header}
+        empty={empty}
+        below={
+          binned > 0 && !searching ? (
+            <TextButton
+              compact
+              variant="ghost"
+              icon="trash-outline"
+              title={t('organise.bin.link', { count: binned })}
+              onPress={() => navigation.navigate('Bin')}
+            />
+          ) : null
+        }
       />
       {creating && <CollectionSheet onClose={() => setCreating(false)} />}
     </>
   );
 }
 
-const styles = StyleSheet.create({ notices: { gap: space.m } });
+const styles = StyleSheet.create({ notices: { gap: space.s } });

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Field, Icon, Touchable } from '@/components';
+import { Chip, ChipGroup, Field, Icon, Touchable } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { radius, space, useTheme } from '@/infrastructure/theme';
 import { COLLECTION_COLORS, type Collection } from '../../domain/model';
@@ -8,6 +8,7 @@ import { groupNameSchema } from '../../domain/names';
 import { useInk } from '../parts/useInk';
 import { useVault, useVaultState } from '../VaultContext';
 import { NameSheet } from './NameSheet';
+import { readyMadeFolders } from './readyMadeFolders';
 
 const COLOR_NAMES = ['sky', 'orange', 'green', 'purple', 'red', 'navy'] as const;
 
@@ -24,6 +25,9 @@ export function CollectionSheet({ collection, onCreated, onClose }: Props) {
   const { colors } = useTheme();
   const nextInTurn = useVaultState(({ collections }) => COLOR_NAMES[collections.length % COLOR_NAMES.length]);
   const [color, setColor] = useState(collection?.color ?? COLLECTION_COLORS[nextInTurn ?? 'sky']);
+  const [folders, setFolders] = useState<string[]>([]);
+  const toggle = (folder: string) =>
+    setFolders(folders.includes(folder) ? folders.filter((other) => other !== folder) : [...folders, folder]);
 
   return (
     <NameSheet
@@ -34,7 +38,7 @@ export function CollectionSheet({ collection, onCreated, onClose }: Props) {
       onSubmit={(name) =>
         collection
           ? vault.updateCollection(collection.id, { name, color })
-          : vault.createCollection({ name, color }).then(onCreated)
+          : vault.createCollection({ name, color }, folders).then(onCreated)
       }
       onClose={onClose}
     >
@@ -60,6 +64,22 @@ export function CollectionSheet({ collection, onCreated, onClose }: Props) {
           })}
         </View>
       </Field>
+      {!collection && (
+        <Field label={t('organise.readyMade.label')}>
+          <ChipGroup label={t('organise.readyMade.label')}>
+            {readyMadeFolders().map((folder) => (
+              <Chip
+                key={folder}
+                multiple
+                title={folder}
+                icon={folders.includes(folder) ? 'checkmark' : 'add'}
+                chosen={folders.includes(folder)}
+                onPress={() => toggle(folder)}
+              />
+            ))}
+          </ChipGroup>
+        </Field>
+      )}
     </NameSheet>
   );
 }

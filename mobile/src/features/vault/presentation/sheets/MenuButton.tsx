@@ -4,11 +4,12 @@ import { t } from '@/infrastructure/localization/translate';
 import { useTheme, type Tone } from '@/infrastructure/theme';
 
 type MenuItem = { icon: IconName; title: string; tone?: Tone } & (
-  { sheet: (close: () => void) => ReactNode } | { run: (close: () => void) => void; busy: boolean }
+  { sheet: (close: () => void) => ReactNode } | { run: (close: () => void) => void; busy?: boolean }
 );
 
 /** A "more" button and its menu. An item either runs, or opens its own sheet in the menu's place. */
-export function MenuButton({ name, items }: { name: string; items: MenuItem[] }) {
+export function MenuButton({ name, items: given }: { name: string; items: (MenuItem | false | null)[] }) {
+  const items = given.filter((item) => !!item);
   const { colors } = useTheme();
   const [open, setOpen] = useState<'menu' | number | null>(null);
   const close = () => setOpen(null);

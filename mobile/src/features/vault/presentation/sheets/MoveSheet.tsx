@@ -6,20 +6,33 @@ import { formatPlace } from '../format';
 import { PlacePicker } from '../parts/PlacePicker';
 import { useCollection, useFolder, useVault } from '../VaultContext';
 
-export function MoveSheet({ document, onClose }: { document: Document; onClose: () => void }) {
+interface Props {
+  documents: Document[];
+  onMoved?: () => void;
+  onClose: () => void;
+}
+
+export function MoveSheet({ documents, onMoved, onClose }: Props) {
   const vault = useVault();
-  const [place, setPlace] = useState<Place>(document);
-  const placeName = formatPlace(useCollection(place.collectionId), useFolder(place.folderId));
+  const [place, setPlace] = useState<Place | null>(documents[0] ?? null);
+  const placeName = formatPlace(useCollection(place?.collectionId), useFolder(place?.folderId));
   const move = useAction(async () => {
-    await vault.moveDocuments([document.id], place);
+    if (!place) return;
+    await vault.moveDocuments(
+      documents.map(({ id }) => id),
+      place,
+    );
     showToast(t('vault.document.movedTo', { place: placeName }));
     onClose();
+    onMoved?.();
   });
-  const unchanged = place.collectionId === document.collectionId && place.folderId === document.folderId;
+  const unchanged = documents.every(
+    ({ collectionId, folderId }) => collectionId === place?.collectionId && folderId === place.folderId,
+  );
 
   return (
     <Sheet
-      title={t('vault.document.moveTitle')}
+      title={t('vault.document.moveTitle', { count: documents.length })}
       onClose={onClose}
       footer={
         <TextButton

@@ -11,13 +11,15 @@ interface Props {
   /** The present name, when renaming. */
   name?: string;
   placeholder?: string;
+  /** The button's words, where the name is not the main thing. The keyboard then waits for a tap. */
+  action?: string;
   /** The sheet closes when this succeeds. A failure is shown under the name, which stays as typed. */
   onSubmit: (name: string) => Promise<unknown>;
   onClose: () => void;
   children?: ReactNode;
 }
 
-export function NameSheet({ title, rule, name, placeholder, onSubmit, onClose, children }: Props) {
+export function NameSheet({ title, rule, name, placeholder, action, onSubmit, onClose, children }: Props) {
   const { control, handleSubmit, setError, formState } = useForm({
     resolver: zodResolver(z.object({ name: rule })),
     defaultValues: { name: name ?? '' },
@@ -27,21 +29,21 @@ export function NameSheet({ title, rule, name, placeholder, onSubmit, onClose, c
       onSubmit(values.name).then(onClose, (error) => setError('name', { message: describeError(error) })),
     ),
   );
-  const action = t(name === undefined ? 'vault.create' : 'common.save');
+  const usualAction = t(name === undefined ? 'vault.create' : 'common.save');
 
   return (
     <Sheet
       title={title}
       onClose={onClose}
       holdsInput={formState.isDirty}
-      footer={<TextButton title={action} busy={submit.busy} onPress={submit.run} />}
+      footer={<TextButton title={action ?? usualAction} busy={submit.busy} onPress={submit.run} />}
     >
       <TextField
         control={control}
         name="name"
         label={t('vault.name')}
         placeholder={placeholder}
-        autoFocus
+        autoFocus={action === undefined}
         selectTextOnFocus
         enterKeyHint="done"
         submitBehavior="submit"

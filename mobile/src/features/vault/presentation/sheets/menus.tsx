@@ -1,12 +1,13 @@
-import { ConfirmSheet, useAction } from '@/components';
+import { use } from 'react';
+import { ConfirmSheet } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
-import { printDocument } from '../../data/printDocument';
-import type { Collection, Document, Folder } from '../../domain/model';
-import { documentNameSchema, groupNameSchema } from '../../domain/names';
+import { sortDocuments } from '../../domain/lists';
+import type { Collection, Folder } from '../../domain/model';
+import { groupNameSchema } from '../../domain/names';
+import { Neighbours } from '../Neighbours';
 import { useVault } from '../VaultContext';
 import { CollectionSheet } from './CollectionSheet';
 import { MenuButton } from './MenuButton';
-import { MoveSheet } from './MoveSheet';
 import { NameSheet } from './NameSheet';
 import { NewFolderSheet } from './NewFolderSheet';
 
@@ -25,7 +26,7 @@ const deleteItem = (title: string, name: string, text: string, remove: () => Pro
   ),
 });
 
-const renameItem = (sheet: Omit<Parameters<typeof NameSheet>[0], 'onClose'>) => ({
+export const renameItem = (sheet: Omit<Parameters<typeof NameSheet>[0], 'onClose'>) => ({
   icon: 'create-outline' as const,
   title: t('vault.rename'),
   sheet: (close: () => void) => <NameSheet {...sheet} onClose={close} />,
@@ -56,12 +57,23 @@ export function CollectionMenu({ collection, count }: { collection: Collection; 
   );
 }
 
-export function FolderMenu({ folder: { id, name } }: { folder: Folder }) {
+export function FolderMenu({ folder: { id, name }, count }: { folder: Folder; count: number }) {
   const vault = useVault();
+  const { ShareSheet } = use(Neighbours);
+  const documentIds = () => {
+    const { documents, settings } = vault.store.getState();
+    const inside = documents.filter(({ folderId }) => folderId === id);
+    return sortDocuments(inside, settings.sorting[id] ?? 'date').map((document) => document.id);
+  };
   return (
     <MenuButton
       name={name}
       items={[
+        count > 0 && {
+          icon: 'share-outline',
+          title: t('organise.selection.shareFolder'),
+          sheet: (close) => <ShareSheet documentIds={documentIds()} onClose={close} />,
+        },
         renameItem({
           title: t('vault.folder.rename'),
           rule: groupNameSchema,
@@ -70,37 +82,6 @@ export function FolderMenu({ folder: { id, name } }: { folder: Folder }) {
         }),
         deleteItem(t('vault.folder.delete'), name, t('vault.folder.deleteText'), () =>
           vault.deleteFolder(id),
-        ),
-      ]}
-    />
-  );
-}
-
-export function DocumentMenu({ document }: { document: Document }) {
-  const vault = useVault();
-  const { id, name } = document;
-  const print = useAction(async (close: () => void) => {
-    await printDocument(vault, document);
-    close();
-  });
-  return (
-    <MenuButton
-      name={name}
-      items={[
-        renameItem({
-          title: t('vault.document.rename'),
-          rule: documentNameSchema,
-          name,
-          onSubmit: (typed) => vault.renameDocument(id, typed),
-        }),
-        {
-          icon: 'folder-open-outline',
-          title: t('vault.document.move'),
-          sheet: (close) => <MoveSheet document={document} onClose={close} />,
-        },
-        { icon: 'print-outline', title: t('vault.document.print'), ...print },
-        deleteItem(t('vault.document.delete'), name, t('vault.document.deleteText'), () =>
-          vault.deleteDocuments([id]),
         ),
       ]}
     />

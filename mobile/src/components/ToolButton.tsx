@@ -1,6 +1,8 @@
 import { StyleSheet, View } from 'react-native';
-import { AppText, Icon, Touchable, type IconName } from '@/components';
 import { space, useTheme } from '@/infrastructure/theme';
+import { AppText } from './AppText';
+import { Icon, type IconName } from './Icon';
+import { Touchable } from './Touchable';
 
 interface Props {
   icon: IconName;

@@ -1,0 +1,1 @@
+export { hasRoom } from './domain/freeTier';

@@ -1,0 +1,20 @@
+import { createContext, type ComponentType } from 'react';
+import type { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
+
+interface Services {
+  /** The share options, open for as long as they are rendered. */
+  ShareSheet: ComponentType<{ documentIds: string[]; onClose: () => void }>;
+  /** Whether a link, a Quick Share or a friend can still show any of them. */
+  anyShared: (documentIds: string[]) => boolean;
+  hasRoom: (documents: number) => boolean;
+  /** As `hasRoom`, but the owner first gets the chance to make room. */
+  askForRoom: (navigation: ReturnType<typeof useAppNavigation>, documents: number) => Promise<boolean>;
+}
+
+/** What the vault's screens need of Sharing and Premium. Those import the vault, so the app folder supplies it. */
+export const Neighbours = createContext<Services>({
+  ShareSheet: () => null,
+  anyShared: () => false,
+  hasRoom: () => true,
+  askForRoom: async () => true,
+});
