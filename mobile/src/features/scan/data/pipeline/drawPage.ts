@@ -8,7 +8,9 @@ import { sizeOf, type SkiaScope } from '@/infrastructure/imaging/SkiaScope';
 import type { RgbaImage, Size } from '@/infrastructure/imaging/types';
 import { timesA4 } from '@/infrastructure/pdf/sheets';
 
-import { lightMap, thresholdMap } from '../../domain/cleaning/filterMaps';
+import { colourlessSize, finenessOf } from '../../domain/cleaning/colourless';
+import { inkMap, lightMap } from '../../domain/cleaning/filterMaps';
+import { AS_THE_EYE_SEES, greyMixFor } from '../../domain/cleaning/greyMix';
 import { GRID_CELLS } from '../../domain/cleaning/grid';
 import type { PageSamples, PageSurvey } from '../../domain/cleaning/pageSurvey';
 import { SURROUND } from '../../domain/cleaning/surroundings';
@@ -62,28 +64,39 @@ export async function samplePage(
 
 export type Cleaning = { filter: Exclude<Filter, 'original'>; survey: PageSurvey };
 
-type Pass = Pick<ShaderJob, 'source' | 'images'>;
+type Pass = Pick<ShaderJob, 'source' | 'uniforms' | 'images'>;
 
 async function passFor(
   { scope, shaders, pause }: Workbench,
   size: Size,
+  fineness: number,
   cleaning: Cleaning | null,
 ): Promise<Pass> {
   if (!cleaning || (cleaning.filter === 'colour' && cleaning.survey.asItIs))
-    return { source: CROP_ONLY, images: [] };
+    return { source: CROP_ONLY, uniforms: [], images: [] };
   const { filter, survey } = cleaning;
   const stretched = (map: RgbaImage) => ({
     image: scope.imageOf(map),
     matrix: [size.width / map.width, 0, 0, 0, size.height / map.height, 0, 0, 0, 1],
   });
-  if (filter === 'bw') return { source: BLACK_AND_WHITE, images: [stretched(thresholdMap(survey))] };
+  const greyMix = filter === 'colour' ? AS_THE_EYE_SEES : greyMixFor(survey.samples.surrounded);
+  await pause();
+  if (filter === 'bw') {
+    const map = await inkMap(survey, greyMix, fineness, pause);
+    return { source: BLACK_AND_WHITE, uniforms: [...greyMix], images: [stretched(map)] };
+  }
   // In steps, so that there are few tables to keep.
   const contrast = Math.round(survey.contrast * 5) / 5;
-  const uniforms = [contrast, Number(survey.plain), Number(filter === 'colour')];
+  const switches = [survey.plain, !survey.asItIs, filter === 'colour'].map(Number);
+  const uniforms = [contrast, ...switches, ...greyMix];
   const tones = await shaders.table({ source: TONES, uniforms, size: TONE_TABLE.size }, pause);
   return {
     source: EVEN_LIGHT,
-    images: [stretched(lightMap(survey)), { image: scope.imageOf(tones), matrix: TONE_TABLE.matrix }],
+    uniforms: [],
+    images: [
+      stretched(await lightMap(survey, pause)),
+      { image: scope.imageOf(tones), matrix: TONE_TABLE.matrix },
+    ],
   };
 }
 
@@ -105,12 +118,12 @@ export async function drawPage(
   cleaning: Cleaning | null,
 ): Promise<SkImage> {
   const { scope, shaders, pause } = bench;
-  const size = shrinkToFit(layout.size, { pixels: MAX_PAGE_PIXELS * timesA4(layout.size) });
+  const inColour = shrinkToFit(layout.size, { pixels: MAX_PAGE_PIXELS * timesA4(layout.size) });
+  const size =
+    !cleaning || cleaning.filter === 'colour' ? inColour : colourlessSize(inColour, cleaning.filter);
   const placed = straightened(photo, layout, size);
-  const pass = await passFor(bench, size, cleaning);
-  const page = scope.imageOf(
-    await shaders.run({ ...pass, uniforms: [], images: [placed, ...pass.images], size }, pause),
-  );
+  const pass = await passFor(bench, size, finenessOf(inColour), cleaning);
+  const page = scope.imageOf(await shaders.run({ ...pass, images: [placed, ...pass.images], size }, pause));
   const inFrame = layout.region.every(({ x, y }) => Math.min(x, y) >= 0 && Math.max(x, y) <= 1);
   return inFrame ? page : whitenedOutside(scope, page, placed);
 }

@@ -1,6 +1,5 @@
 import { SAMPLE_PARTS, samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 
-import { WHOLE_PHOTO } from '../../domain/quad';
 import {
   altered,
   colourError,
@@ -115,7 +114,7 @@ test.each(['colour', 'bw'])('%s keeps lone marks too fine for the screen copy to
     '<rect x="10" y="20" width="80" height="0.1" fill="#bbb"/><rect x="50" y="40" width="0.2" height="0.15" fill="#888"/>';
   const screen = await printed('<rect width="100" height="100" fill="#fff"/>', 'over');
   const original = await overlaid(await altered(screen, (image) => image.resize(1000)), marks);
-  const { full } = await pipeline.render({ original, screen }, { crop: WHOLE_PHOTO, rotation: 0, filter });
+  const { full } = await pipeline.render({ original, screen }, { crop: screen.corners, rotation: 0, filter });
   for (const around of [
     { x: 0.1, y: 0.195, width: 0.8, height: 0.01 },
     { x: 0.495, y: 0.395, width: 0.01, height: 0.01 },

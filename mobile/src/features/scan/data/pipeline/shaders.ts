@@ -1,9 +1,20 @@
+import { GREYSCALE_BLACK } from '../../domain/cleaning/colourless';
 import { MAP_SCALE } from '../../domain/cleaning/filterMaps';
+import { COLOUR_WEIGHT } from '../../domain/cleaning/greyMix';
 
 // SkSL, over the straightened page. Without a GPU each operation costs about 14 ns a pixel, so the shaders that run
 // over a whole page do very little, and look the rest up in a table.
 
 const LUMA = 'float3(0.3, 0.59, 0.11)';
+
+const GREY_OF = `
+uniform float3 greyMix;
+float greyOf(float3 colour) {
+  return mix(dot(colour, greyMix), min(colour.r, min(colour.g, colour.b)), ${COLOUR_WEIGHT});
+}`;
+
+/** Up to this much darker than the light is the paper's grain, and turns white. Twice as much is kept whole. */
+const GRAIN = 0.028;
 
 export const CROP_ONLY = `
 uniform shader photo;
@@ -22,22 +33,23 @@ export const TONE_TABLE = {
 
 /** Draws the table: it darkens colourless ink, which lenses wash out, and whitens the grain of the paper. */
 export const TONES = `
-uniform float contrast, bleach, saturation;
+uniform float contrast, bleach, darken, saturation;
+${GREY_OF}
 half4 main(float2 at) {
   float2 entry = floor(at) - float2(0, 1);
   float2 square = floor(entry / ${SQUARE});
   if (square.y < 0 || square.y > 1) return half4(saturate(square.y));
-  float onPaper = 1 - square.y;
+  float onPaper = darken * (1 - square.y);
   float3 colour = float3((entry - square * ${SQUARE}) / ${SQUARE - 1}, square.x / ${BLUES - 1});
-  colour = saturate(1 - (1 - colour) * mix(1, contrast, onPaper));
-  float grey = dot(colour, ${LUMA});
+  float depth = 1 - greyOf(colour);
+  colour = mix(colour, float3(1), bleach * saturate(2 - depth / ${GRAIN}));
+  colour = pow(colour, float3(mix(1, contrast, onPaper)));
   float palest = min(colour.r, min(colour.g, colour.b));
   float strongest = max(colour.r, max(colour.g, colour.b));
-  float paper = bleach * saturate((grey + palest - 1.72) * 5.5);
   float ink = onPaper * saturate((0.72 - strongest) * 2);
   float vivid = mix(1, saturate((strongest - palest - 0.04) * 7), ink);
-  colour = mix(float3(grey), colour, saturation * vivid) * (1 - 0.5 * ink);
-  return half4(mix(colour, float3(1), paper), 1);
+  colour = mix(float3(greyOf(colour)), colour, saturation * vivid) * (1 - 0.45 * ink);
+  return half4(mix(colour, float3(1), ${GREYSCALE_BLACK} * (1 - saturation)), 1);
 }`;
 
 const LAST = (SQUARE - 1) / SQUARE;
@@ -55,12 +67,20 @@ half4 main(float2 at) {
   return tones.eval(entry.rg + floor(entry.ba));
 }`;
 
+/**
+ * Stretches from the paper to the nearest writing, most steeply halfway, where a stroke ends. It never cuts, so what
+ * lies between the two, such as pencil beside print or the band behind a heading, stays as a grey.
+ */
 export const BLACK_AND_WHITE = `
 uniform shader photo, map;
+${GREY_OF}
 half4 main(float2 at) {
   float4 cell = map.eval(at);
   float4 seen = photo.eval(at);
-  return half4(float3(saturate((dot(seen.rgb, ${LUMA}) / cell.r - cell.g) / cell.b * 0.5 + 0.5)), seen.a);
+  float depth = 1 - greyOf(seen.rgb) / cell.r;
+  float ink = min(depth, 2 * (depth - ${GRAIN})) / cell.g;
+  ink = mix(ink, saturate(ink * 4 - 1.7), 0.4 * cell.b);
+  return half4(float3(saturate(1 - ink)), seen.a);
 }`;
 
 const TAPS = [-3 / 8, -1 / 8, 1 / 8, 3 / 8];

@@ -1,47 +1,54 @@
-import type { Backdrop } from './backdrop';
+import { grown, type ColourGrid } from './grid';
 
-/** As a step in level. */
-const CLEARLY_DARKER = 0.1;
+/** Paper that is darker than this share of what encloses it is a mark. Less is a wrinkle. */
+const CLEARLY_DARKER = 0.945;
+/** In cells: how far a soft mark fades out beyond that. */
+const FADE = 3;
+/** In cells: a shadow that comes this near the border reaches it, since a pale table may show beyond. */
+const BORDER = 4;
 
-/** Most of the fall across six cells lies in the middle two, unlike on the slope of a shadow. */
-function fallsSharply(level: Float32Array, cell: number, step: number): boolean {
-  const fall = (reach: number) => (level[cell - reach * step] ?? NaN) - (level[cell + reach * step] ?? NaN);
-  return fall(1) > CLEARLY_DARKER && fall(1) > 0.6 * fall(3);
-}
-
-/**
- * Takes back the parts of a picture that were mistaken for paper, having run into it through a pale patch of its
- * outline. A shadow comes in from the border, and gently. These have lighter paper on all four sides, and an edge
- * between them and it on at least two.
- */
-export function dropEnclosedCells({ width, height, level }: Backdrop, paper: Uint8Array): void {
-  const lighterSides = new Uint8Array(paper.length);
-  const edgedSides = new Uint8Array(paper.length);
-  const walk = (start: number, step: number, count: number) => {
-    let lightest = 0;
-    let pastEdge = 0;
-    for (let cell = start, end = start + step * count; cell !== end; cell += step) {
-      const here = level[cell] ?? 0;
-      if (!paper[cell]) {
-        if (fallsSharply(level, cell, step)) pastEdge = 1;
-      } else if (here > lightest - CLEARLY_DARKER) {
-        pastEdge = 0;
-        if (here > lightest) lightest = here;
-      } else {
-        lighterSides[cell] = (lighterSides[cell] ?? 0) + 1;
-        edgedSides[cell] = (edgedSides[cell] ?? 0) + pastEdge;
-      }
-    }
+/** For each cell, the lightest paper that must be crossed to reach it from the border, by the darkest way. */
+function lightestOnTheWay({ width, height, green }: ColourGrid, paper: Uint8Array): Int16Array {
+  const lightest = new Int16Array(paper.length).fill(-1);
+  // A queue for each of the 256 levels, as linked lists.
+  const first = new Int32Array(256).fill(-1);
+  const next = new Int32Array(paper.length);
+  const reach = (cell: number, from: number) => {
+    const own = paper[cell] ? (green[cell] ?? 0) : 0;
+    const level = (lightest[cell] = own < from ? from : own < 255 ? own | 0 : 255);
+    next[cell] = first[level] ?? -1;
+    first[level] = cell;
   };
   for (let y = 0; y < height; y++) {
-    walk(y * width, 1, width);
-    walk((y + 1) * width - 1, -1, width);
+    const acrossAll = y < BORDER || y >= height - BORDER;
+    for (let x = 0; x < width; x++) {
+      if (!acrossAll && x === BORDER) x = Math.max(x, width - BORDER);
+      reach(y * width + x, 0);
+    }
   }
-  for (let x = 0; x < width; x++) {
-    walk(x, width, height);
-    walk(paper.length - 1 - x, -width, height);
+  for (let level = 0; level < first.length; level++) {
+    for (let cell = first[level] ?? -1; cell >= 0; cell = first[level] ?? -1) {
+      first[level] = next[cell] ?? -1;
+      // A step off the end of a row lands on the border, which is reached already.
+      if (lightest[cell - 1] === -1) reach(cell - 1, level);
+      if (lightest[cell + 1] === -1) reach(cell + 1, level);
+      if (lightest[cell - width] === -1) reach(cell - width, level);
+      if (lightest[cell + width] === -1) reach(cell + width, level);
+    }
   }
-  for (let cell = lighterSides.indexOf(4); cell >= 0; cell = lighterSides.indexOf(4, cell + 1)) {
-    if ((edgedSides[cell] ?? 0) >= 2) paper[cell] = 0;
+  return lightest;
+}
+
+/** A shadow comes in from the border. What has lighter paper all round it is on the page, however soft its edge. */
+export function dropEnclosedCells(colours: ColourGrid, paper: Uint8Array): void {
+  const { width, green } = colours;
+  const lightest = lightestOnTheWay(colours, paper);
+  const marks = new Uint8Array(paper.length);
+  for (let cell = 0; cell < paper.length; cell++) {
+    if (paper[cell] && (green[cell] ?? 0) + 1.5 < CLEARLY_DARKER * (lightest[cell] ?? 0)) marks[cell] = 1;
+  }
+  const near = grown(marks, width, FADE);
+  for (let cell = near.indexOf(1); cell >= 0; cell = near.indexOf(1, cell + 1)) {
+    if ((green[cell] ?? 0) + 2 < (lightest[cell] ?? 0)) paper[cell] = 0;
   }
 }

@@ -21,6 +21,12 @@ export const copyOf = ({ width, height, red, green, blue }: ColourGrid): ColourG
   blue: blue.slice(),
 });
 
+export function scaleCell({ red, green, blue }: ColourGrid, cell: number, factor: number): void {
+  red[cell] = factor * (red[cell] ?? 0);
+  green[cell] = factor * (green[cell] ?? 0);
+  blue[cell] = factor * (blue[cell] ?? 0);
+}
+
 export const lumaOf = (red: number, green: number, blue: number): number =>
   0.3 * red + 0.59 * green + 0.11 * blue;
 
@@ -32,29 +38,41 @@ export function lumasOf({ pixels, width, height }: RgbaImage): Int32Array {
   return lumas;
 }
 
-function extremeAlong(values: Int32Array, step: number, lineLength: number, sign: 1 | -1): Int32Array {
-  const result = new Int32Array(values.length);
-  for (let line = 0; line < values.length; line += lineLength) {
-    const end = line + lineLength;
-    for (let cell = line; cell < end; cell++) {
-      let best = values[cell] ?? 0;
-      const before = cell - step >= line ? (values[cell - step] ?? 0) : best;
-      const after = cell + step < end ? (values[cell + step] ?? 0) : best;
-      if ((before - best) * sign > 0) best = before;
-      result[cell] = (after - best) * sign > 0 ? after : best;
+/** In place, along `lines` rows or columns. It reads each cell once, which is what takes time without a JIT. */
+function extremeAlong(
+  values: Int32Array,
+  step: number,
+  lines: number,
+  lineStep: number,
+  largest: boolean,
+): void {
+  const span = (values.length / lines - 1) * step;
+  for (let first = 0; first < lines * lineStep; first += lineStep) {
+    let here = values[first] ?? 0;
+    let withLast = here;
+    for (let cell = first, last = first + span; cell < last; cell += step) {
+      const next = values[cell + step] ?? 0;
+      const withNext = next > here === largest ? next : here;
+      values[cell] = withNext > withLast === largest ? withNext : withLast;
+      withLast = withNext;
+      here = next;
     }
+    values[first + span] = withLast;
   }
+}
+
+function extremeAround(values: Int32Array, width: number, largest: boolean): Int32Array {
+  const result = values.slice();
+  extremeAlong(result, 1, values.length / width, width, largest);
+  extremeAlong(result, width, width, 1, largest);
   return result;
 }
 
-const extremeAround = (values: Int32Array, width: number, sign: 1 | -1) =>
-  extremeAlong(extremeAlong(values, 1, width, sign), width, values.length, sign);
-
 /** For each cell, the largest value among it and its eight neighbours. */
 export const largestAround = (values: Int32Array, width: number): Int32Array =>
-  extremeAround(values, width, 1);
+  extremeAround(values, width, true);
 export const smallestAround = (values: Int32Array, width: number): Int32Array =>
-  extremeAround(values, width, -1);
+  extremeAround(values, width, false);
 
 export const inverse = (mask: Uint8Array): Uint8Array => mask.map((set) => 1 - set);
 

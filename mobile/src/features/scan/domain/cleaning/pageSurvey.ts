@@ -2,12 +2,13 @@ import type { Pause } from '@/infrastructure/imaging/pacing';
 import type { RgbaImage, Size } from '@/infrastructure/imaging/types';
 
 import type { PageLayout } from '../pageLayout';
-import { backdropOf } from './backdrop';
+import { backdropOf, type Backdrop } from './backdrop';
 import { findBarePaper } from './barePaper';
-import { grown, inverse, lumasOf, type ColourGrid } from './grid';
+import { edgesOf, type Edges } from './edges';
+import { grown, inverse, type ColourGrid } from './grid';
 import { paperLook, type PaperLook } from './paperLook';
 import { sliversOf } from './slivers';
-import { contrastGain, INK_BELOW, subjectOf } from './subject';
+import { contrastGain, subjectOf } from './subject';
 
 /** The straightened page on the grid: the lightest and the darkest colour in each cell. */
 export interface PageSamples {
@@ -17,16 +18,17 @@ export interface PageSamples {
   surrounded: RgbaImage;
 }
 
-/** What the filters need to know about each cell of a page. */
+/** What the filters need to know about each cell of a page. `light` and `ground` are guesses, yet to be checked. */
 export interface PageSurvey extends PaperLook {
+  samples: PageSamples;
+  backdrop: Backdrop;
+  edges: Edges;
   /** The paper itself, tint included, which black-and-white turns white. */
   ground: ColourGrid;
   /** 1 in and around pictures and solid areas, whose tones are left as they are. */
   pictures: Uint8Array;
   /** 1 where the crop took in a strip of table. */
   slivers: Uint8Array;
-  /** The luma of the darkest thing in the cell. */
-  darkest: Int32Array;
   /** Above 1 when all the writing is faint. */
   contrast: number;
   /** True for a scene, a screenshot or a scan, whose colours need no cleaning. */
@@ -38,56 +40,51 @@ function picturesOf(paper: Uint8Array, width: number): Uint8Array {
   return grown(inverse(grown(paper, width, 2)), width, 3);
 }
 
-function whiteLight({ width, height }: Size): PaperLook {
+function whiteLight({ width, height }: Size): ColourGrid {
   const white = new Float32Array(width * height).fill(255);
-  return { light: { width, height, red: white, green: white, blue: white }, plain: false };
+  return { width, height, red: white, green: white, blue: white };
 }
 
 export async function surveyPage(
   samples: PageSamples,
-  { cropped, cardShaped }: PageLayout,
+  { cropped, cardShaped, margin }: PageLayout,
   pause: Pause,
 ): Promise<PageSurvey> {
-  const backdrop = backdropOf(samples.brightest);
-  const { width, height } = backdrop;
+  const backdrop = await backdropOf(samples.brightest, samples.darkest, pause);
   await pause();
-  const darkest = lumasOf(samples.darkest);
-  const bare = await findBarePaper(backdrop, cropped, pause);
+  const edges = await edgesOf(backdrop, pause);
   await pause();
-  const subject = bare ? subjectOf(backdrop, bare, darkest, cropped) : 'scene';
-  const nowhere = new Uint8Array(darkest.length);
-  const untouched = whiteLight(backdrop);
-  if (!bare || subject === 'scene')
-    return {
-      ...untouched,
-      ground: untouched.light,
-      pictures: nowhere.slice().fill(1),
-      slivers: nowhere,
-      darkest,
-      contrast: 1,
-      asItIs: true,
-    };
+  const bare = await findBarePaper(backdrop, edges, pause);
+  await pause();
+  const white = whiteLight(backdrop);
+  const untouched: PageSurvey = {
+    samples,
+    backdrop,
+    edges,
+    light: white,
+    ground: white,
+    plain: false,
+    pictures: new Uint8Array(backdrop.luma.length).fill(1),
+    slivers: new Uint8Array(backdrop.luma.length),
+    contrast: 1,
+    asItIs: true,
+  };
+  const subject = bare ? subjectOf(backdrop, bare, cropped) : 'scene';
+  if (!bare || subject === 'scene') return untouched;
 
-  const look =
-    subject === 'cleanPage'
-      ? untouched
-      : paperLook(backdrop, bare, cropped ? samples.surrounded : null, cardShaped);
+  const { mask, ground, reversed } = bare;
+  const page = { ...untouched, ground, ...(!reversed && { pictures: picturesOf(mask, backdrop.width) }) };
+  if (subject === 'cleanPage') return page;
+
   await pause();
-  const paper = bare.mask;
-  const isBlank = (cell: number) =>
-    paper[cell] === 1 && (darkest[cell] ?? 0) > INK_BELOW * (backdrop.luma[cell] ?? 0);
-  const slivers =
-    cropped && look.plain
-      ? sliversOf({ width, height, paper, isBlank, surrounded: samples.surrounded })
-      : nowhere;
-  const contrast = look.plain ? contrastGain(backdrop, paper, darkest) : 1;
+  const look = await paperLook(backdrop, bare, cropped ? samples.surrounded : null, cardShaped, pause);
+  await pause();
   return {
+    ...page,
     ...look,
-    ground: bare.ground,
-    pictures: picturesOf(paper, width),
-    slivers,
-    darkest,
-    contrast,
-    asItIs: subject === 'cleanPage',
+    // A margin of table, which shows a card's edges, stays.
+    ...(look.plain && margin.x < 0 && { slivers: sliversOf(backdrop, bare, samples.surrounded) }),
+    contrast: look.plain && look.light === ground ? contrastGain(backdrop, mask) : 1,
+    asItIs: false,
   };
 }

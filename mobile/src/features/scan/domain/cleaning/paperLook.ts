@@ -1,3 +1,4 @@
+import type { Pause } from '@/infrastructure/imaging/pacing';
 import type { RgbaImage } from '@/infrastructure/imaging/types';
 
 import type { Backdrop } from './backdrop';
@@ -75,7 +76,7 @@ function huePattern(backdrop: Backdrop, mask: Uint8Array): number {
 }
 
 /** The light's broad changes alone, from the brightest cell of each block, so that patterns and faces keep their tones. */
-function broadLight({ light, mask }: BarePaper): ColourGrid {
+function broadLight({ light, mask }: BarePaper, pause: Pause): Promise<ColourGrid> {
   const { width, height } = light;
   const block = 2 * BLOCK;
   const columns = Math.ceil(width / block);
@@ -86,7 +87,7 @@ function broadLight({ light, mask }: BarePaper): ColourGrid {
   }
   const known = new Uint8Array(mask.length);
   for (const cell of brightest) known[cell] = 1;
-  return filledIn(light, known);
+  return filledIn(light, known, pause);
 }
 
 /** Evens out brightness alone, so that the paper keeps its colours. `warmth` is the part put down to the lamp. */
@@ -105,12 +106,13 @@ function tintedLight(light: ColourGrid, warmth: number): ColourGrid {
 }
 
 /** `surrounded` is null for a whole photo, which has nothing around it. */
-export function paperLook(
+export async function paperLook(
   backdrop: Backdrop,
   bare: BarePaper,
   surrounded: RgbaImage | null,
   cardShaped: boolean,
-): PaperLook {
+  pause: Pause,
+): Promise<PaperLook> {
   const { light, ground, mask, main } = bare;
   const patterned =
     light === ground && huePattern(backdrop, mask) > MAX_HUE_PATTERN[cardShaped ? 'card' : 'page'];
@@ -120,8 +122,11 @@ export function paperLook(
     (surrounded !== null && isTintedBesideTable(surrounded, main)) ||
     (cardShaped && Math.abs(main.warmth) > 0.2);
   if (!dyed && !patterned) return { light, plain: true };
+  await pause();
+  const broad = patterned || cardShaped ? await broadLight(bare, pause) : light;
+  await pause();
   return {
-    light: tintedLight(patterned || cardShaped ? broadLight(bare) : light, dyed ? 0 : 0.4 * main.warmth),
+    light: tintedLight(broad, dyed ? 0 : 0.4 * main.warmth),
     plain: false,
   };
 }

@@ -1,5 +1,7 @@
 import type { RgbaImage, Size } from '@/infrastructure/imaging/types';
 
+import type { Backdrop } from './backdrop';
+import type { BarePaper } from './barePaper';
 import { SURROUND } from './surroundings';
 
 /** The deepest that a curled or folded edge falls inside the straight crop, as a share of the page's short side. */
@@ -8,11 +10,17 @@ const MAX_DEPTH = 0.16;
 const STRIP = { minLength: 6, endDepth: 3, slope: 0.7 };
 /** Table inside and outside the crop differ by less than this share of the step to the paper. */
 const SAME_SURFACE = 0.2;
+/** In cells: how much of a strip the page's own edge can cross. */
+const EDGE = 2;
+/** As shares of the paper's brightness. A cell whose tones differ by more than `EVEN` holds a mark, and is never whitened. */
+const DIMMEST_PAPER = 0.7;
+const EVEN = { paper: 0.1, table: 0.25 };
 
-export interface PageCells extends Size {
-  /** 1 where the page shows paper, written on or not. */
-  paper: Uint8Array;
-  isBlank: (cell: number) => boolean;
+interface PageCells extends Size {
+  /** Whether any of the cell is paper, written on or not. */
+  showsPaper: (cell: number) => boolean;
+  /** Whether the cell is of one tone, be it paper or table. */
+  isEven: (cell: number) => boolean;
   /** The colour of each cell, with `SURROUND` more on every side. */
   surrounded: RgbaImage;
 }
@@ -21,12 +29,13 @@ export interface PageCells extends Size {
 type Side = (along: number, depth: number) => [number, number];
 
 /** How many cells lie between the border and blank paper: none if that is too far, or if writing lies between. */
-function depthAt({ width, height, paper, isBlank }: PageCells, start: number, inwards: number): number {
+function depthAt({ width, height, showsPaper, isEven }: PageCells, start: number, inwards: number): number {
+  const isBlank = (cell: number) => showsPaper(cell) && isEven(cell);
   const maxDepth = MAX_DEPTH * Math.min(width, height);
   let solid = 0;
-  while (solid <= maxDepth && !paper[start + solid * inwards]) solid++;
+  while (solid <= maxDepth && !showsPaper(start + solid * inwards)) solid++;
   // The page's own edge crosses a cell or two, which look like paper with a line on it.
-  for (let depth = solid; depth <= Math.min(solid + 2, maxDepth); depth++) {
+  for (let depth = solid; depth <= Math.min(solid ? solid + EDGE : 1, maxDepth); depth++) {
     if (isBlank(start + depth * inwards) && isBlank(start + (depth + 1) * inwards)) return depth;
   }
   return 0;
@@ -54,10 +63,6 @@ const bridged = (depths: number[]) =>
 
 const tapers = (depths: number[]) => depths.every((depth, at) => depth <= STRIP.endDepth + STRIP.slope * at);
 
-/** Keeps one depth, with room for writing, along half of its side. */
-const isBand = (depths: number[], sideLength: number) =>
-  [2, 3].some((even) => depths.filter((depth) => depth === even).length > sideLength / 2);
-
 function markSide(page: PageCells, slivers: Uint8Array, length: number, side: Side) {
   const cellAt = (along: number, depth: number) => {
     const [x, y] = side(along, depth);
@@ -70,9 +75,13 @@ function markSide(page: PageCells, slivers: Uint8Array, length: number, side: Si
     const strip = depths.slice(from, to);
     // One end is enough: the other may run into a corner, or into a paler part of the table.
     if (strip.length < STRIP.minLength || !(tapers(strip) || tapers([...strip].reverse()))) continue;
-    const harmless = isBand(strip, length) ? 1 : STRIP.endDepth;
+    const isMarked = (_depth: number, at: number) => {
+      const length = Math.min(...depths.slice(Math.max(0, from + at - 1), from + at + 2)) - EDGE - 1;
+      return Array.from({ length }, (_, step) => cellAt(from + at, step)).some((cell) => !page.isEven(cell));
+    };
+    if (strip.some(isMarked)) continue;
     const deep = strip.flatMap((depth, at) =>
-      depth > harmless ? [goesOnOutside(page.surrounded, side, from + at, depth)] : [],
+      depth > 1 ? [goesOnOutside(page.surrounded, side, from + at, depth)] : [],
     );
     if (deep.filter(Boolean).length < deep.length / 3) continue;
     // One cell more on every side, which is blank, so that the mask's soft edge falls on paper.
@@ -83,8 +92,18 @@ function markSide(page: PageCells, slivers: Uint8Array, length: number, side: Si
 }
 
 /** 1 for the cells where the table shows inside the crop, since a page's edges are never quite straight. */
-export function sliversOf(page: PageCells): Uint8Array {
-  const { width, height } = page;
+export function sliversOf(
+  backdrop: Backdrop,
+  { mask, ground }: BarePaper,
+  surrounded: RgbaImage,
+): Uint8Array {
+  const { width, height, lightest, darkest } = backdrop;
+  const ofPaper = (luma: number, cell: number) => luma / (ground.green[cell] ?? 0);
+  const showsPaper = (cell: number) => mask[cell] === 1 && ofPaper(lightest[cell] ?? 0, cell) > DIMMEST_PAPER;
+  const isEven = (cell: number) =>
+    ofPaper((lightest[cell] ?? 0) - (darkest[cell] ?? 0), cell) <
+    (showsPaper(cell) ? EVEN.paper : EVEN.table);
+  const page = { width, height, showsPaper, isEven, surrounded };
   const slivers = new Uint8Array(width * height);
   markSide(page, slivers, width, (along, depth) => [along, depth]);
   markSide(page, slivers, width, (along, depth) => [along, height - 1 - depth]);

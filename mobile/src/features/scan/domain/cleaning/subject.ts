@@ -1,9 +1,6 @@
-import type { Backdrop } from './backdrop';
+import { INK_BELOW, type Backdrop } from './backdrop';
 import type { BarePaper } from './barePaper';
 import { lumaOf, quantile } from './grid';
-
-/** A cell holds writing when its darkest part is below this share of the paper. */
-export const INK_BELOW = 0.85;
 
 /** Statistics read every so many cells. */
 const STRIDE = 5;
@@ -21,12 +18,7 @@ function liesOnFlatGround({ level, width }: Backdrop, cell: number): boolean {
 }
 
 /** A sky or a wall is as smooth as paper. Only paper carries thin dark marks on a flat ground, and no light ones. */
-export function subjectOf(
-  backdrop: Backdrop,
-  { mask, ground: light }: BarePaper,
-  darkest: Int32Array,
-  cropped: boolean,
-): Subject {
+export function subjectOf(backdrop: Backdrop, { mask, ground: light }: BarePaper, cropped: boolean): Subject {
   const papers: number[] = [];
   let [marks, writing, lightMarks] = [0, 0, 0];
   for (let cell = 0; cell < mask.length; cell += STRIDE) {
@@ -34,12 +26,13 @@ export function subjectOf(
     if ((backdrop.luma[cell] ?? 0) > 1.5 * lit) lightMarks++;
     if (!mask[cell]) continue;
     papers.push(lit);
-    if ((darkest[cell] ?? 0) >= INK_BELOW * lit) continue;
+    if ((backdrop.darkest[cell] ?? 0) >= INK_BELOW * lit) continue;
     marks++;
     if (liesOnFlatGround(backdrop, cell)) writing++;
   }
   const [dim, usual] = [quantile(papers, 0.1), quantile(papers, 0.5)];
-  if (!cropped && usual >= 252 && dim >= 238) return 'cleanPage';
+  const even = quantile(papers, 0.9) - dim < 2;
+  if (usual >= 252 ? dim >= 238 : even && !cropped) return 'cleanPage';
   if (lightMarks > marks / 2) return 'scene';
   const paperShare = (papers.length * STRIDE) / mask.length;
   // The less of the picture is paper, the plainer its writing has to be.
@@ -53,7 +46,7 @@ export function subjectOf(
 const FAINT = { wantedContrast: 0.45, maxGain: 1.8, minMarks: 20 };
 
 /** 1 for a page that has any dark writing. */
-export function contrastGain({ luma }: Backdrop, paper: Uint8Array, darkest: Int32Array): number {
+export function contrastGain({ luma, darkest }: Backdrop, paper: Uint8Array): number {
   const contrasts: number[] = [];
   for (let cell = 0; cell < paper.length; cell += STRIDE) {
     const share = (darkest[cell] ?? 0) / (luma[cell] ?? 0);
