@@ -72,10 +72,11 @@ export const isEmpty = ({ pages, awaited, editing }: Draft): boolean =>
 
 export const mostPages = ({ editing }: Draft): number => (editing ? MAX_DOCUMENT_PAGES : MAX_SCAN_PAGES);
 
-export const editsOf = ({ crop, rotation, filter }: Recipe): PageEdits => ({
+export const editsOf = ({ crop, rotation, filter, fromSavedPage }: Recipe): PageEdits => ({
   crop: crop ?? WHOLE_PHOTO,
   rotation,
   filter,
+  fromSavedPage,
 });
 
 export function editsKey(page: Recipe): string {

@@ -12,4 +12,6 @@ export interface PageEdits {
   crop: Quad;
   rotation: Rotation;
   filter: Filter;
+  /** The capture is a saved page, which keeps its pixels even past a page's usual limit, as a card sheet must. */
+  fromSavedPage?: boolean;
 }

@@ -22,6 +22,12 @@ test('a large photo becomes a page of at most 4 MP, with a preview of a few kilo
   for (const { width, height } of [full, preview, thumbnail]) expect(width / height).toBeCloseTo(0.75, 2);
 });
 
+test('a saved page that is turned keeps all its pixels', async () => {
+  const saved = await altered(photo, (image) => image.resize(1800, 2400));
+  const turned = await pipeline.renderQuick(saved, { ...asItIs, rotation: 90, fromSavedPage: true });
+  expect([turned.width, turned.height]).toEqual([2400, 1800]);
+});
+
 test('a small photo is not enlarged, and a strip wider than a tile is drawn to its end', async () => {
   const strip = await overlaid(
     await altered(photo, (image) => image.resize(4500, 60, { fit: 'fill' })),

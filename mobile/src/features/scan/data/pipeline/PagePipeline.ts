@@ -117,7 +117,7 @@ export class PagePipeline {
     const crop = turned(edits.crop, edits.rotation);
     const layout = layOut(crop, source);
     const photo = scope.decode(source.jpeg);
-    if (edits.filter === 'original') return drawPage(bench, photo, layout, null);
+    if (edits.filter === 'original') return drawPage(bench, photo, layout, null, edits);
 
     const of = JSON.stringify([fingerprintOf(screen), crop]);
     let survey = this.lastSurvey?.of === of ? this.lastSurvey.survey : undefined;
@@ -128,7 +128,7 @@ export class PagePipeline {
       survey = await surveyPage(await samplePage(bench, small, smallLayout), smallLayout, pause);
       this.lastSurvey = { of, survey };
     }
-    return drawPage(bench, photo, layout, { filter: edits.filter, survey });
+    return drawPage(bench, photo, layout, { filter: edits.filter, survey }, edits);
   }
 
   private async run<T>(job: (bench: Workbench) => Promise<T>): Promise<T> {

@@ -14,7 +14,7 @@ import { AS_THE_EYE_SEES, greyMixFor } from '../../domain/cleaning/greyMix';
 import { GRID_CELLS } from '../../domain/cleaning/grid';
 import type { PageSamples, PageSurvey } from '../../domain/cleaning/pageSurvey';
 import { SURROUND } from '../../domain/cleaning/surroundings';
-import type { Filter } from '../../domain/pageEdits';
+import type { Filter, PageEdits } from '../../domain/pageEdits';
 import type { PageLayout } from '../../domain/pageLayout';
 import { inPixels, inverted, squareTo } from '../../domain/perspective';
 import { BLACK_AND_WHITE, CELL_EXTREME, CROP_ONLY, EVEN_LIGHT, TONE_TABLE, TONES } from './shaders';
@@ -116,9 +116,11 @@ export async function drawPage(
   photo: SkImage,
   layout: PageLayout,
   cleaning: Cleaning | null,
+  { fromSavedPage }: Pick<PageEdits, 'fromSavedPage'>,
 ): Promise<SkImage> {
   const { scope, shaders, pause } = bench;
-  const inColour = shrinkToFit(layout.size, { pixels: MAX_PAGE_PIXELS * timesA4(layout.size) });
+  const pixels = fromSavedPage ? Infinity : MAX_PAGE_PIXELS * timesA4(layout.size);
+  const inColour = shrinkToFit(layout.size, { pixels });
   const size =
     !cleaning || cleaning.filter === 'colour' ? inColour : colourlessSize(inColour, cleaning.filter);
   const placed = straightened(photo, layout, size);
