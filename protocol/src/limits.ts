@@ -42,9 +42,9 @@ export const OPENING_CHUNK_BYTES = 8 * KIB;
 /** In bytes. A receiver confirms at least every `narrowest`, and `first` just fills 5 Mbit/s at 80 ms a leg. */
 export type WindowSizes = Record<'narrowest' | 'first' | 'widest', number>;
 /** What the relay may have yet to acknowledge on a phone's socket. */
-export const UPLINK_WINDOW: WindowSizes = { narrowest: 32 * KIB, first: 58 * KIB, widest: 128 * KIB };
+export const UPLINK_WINDOW: WindowSizes = { narrowest: 32 * KIB, first: 58 * KIB, widest: 256 * KIB };
 /** What one viewer may have yet to confirm, so that a revoke never waits behind a whole page. */
-export const VIEWER_WINDOW: WindowSizes = { narrowest: 48 * KIB, first: 134 * KIB, widest: 256 * KIB };
+export const VIEWER_WINDOW: WindowSizes = { narrowest: 48 * KIB, first: 134 * KIB, widest: 512 * KIB };
 
 export const MAX_PHONE_FRAME_BYTES = 64 * KIB;
 export const MAX_VIEWER_FRAME_BYTES = 4 * KIB;

@@ -5,8 +5,10 @@ import type { WindowSizes } from '../limits';
 const TARGET_DELAY_MS = 1000;
 /** A socket lasts for hours, and a line that was fast need not stay so. */
 const SPEED_KNOWN_FOR_MS = 5000;
+/** In one round trip, while nothing queues and so the line's limit is unknown. */
+const MOST_GROWTH = 3;
 
-/** Bounds the bytes that are sent and not yet confirmed to what the line carries in a second. */
+/** Bounds the bytes that are sent and not yet confirmed to what fills the line, and at most a second of it. */
 export class SendWindow {
   sent = 0;
   confirmed = 0;
@@ -37,23 +39,27 @@ export class SendWindow {
   /** For a confirmation that was sent on arrival, and so tells the line's speed. */
   onArrived(total: number): void {
     const mark = this.marks.find(({ sent }) => sent === total);
-    if (mark) {
-      const at = this.clock.now();
-      const tookMs = Math.max(at - mark.at, 1);
-      this.shortestTripMs = Math.min(this.shortestTripMs, tookMs);
-      if (mark.queued >= this.sizes.narrowest)
-        this.speed = (mark.queued * 1000) / Math.max(tookMs - this.shortestTripMs, 1);
-      const fitting = (mark.queued * TARGET_DELAY_MS) / tookMs;
-      // A few bytes that came back in time say that the line carries at least that much, not at most.
-      const size = tookMs > TARGET_DELAY_MS ? fitting : Math.max(fitting, this.size);
-      this.measured = { size: Math.min(Math.max(size, this.sizes.narrowest), this.sizes.widest), at };
-    }
+    if (mark) this.measure(mark.queued, Math.max(this.clock.now() - mark.at, 1));
     this.confirm(total);
   }
 
   confirm(total: number): void {
     this.confirmed = Math.min(Math.max(total, this.confirmed), this.sent);
     this.marks = this.marks.filter(({ sent }) => sent > this.confirmed);
+  }
+
+  private measure(bytes: number, tookMs: number): void {
+    const { narrowest, first, widest } = this.sizes;
+    this.shortestTripMs = Math.min(this.shortestTripMs, tookMs);
+    const bytesPerMs = bytes / Math.max(tookMs - this.shortestTripMs, 1);
+    if (bytes >= narrowest) this.speed = bytesPerMs * 1000;
+
+    const fitting = (bytes * TARGET_DELAY_MS) / tookMs;
+    // A few bytes that came back in time say that the line carries at least that much, not at most.
+    const timely = tookMs > TARGET_DELAY_MS ? fitting : Math.max(fitting, this.size);
+    // This settles at 1.5 times what a round trip holds. More would only delay a revoke if the line slowed down.
+    const useful = Math.max(Math.min((bytesPerMs * this.shortestTripMs) / 2, MOST_GROWTH * bytes), first);
+    this.measured = { size: Math.max(Math.min(timely, useful, widest), narrowest), at: this.clock.now() };
   }
 
   private get size(): number {

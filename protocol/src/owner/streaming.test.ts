@@ -114,6 +114,46 @@ test.each([
   expect(await viewer.reaches('revoked')).toBeLessThan(3000);
 });
 
+describe.each([
+  [0.5, 300],
+  [5, 80],
+  [50, 20],
+])('at %s Mbit/s and %i ms on each leg', (megabits, roundTripMs) => {
+  async function opening(pageBytes, ways) {
+    const scene = await sharing({}, { pageBytes });
+    scene.network.delayMs = roundTripMs / 2;
+    const viewer = await scene.world.atPin(scene.link.url);
+    scene.network.rates = Object.fromEntries(ways.map((way) => [way, perSecond(megabits)]));
+    viewer.session.submitPin(PIN);
+    return { ...scene, viewer };
+  }
+
+  test.each([95_000, 1_000_000])('the windows add at most a quarter to a page of %i bytes', async (bytes) => {
+    const { viewer } = await opening(bytes, ['phone up', 'viewer down']);
+    const lineMs = 2 * roundTripMs + (1000 * (bytes + 3000)) / perSecond(megabits);
+    expect(await viewer.receives(0)).toBeLessThan(1.25 * lineMs);
+  });
+
+  test.each([1, 4])('a revoke %i round trips after the PIN takes under three seconds', async (trips) => {
+    const { phone, link, viewer, clock } = await opening(2_000_000, ['viewer down']);
+    await clock.advance(trips * roundTripMs + 10);
+    await phone.host.revoke(link.id);
+    expect(await viewer.reaches('revoked')).toBeLessThan(3000);
+  });
+});
+
+test('a revoke just after a line has fallen from 5 to 0.5 Mbit/s takes under three seconds', async () => {
+  const { world, phone, link, network, clock } = await sharing({}, { pageBytes: 2_000_000 });
+  const viewer = await world.atPin(link.url);
+  network.rates = { 'phone up': perSecond(5), 'viewer down': perSecond(5) };
+  viewer.session.submitPin(PIN);
+  await clock.advance(1500);
+  network.rates['viewer down'] = perSecond(0.5);
+  await clock.advance(500);
+  await phone.host.revoke(link.id);
+  expect(await viewer.reaches('revoked')).toBeLessThan(3000);
+});
+
 test('a line of 30 kbit/s is not mistaken for a dead one', async () => {
   const { world, link, network } = await sharing({}, { pageBytes: PAGE_BYTES });
   const viewer = await world.atPin(link.url);
