@@ -1,7 +1,7 @@
 export type { DraftKind, DraftResult } from './data/Drafts';
 export type { PageDetails, PageKind } from './data/files/PageStore';
 export type { NewDocument, NewPages } from './data/newDocuments';
-export type { Backup } from './data/restoreBackup';
+export type { Backup, RestoreOptions, RestoreReport } from './data/restoreBackup';
 export { Vault } from './data/Vault';
 export type { VaultAdapters, VaultState, VaultStatus } from './data/VaultStorage';
 export type { Filing } from './domain/merge';
@@ -21,3 +21,5 @@ export { prepareSearch } from './domain/search';
 export { firstReleasePageId, photoIdOf } from './domain/pageIds';
 export { daysLeftInBin, DAYS_IN_BIN } from './domain/bin';
 export { noteSchema } from './domain/details';
+export { versionSchema } from './domain/model';
+export { versionsOn } from './domain/versions';

@@ -81,7 +81,7 @@ export async function restoreZip(
     }),
   });
   return {
-    count: restored.length,
+    count: restored.changes.length,
     damaged: wanted.filter(({ listed }) => !files.has(listed.pdf.sha256)).map(({ listed }) => listed.name),
     parts: zip.manifests.map(({ startedAt, part, parts }) => ({ startedAt, part, parts })),
   };

@@ -22,7 +22,7 @@ import { Drafts } from './Drafts';
 import type { PageDetails, PageKind, PageStore } from './files/PageStore';
 import type { PhotoStore } from './files/PhotoStore';
 import { addPages, newDocument, type NewDocument, type NewPages } from './newDocuments';
-import { restoreBackup, type Backup } from './restoreBackup';
+import { restoreBackup, type Backup, type RestoreOptions, type RestoreReport } from './restoreBackup';
 import { VaultStorage, type VaultAdapters, type VaultState, type VaultStatus } from './VaultStorage';
 
 type CollectionDetails = Pick<Collection, 'name' | 'color'>;
@@ -114,7 +114,11 @@ export class Vault {
     return this.delete((contents, now) => {
       const inside = contents.documents.filter(({ collectionId }) => collectionId === id);
       const ids = inside.map((document) => document.id);
-      return { ...moveToBin(contents, ids, now), ...changes.removeCollection(contents, id) };
+      return changes.inTurn(
+        contents,
+        (latest) => moveToBin(latest, ids, now),
+        (latest) => changes.removeCollection(latest, id),
+      );
     });
   }
 
@@ -155,12 +159,9 @@ export class Vault {
     return changes.getDocument(writer.contents, details.id);
   }
 
-  /**
-   * Adds the documents that the vault lacks and repairs its damaged ones, all or none, and resolves to them. Ids and
-   * dates are kept, and a collection or folder joins the one that has its id or name. To cancel, throw from `pages`.
-   */
-  restore(backup: Backup): Promise<Document[]> {
-    return restoreBackup(this.storage, backup);
+  /** Adds what the vault lacks, takes newer versions and repairs damage, all or nothing. docs/backup.md has the rules. */
+  restore(backup: Backup, options?: RestoreOptions): Promise<RestoreReport> {
+    return restoreBackup(this.storage, backup, options);
   }
 
   /** A detail that is given as undefined or empty is cleared. */

@@ -67,7 +67,7 @@ test('a clock set forward leaves three days, and setting it right gives back the
 test('a backup that brings it back leaves its twin in the bin', async () => {
   const pictures = { full: await vault.pages.read(passport.pageIds[0]) };
   const pages = () => [{ ...pictures, preview: pictures.full, thumbnail: pictures.full }];
-  await vault.restore({ ...state(), documents: [{ ...passport, pages }] });
+  await vault.restore({ ...state(), documents: [{ ...passport, pages }] }, { bringBack: true });
   await vault.restoreFromBin([state().bin[0].document.id]);
   expect(state().documents.map(({ pageCount }) => pageCount)).toEqual([1, 2]);
 });

@@ -13,15 +13,17 @@ const details = {
 };
 const document = (id, pages = () => testPages(2)) => ({ ...details, id, pages });
 const backupOf = (...documents) => ({ collections: [collection], folders: [folder], documents });
+const restored = async (vault, backup) =>
+  (await vault.restore(backup)).changes.map((change) => change.document);
 
 test('ids and dates are kept, no id becomes a path, and a second restore adds nothing', async () => {
   const vault = await openTestVault();
   const backup = backupOf(document('../index'), document('../index'));
   const filePath = expect.stringMatching(/^documents\/[0-9a-f]{24}$/);
-  expect(await vault.restore(backup)).toMatchObject([{ ...details, id: '../index', filePath }]);
+  expect(await restored(vault, backup)).toMatchObject([{ ...details, id: '../index', filePath }]);
   const state = vault.store.getState();
   expect(state).toMatchObject({ collections: [collection], folders: [folder] });
-  expect(await vault.restore(backup)).toEqual([]);
+  expect(await restored(vault, backup)).toEqual([]);
   expect(vault.store.getState()).toEqual(state);
   expect(await vault.files.list('documents')).toHaveLength(1);
 });
@@ -30,7 +32,7 @@ test('a collection and a folder join those of the same name', async () => {
   const vault = await openTestVault();
   const { collectionId } = await addDocument(vault, 'Lease');
   const { id: folderId } = await vault.createFolder(collectionId, 'ids');
-  expect(await vault.restore(backupOf(document('d')))).toMatchObject([{ collectionId, folderId }]);
+  expect(await restored(vault, backupOf(document('d')))).toMatchObject([{ collectionId, folderId }]);
   expect(vault.store.getState().collections).toHaveLength(1);
 });
 
@@ -39,14 +41,14 @@ test.each(['full', 'thumbnail'])(
   async (piece) => {
     const phone = new TestPhone();
     const vault = await phone.launch();
-    const [restored] = await vault.restore(backupOf(document('d')));
+    const [first] = await restored(vault, backupOf(document('d')));
     const sam = await vault.createCollection({ name: 'Sam', color: '#FF9500' });
     await vault.moveDocuments(['d'], { collectionId: sam.id, folderId: null });
     await vault.renameDocument('d', 'Old passport');
     const whole = await describeVault(vault);
-    phone.disk.damage(pathOfPage(restored, 1, piece));
+    phone.disk.damage(pathOfPage(first, 1, piece));
 
-    expect(await vault.restore(backupOf(document('d')))).toMatchObject([{ id: 'd', name: 'Old passport' }]);
+    expect(await restored(vault, backupOf(document('d')))).toMatchObject([{ id: 'd', name: 'Old passport' }]);
     expect(await describeVault(await phone.launch())).toEqual(whole);
     await phone.settle(vault);
     expect(orphansOf(phone, vault)).toEqual([]);

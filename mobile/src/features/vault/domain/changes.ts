@@ -83,13 +83,21 @@ export function reviseDocuments(
   return { documents };
 }
 
-export function removeDocuments({ documents }: VaultContents, ids: string[]): Change {
+const noteDeleted = ({ deletedIds }: VaultContents, ids: string[]): Change => ({
+  deletedIds: [...new Set([...deletedIds, ...ids])],
+});
+
+export function removeDocuments(contents: VaultContents, ids: string[]): Change {
   const removed = new Set(ids);
-  return { documents: documents.filter(({ id }) => !removed.has(id)) };
+  return {
+    ...noteDeleted(contents, ids),
+    documents: contents.documents.filter(({ id }) => !removed.has(id)),
+  };
 }
 
 /** Its documents must have left it first. */
 export const removeCollection = (contents: VaultContents, id: string): Change => ({
+  ...noteDeleted(contents, [id]),
   collections: contents.collections.filter((collection) => collection.id !== id),
   folders: contents.folders.filter(({ collectionId }) => collectionId !== id),
 });
@@ -98,6 +106,7 @@ export function removeFolder(contents: VaultContents, id: string, now: number): 
   const inside = contents.documents.filter(({ folderId }) => folderId === id).map((document) => document.id);
   return {
     ...reviseDocuments(contents, inside, { folderId: null }, now),
+    ...noteDeleted(contents, [id]),
     folders: contents.folders.filter((folder) => folder.id !== id),
   };
 }

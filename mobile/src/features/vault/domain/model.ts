@@ -16,6 +16,9 @@ export const collectionSchema = z.object({
 
 export const folderSchema = z.object({ id, collectionId: id, name: z.string(), createdAt: time });
 
+/** How many changes each phone has made to a document. */
+export const versionSchema = z.record(z.string().regex(/^[\da-f]{12}$/), z.int().min(1));
+
 export const documentSchema = z.object({
   id,
   collectionId: id,
@@ -36,6 +39,8 @@ export const documentSchema = z.object({
   /** A calendar day, as in 2031-05-20, so that no time zone can move it. */
   expiresOn: z.iso.date().optional(),
   pinned: z.boolean().optional(),
+  /** The version that a restore gave it, and at which revision. Later revisions are this phone's changes. */
+  restored: z.object({ version: versionSchema, revision: z.int() }).optional(),
 });
 
 /** A deleted document, with the groups that it was in, since they may be gone by the time it comes back. */
@@ -82,6 +87,10 @@ export const vaultContentsSchema = z.object({
   // Checking each of thousands would double the time to open, and only this code can have sealed them.
   documents: z.custom<Document[]>(Array.isArray),
   bin: z.array(binnedSchema),
+  /** Of the collections, folders and documents that were ever deleted, which a restore leaves out. */
+  deletedIds: z.array(id).default([]),
+  /** The id of a backup's collection or folder, and that of the namesake here that it joined. */
+  joinedGroups: z.array(z.tuple([id, id])).default([]),
   entitlement: entitlementSchema,
   settings: settingsSchema,
 });
@@ -90,6 +99,7 @@ export type Collection = z.infer<typeof collectionSchema>;
 export type Folder = z.infer<typeof folderSchema>;
 export type Document = z.infer<typeof documentSchema>;
 export type BinnedDocument = z.infer<typeof binnedSchema>;
+export type Version = z.infer<typeof versionSchema>;
 export type Entitlement = z.infer<typeof entitlementSchema>;
 export type Order = z.infer<typeof order>;
 export type Settings = z.infer<typeof settingsSchema>;
@@ -120,6 +130,8 @@ export const emptyContents = (deviceId: string, now: number): VaultContents => (
   folders: [],
   documents: [],
   bin: [],
+  deletedIds: [],
+  joinedGroups: [],
   entitlement: { premium: false, uploadsUsed: 0, periodStart: now },
   settings: settingsSchema.parse({ deviceId }),
 });

@@ -1,5 +1,7 @@
 export const backup = {
   exportTitle: 'Export vault',
+  otherVersion: '%{name} (other version)',
+  incomplete: '%{name} (incomplete)',
   never: 'Never exported',
   last: 'Last export %{date}',
   newer: { one: '%{last}. 1 document is newer.', other: '%{last}. %{count} documents are newer.' },
