@@ -25,7 +25,11 @@ const phone = (platform) => {
     displayName: platform,
     rootDir: mobile,
     testMatch: ['**/*.test.tsx', '**/*.phone.test.ts'],
-    moduleNameMapper: { ...preset.moduleNameMapper, ...alias },
+    moduleNameMapper: {
+      ...preset.moduleNameMapper,
+      ...alias,
+      '\\.html$': '<rootDir>/src/testing/nativeAsset.ts',
+    },
     resolver: 'react-native-worklets/jest/resolver.js',
     setupFilesAfterEnv: ['<rootDir>/src/testing/phoneSetup.ts'],
     transform: { ...preset.transform, [scripts]: ['babel-jest', babelOptions] },
@@ -40,7 +44,7 @@ const node = {
   sandboxInjectedGlobals: ['Math'],
   testMatch: ['**/*.test.ts'],
   testPathIgnorePatterns: ['/node_modules/', '\\.phone\\.test\\.ts$', '<rootDir>/e2e/'],
-  modulePathIgnorePatterns: ['<rootDir>/dist/'],
+  modulePathIgnorePatterns: ['<rootDir>/dist/', '<rootDir>/.cache/'],
   moduleNameMapper: alias,
   transform: {
     '\\.m?[jt]s$': [

@@ -24,6 +24,9 @@ const HEADERS = {
   'X-Content-Type-Options': 'nosniff',
 };
 
+/** A worker is bound by the policy that its own script came with. */
+const ENGINE_POLICY = "default-src 'none'; script-src 'wasm-unsafe-eval'";
+
 export interface AppServer {
   url: string;
   close(): Promise<void>;
@@ -42,6 +45,7 @@ export async function serveApp(options: {
   const serveFile = sirv(options.folder, { dev: true, etag: true });
   const server = createServer((request, response) => {
     for (const [name, value] of Object.entries(HEADERS)) response.setHeader(name, value);
+    if (request.url?.startsWith('/engine/')) response.setHeader('Content-Security-Policy', ENGINE_POLICY);
     if (!/^\/(index\.html)?(\?|$)/.test(request.url ?? '')) return serveFile(request, response);
     response.setHeader('Content-Type', 'text/html; charset=utf-8');
     response.end(page);

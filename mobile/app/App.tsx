@@ -5,6 +5,7 @@ import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { CrashBoundary, DoubleTapShield } from '@/components';
 import { LockProvider } from '@/features/lock/ui';
+import { EngineViews } from '@/infrastructure/engine/EngineViews';
 import { useAppFonts } from '@/infrastructure/theme/useAppFonts';
 import { AppNavigator } from './AppNavigator';
 import { FreeLimit } from './FreeLimit';
@@ -44,6 +45,7 @@ export function App() {
         </KeyboardProvider>
       </SafeAreaProvider>
       <DoubleTapShield />
+      <EngineViews />
     </GestureHandlerRootView>
   );
 }

@@ -1,6 +1,6 @@
 export * from './client/RelayClient';
 export * from './client/SocketRelayClient';
-export { systemClock, type Cancel, type Clock } from './clock';
+export { Alarm, systemClock, type Cancel, type Clock } from './clock';
 export * from './crypto/cryptography';
 export * from './crypto/portableCryptography';
 export * from './document';

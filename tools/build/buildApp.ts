@@ -1,12 +1,14 @@
 import { createHash } from 'node:crypto';
 import { cpSync, existsSync, readdirSync, readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { buildForBrowser } from '@pdf-scanner-vault/engine/build';
 import { BUILT_APP, MOBILE, ROOT } from '../paths';
 import { expoExport } from './expoExport';
 
 const SOURCES = [
   ...['index.ts', 'app.config.ts', 'app', 'assets', 'public', 'src'].map((name) => join(MOBILE, name)),
   join(ROOT, 'protocol', 'src'),
+  ...['src', 'build.js'].map((name) => join(ROOT, 'engine', name)),
   join(ROOT, 'package-lock.json'),
 ];
 const STAMP = `${BUILT_APP}.sources`;
@@ -31,5 +33,6 @@ export async function buildApp(): Promise<void> {
   rmSync(STAMP, { force: true });
   await expoExport(['web'], BUILT_APP);
   cpSync(require.resolve('canvaskit-wasm/bin/full/canvaskit.wasm'), join(BUILT_APP, 'canvaskit.wasm'));
+  buildForBrowser(join(BUILT_APP, 'engine'));
   writeFileSync(STAMP, sources);
 }

@@ -28,6 +28,7 @@ const mobile = [siblings, featureInternals, app, nodeModules];
 
 module.exports = [
   restrict(['protocol/src/**'], [siblings, phoneModules, nodeModules]),
+  restrict(['engine/src/**'], [siblings, phoneModules, nodeModules]),
   restrict(['relay/src/**'], [siblings, phoneModules]),
   restrict(['viewer/src/**'], [siblings, phoneModules, nodeModules]),
   restrict(['mobile/app/**', 'mobile/src/**'], mobile),

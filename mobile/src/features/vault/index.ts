@@ -1,5 +1,7 @@
-export type { DraftKind, DraftResult } from './data/Drafts';
-export type { PageDetails, PageKind } from './data/files/PageStore';
+export type { DraftResult } from './data/Drafts';
+export type { PageDetails, PageKind } from './data/files/PageFiles';
+export { originalOf } from './data/documentPdf';
+export { sourceDetailsSchema, type Chunks, type SourceDetails } from './data/files/SourceStore';
 export type { NewDocument, NewPages } from './data/newDocuments';
 export type { Backup, RestoreOptions, RestoreReport } from './data/restoreBackup';
 export { Vault } from './data/Vault';
@@ -18,7 +20,7 @@ export type {
 export { documentNameSchema, groupNameSchema, nameKey } from './domain/names';
 export { newestFirst } from './domain/lists';
 export { prepareSearch } from './domain/search';
-export { firstReleasePageId, photoIdOf } from './domain/pageIds';
+export { firstReleasePageId, photoIdOf, sourceIdsOf, sourcePageId, sourcePageOf } from './domain/pageIds';
 export { daysLeftInBin, DAYS_IN_BIN } from './domain/bin';
 export { noteSchema } from './domain/details';
 export { versionSchema } from './domain/model';

@@ -1,9 +1,9 @@
 import { hasCode, type ErrorCode } from './AppError';
 
-/** For `.catch()`: gives null for that one failure, and passes on every other. */
+/** For `.catch()`: gives null for these failures, and passes on every other. */
 export const ignoreCode =
-  (code: ErrorCode) =>
+  (...codes: ErrorCode[]) =>
   (error: unknown): null => {
-    if (hasCode(error, code)) return null;
+    if (codes.some((code) => hasCode(error, code))) return null;
     throw error;
   };

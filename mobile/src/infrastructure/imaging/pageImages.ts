@@ -7,7 +7,7 @@ import type { PageImages, Picture } from './types';
 
 export const PAGE_QUALITY = 80;
 
-const THUMBNAIL = { pixels: 170_000, side: 1200, quality: 70 };
+export const THUMBNAIL = { pixels: 170_000, side: 1200, quality: 70 };
 const PREVIEW = { pixels: THUMBNAIL.pixels, quality: 25, maxBytes: 8000 };
 
 /** As many pixels as fit in a few kilobytes: for print, more pixels read better than a higher quality. */

@@ -1,9 +1,12 @@
 import { Mutex } from 'async-mutex';
 import { createStore } from 'zustand/vanilla';
-import type { Document, DraftKind, DraftResult, Vault } from '@/features/vault';
+import type { Document, DraftResult, Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { hasEdits } from '../domain/documentEdit';
 import { draftSchema, EMPTY_DRAFT, isEmpty, type Draft } from '../domain/draft';
+
+/** A new scan, or an edit of a saved document. There is one of each. */
+export type EditorKind = 'scan' | 'edit';
 
 export interface DraftState extends Draft {
   /** The ids given to photos on their way in, which will be further pages. */
@@ -42,7 +45,7 @@ export class DraftStorage {
 
   constructor(
     private readonly vault: Vault,
-    private readonly kind: DraftKind,
+    private readonly kind: EditorKind,
   ) {}
 
   /** The draft after all commits so far. */
@@ -89,7 +92,7 @@ export class DraftStorage {
 
   /** A second draft waits behind the first when a power cut has undone its save. */
   private load() {
-    const stored = this.vault.drafts.find(this.kind);
+    const [stored] = this.vault.drafts.list(this.kind);
     const draft = stored ? draftSchema.parse(stored.content) : EMPTY_DRAFT;
     const lost = draft.awaited.map(({ name }) => new AppError('photoLost', { name }));
     this.current = { id: stored?.id ?? this.vault.newId(), draft };

@@ -1,6 +1,6 @@
 import { Mutex } from 'async-mutex';
 import type { StoreApi } from 'zustand/vanilla';
-import type { Document, DraftKind, Vault } from '@/features/vault';
+import type { Document, Vault } from '@/features/vault';
 import { AppError, hasCode } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { PhotoFile, Picture } from '@/infrastructure/imaging/types';
@@ -19,7 +19,14 @@ import type { Filter, PageEdits } from '../domain/pageEdits';
 import type { Quad } from '../domain/quad';
 import { CardSheet } from './CardSheet';
 import { draftOfDocument } from './draftOfDocument';
-import { DraftStorage, hasUnsavedWork, pageTotal, type DraftState, type ResultOf } from './DraftStorage';
+import {
+  DraftStorage,
+  hasUnsavedWork,
+  pageTotal,
+  type DraftState,
+  type ResultOf,
+  type EditorKind,
+} from './DraftStorage';
 import { dimensions, PageFinisher } from './PageFinisher';
 import type { PhotoInbox } from './PhotoInbox';
 import type { PagePipeline } from './pipeline/PagePipeline';
@@ -57,7 +64,7 @@ export class ScanDraft {
     private readonly vault: Vault,
     private readonly pipeline: PagePipeline,
     private readonly inbox: PhotoInbox,
-    private readonly kind: DraftKind = 'scan',
+    private readonly kind: EditorKind = 'scan',
   ) {
     this.storage = new DraftStorage(vault, kind);
     this.finisher = new PageFinisher(vault, this.storage, pipeline);

@@ -1,15 +1,16 @@
-import type { DraftKind, Vault } from '@/features/vault';
+import type { Vault } from '@/features/vault';
 import { loadSkia } from '@/infrastructure/imaging/loadSkia';
 import { readPhoto } from '@/infrastructure/imaging/readPhoto';
 import { devicePhotoInbox } from './devicePhotoInbox';
+import type { EditorKind } from './DraftStorage';
 import { PagePipeline } from './pipeline/PagePipeline';
 import { ScanDraft } from './ScanDraft';
 
-const opened = new WeakMap<Vault, Record<DraftKind, ScanDraft>>();
+const opened = new WeakMap<Vault, Record<EditorKind, ScanDraft>>();
 
-function openDrafts(vault: Vault): Record<DraftKind, ScanDraft> {
+function openDrafts(vault: Vault): Record<EditorKind, ScanDraft> {
   const pipeline = new PagePipeline({ loadSkia, readPhoto });
-  const draftOf = (kind: DraftKind) => new ScanDraft(vault, pipeline, devicePhotoInbox, kind);
+  const draftOf = (kind: EditorKind) => new ScanDraft(vault, pipeline, devicePhotoInbox, kind);
   const drafts = { scan: draftOf('scan'), edit: draftOf('edit') };
   opened.set(vault, drafts);
   const stopWatching = vault.store.subscribe(({ status }) => {
@@ -22,5 +23,5 @@ function openDrafts(vault: Vault): Record<DraftKind, ScanDraft> {
 }
 
 /** An open vault's scan, or its edit. They outlive the screens, which Android can start again while photos are being chosen. */
-export const deviceDraft = (vault: Vault, kind: DraftKind = 'scan'): ScanDraft =>
+export const deviceDraft = (vault: Vault, kind: EditorKind = 'scan'): ScanDraft =>
   (opened.get(vault) ?? openDrafts(vault))[kind];

@@ -1,9 +1,10 @@
 import { AppError } from '@/infrastructure/errors/AppError';
 import type { Picture } from '@/infrastructure/imaging/types';
-import { buildPdf } from '@/infrastructure/pdf/buildPdf';
 import { getDocument } from '../domain/changes';
 import type { Document } from '../domain/model';
-import type { PageDetails, PageKind, PageStore } from './files/PageStore';
+import { documentPdf } from './documentPdf';
+import type { PageDetails, PageKind } from './files/PageFiles';
+import type { PageStore } from './files/PageStore';
 import type { VaultStorage } from './VaultStorage';
 
 function pageIdAt({ pageIds }: Document, index: number): string {
@@ -33,13 +34,7 @@ export class DocumentReader {
   }
 
   buildPdf(id: string): Promise<Uint8Array> {
-    return this.read(id, (pages, document) =>
-      buildPdf(
-        { title: document.name, createdAt: new Date(document.createdAt) },
-        document.pageCount,
-        (index) => pages.read(pageIdAt(document, index)),
-      ),
-    );
+    return this.read(id, (_pages, document) => documentPdf(this.storage.writer.files, document));
   }
 
   private async read<Result>(id: string, task: (pages: PageStore, document: Document) => Promise<Result>) {

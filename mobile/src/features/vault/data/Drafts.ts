@@ -13,14 +13,15 @@ export interface DraftResult {
   added: (Omit<NewDocument, 'id'> & { pageIds: string[] })[];
 }
 
-/** What the scan editor keeps in the vault. A draft's pages are in the documents' store, so saving copies nothing. */
+/** Scans, edits and imports that are under way. A draft's pages are in the documents' store, so saving copies nothing. */
 export class Drafts {
   constructor(private readonly storage: VaultStorage) {}
 
-  /** One of this kind that is neither saved nor discarded. */
-  find(kind: DraftKind): { id: string; content: unknown } | null {
-    const [id, draft] = this.storage.writer.drafts.find(([, other]) => other.kind === kind) ?? [];
-    return id && draft ? { id, content: draft.content } : null;
+  /** Those of this kind that are neither saved nor discarded. */
+  list(kind: DraftKind): { id: string; content: unknown }[] {
+    return this.storage.writer.drafts.flatMap(([id, draft]) =>
+      draft.kind === kind ? { id, content: draft.content } : [],
+    );
   }
 
   keep(id: string, draft: StoredDraft): Promise<void> {
@@ -31,7 +32,7 @@ export class Drafts {
     return this.storage.writer.discardDraft(id);
   }
 
-  /** Runs a task that adds photos or pages, and keeps a draft that names them. */
+  /** Runs a task that adds files, and keeps a draft that names them. */
   adding<Result>(task: (files: NewFiles) => Promise<Result>): Promise<Result> {
     return this.storage.writer.adding(task);
   }

@@ -19,8 +19,11 @@ import {
 } from '../domain/model';
 import { DocumentReader } from './DocumentReader';
 import { Drafts } from './Drafts';
-import type { PageDetails, PageKind, PageStore } from './files/PageStore';
+import { drawWaitingPages } from './drawWaitingPages';
+import type { PageDetails, PageKind } from './files/PageFiles';
+import type { PageStore } from './files/PageStore';
 import type { PhotoStore } from './files/PhotoStore';
+import type { SourceStore } from './files/SourceStore';
 import { addPages, newDocument, type NewDocument, type NewPages } from './newDocuments';
 import { restoreBackup, type Backup, type RestoreOptions, type RestoreReport } from './restoreBackup';
 import { VaultStorage, type VaultAdapters, type VaultState, type VaultStatus } from './VaultStorage';
@@ -36,6 +39,7 @@ export class Vault {
   readonly drafts: Drafts;
   private readonly storage: VaultStorage;
   private readonly reader: DocumentReader;
+  private readonly drawnSources = new Set<string>();
 
   constructor(adapters: VaultAdapters) {
     this.storage = new VaultStorage(adapters);
@@ -54,6 +58,10 @@ export class Vault {
     return this.storage.writer.files.photos;
   }
 
+  get sources(): Pick<SourceStore, 'details' | 'chunks' | 'bytes' | 'input' | 'describe'> {
+    return this.storage.writer.files.sources;
+  }
+
   /** Never rejects. Call it again to retry. */
   open(): Promise<VaultStatus> {
     return this.storage.open();
@@ -70,6 +78,11 @@ export class Vault {
       await this.delete(({ bin }, now) => ({ bin: ageBin(bin, now) ?? bin }));
     }
     await this.storage.writer.tidy();
+  }
+
+  /** Rejects when the engine cannot run or the disk is full. The next call goes on from there. */
+  drawWaitingPages(): Promise<void> {
+    return drawWaitingPages(this.storage.writer, this.drawnSources);
   }
 
   dismissNotice(): void {

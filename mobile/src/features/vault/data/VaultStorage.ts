@@ -3,6 +3,7 @@ import { Mutex } from 'async-mutex';
 import { createStore } from 'zustand/vanilla';
 import type { KeyStore } from '@/infrastructure/crypto/KeyStore';
 import { randomId } from '@/infrastructure/crypto/randomId';
+import type { PdfEngine } from '@/infrastructure/engine/PdfEngine';
 import { AppError, hasCode } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { FileStore } from '@/infrastructure/storage/FileStore';
@@ -20,6 +21,8 @@ export interface VaultAdapters {
   cryptography: Cryptography;
   /** Resolves to false when another copy of the app is using the files. */
   claim?: () => Promise<boolean>;
+  /** Without it, imported PDFs can be kept and sent, but no more of their pages are drawn. */
+  pdfEngine?: PdfEngine;
   now?: () => number;
 }
 
@@ -73,6 +76,7 @@ export class VaultStorage {
     return this.mutex.runExclusive(async () => {
       if (!(await this.claim())) closed();
       await this.opened?.close();
+      this.adapters.pdfEngine?.stop();
       const marked = await bestEffort(this.adapters.files.write(ERASING, Uint8Array.of(1)));
       this.opened = this.key = null;
       this.store.setState({ ...CLOSED, status: 'opening' });
@@ -113,7 +117,7 @@ export class VaultStorage {
   }
 
   private async loadContents(): Promise<VaultState | Pick<VaultState, 'status'>> {
-    const files = vaultFiles(this.files);
+    const files = vaultFiles(this.files, this.adapters.pdfEngine);
     const newId = () => this.newId();
     const loaded = await loadContents(files, newId);
     if (!loaded) return { status: 'keyGone' };

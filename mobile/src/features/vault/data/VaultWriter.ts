@@ -7,12 +7,14 @@ import type { VaultContents } from '../domain/model';
 import { newPageId } from '../domain/pageIds';
 import { differenceOf, NOTHING_PUT_OFF, putOff, type Difference, type Unsettled } from '../domain/unsettled';
 import type { StoredDraft } from './files/DraftRecords';
+import type { Chunks, SourceDetails } from './files/SourceStore';
 import type { VaultFiles } from './files/vaultFiles';
 import { allRemovals, removalsAmong, type FileIds } from './unusedFiles';
 
 /** Writes new files and resolves to their ids. They stay only if a commit or a draft comes to name them. */
 export interface NewFiles {
   addPhoto(capture: Capture): Promise<string>;
+  addSource(details: SourceDetails, chunks: Chunks): Promise<string>;
   addPage(images: PageImages, from?: { photoId: string; recipe: unknown }): Promise<string>;
 }
 
@@ -102,7 +104,7 @@ export class VaultWriter {
 
   /** Runs a task that adds files and names them. If it fails, those that it did not name go at once. */
   async adding<Result>(task: (files: NewFiles) => Promise<Result>): Promise<Result> {
-    const added: FileIds = { pageIds: [], photoIds: [] };
+    const added: Required<FileIds> = { pageIds: [], photoIds: [], sourceIds: [] };
     const add = async (ids: string[], id: string, write: () => Promise<void>) => {
       this.checkOpen();
       this.writes++;
@@ -117,9 +119,13 @@ export class VaultWriter {
           const id = this.newId();
           return add(added.photoIds, id, () => this.files.photos.write(id, capture));
         },
+        addSource: (details, chunks) => {
+          const id = this.newId();
+          return add(added.sourceIds, id, () => this.files.sources.write(id, details, chunks));
+        },
         addPage: (images, from) => {
           const id = newPageId(this.newId(), from?.photoId);
-          return add(added.pageIds, id, () => this.files.pages.write(id, images, from?.recipe));
+          return add(added.pageIds, id, () => this.files.pageFiles.write(id, images, from?.recipe));
         },
       }).finally(() => this.beingAdded.delete(added));
     } catch (error) {

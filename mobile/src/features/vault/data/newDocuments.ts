@@ -9,15 +9,15 @@ import type { NewFiles } from './VaultWriter';
 export type NewDocument = Pick<Document, 'id' | 'name' | 'collectionId' | 'folderId' | 'source'> &
   Partial<Pick<Document, 'createdAt' | 'updatedAt' | 'revision' | 'note' | 'expiresOn' | 'pinned'>>;
 
-/** Finished pages, which are taken one at a time. */
-export type NewPages = AsyncIterable<PageImages> | Iterable<PageImages>;
+/** Taken one at a time: finished pictures, or the id of a page of a stored PDF. */
+export type NewPages = AsyncIterable<PageImages | string> | Iterable<PageImages | string>;
 
 export async function addPages(files: NewFiles, pages: NewPages): Promise<string[]> {
   const pageIds: string[] = [];
   for await (const page of pages) {
     if (pageIds.length === MAX_DOCUMENT_PAGES)
       throw new AppError('documentPageCount', { most: MAX_DOCUMENT_PAGES });
-    pageIds.push(await files.addPage(page));
+    pageIds.push(typeof page === 'string' ? page : await files.addPage(page));
   }
   return pageIds;
 }

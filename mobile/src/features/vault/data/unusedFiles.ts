@@ -1,32 +1,38 @@
 import type { VaultContents } from '../domain/model';
-import { allPageIds, firstReleasePlace, photoIdOf } from '../domain/pageIds';
-import { PAGES_FOLDER } from './files/PageStore';
+import { allPageIds, firstReleasePlace, photoIdOf, sourceIdsOf } from '../domain/pageIds';
+import { PAGES_FOLDER } from './files/PageFiles';
 import type { VaultFiles } from './files/vaultFiles';
 
 export interface FileIds {
   pageIds: string[];
   photoIds: string[];
+  sourceIds?: string[];
 }
 
 export type Removal = () => Promise<void>;
 
-const withPhotos = (lists: FileIds[]) => {
+const withOrigins = (lists: FileIds[]) => {
   const pageIds = new Set(lists.flatMap((list) => list.pageIds));
   const ofPages = [...pageIds].flatMap((pageId) => photoIdOf(pageId) ?? []);
-  return { pageIds, photoIds: new Set([...ofPages, ...lists.flatMap((list) => list.photoIds)]) };
+  return {
+    pageIds,
+    photoIds: new Set([...ofPages, ...lists.flatMap((list) => list.photoIds)]),
+    sourceIds: new Set([...sourceIdsOf([...pageIds]), ...lists.flatMap((list) => list.sourceIds ?? [])]),
+  };
 };
 
-/** Removes those of these pages and photos that no document, in the bin or not, and none of `others` needs. */
+/** Removes those of these pages, photos and PDFs that no document, in the bin or not, and none of `others` needs. */
 export function removalsAmong(
-  { pages, photos }: VaultFiles,
+  { pageFiles, photos, sources }: VaultFiles,
   candidates: FileIds,
   contents: VaultContents,
   others: FileIds[],
 ): Removal[] {
-  const used = withPhotos([{ pageIds: allPageIds(contents), photoIds: [] }, ...others]);
-  const { pageIds, photoIds } = withPhotos([candidates]);
+  const used = withOrigins([{ pageIds: allPageIds(contents), photoIds: [] }, ...others]);
+  const { pageIds, photoIds, sourceIds } = withOrigins([candidates]);
   return [
-    ...[...pageIds].filter((id) => !used.pageIds.has(id)).map((id) => () => pages.remove(id)),
+    ...[...pageIds].filter((id) => !used.pageIds.has(id)).map((id) => () => pageFiles.remove(id)),
+    ...[...sourceIds].filter((id) => !used.sourceIds.has(id)).map((id) => () => sources.remove(id)),
     ...[...photoIds].filter((id) => !used.photoIds.has(id)).map((id) => () => photos.remove(id)),
   ];
 }
@@ -48,6 +54,11 @@ export async function allRemovals(
   return [
     // A folder's label goes first, since one with a label is taken for a whole document if the index is lost.
     ...folders.map((folder) => () => files.labels.remove(folder).then(() => files.sealed.remove(folder))),
-    ...removalsAmong(files, { pageIds, photoIds: await files.photos.list() }, contents, others),
+    ...removalsAmong(
+      files,
+      { pageIds, photoIds: await files.photos.list(), sourceIds: await files.sources.list() },
+      contents,
+      others,
+    ),
   ];
 }

@@ -13,7 +13,7 @@ import {
 } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { SchemeChoice, useTheme } from '@/infrastructure/theme';
-import { keepTidy } from '../data/keepTidy';
+import { startUpkeep } from '../data/upkeep';
 import type { Vault } from '../data/Vault';
 import type { VaultStatus } from '../data/VaultStorage';
 import { VaultProvider } from './VaultContext';
@@ -36,7 +36,7 @@ export function VaultGate({ vault, children }: { vault: Vault; children: ReactNo
   const { colors } = useTheme();
   useEffect(() => {
     void vault.open();
-    return keepTidy(vault);
+    return startUpkeep(vault);
   }, [vault]);
 
   if (status === 'opening') {

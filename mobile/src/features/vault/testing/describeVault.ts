@@ -43,9 +43,10 @@ export function orphansOf(phone, vault: Vault): string[] {
   const isUsed = (path: string) => {
     const [folder, name, file] = path.split('/');
     if (folder === 'pages') return pageIds.includes(name);
+    if (folder === 'sources') return pageIds.some((id) => id.startsWith(`${name}~`));
     if (folder === 'photos') return pageIds.some((id) => id.startsWith(`${name}.`));
     if (file === 'label') return documents.some(({ filePath }) => filePath === `${folder}/${name}`);
     return pageIds.includes(`${name}-${parseInt(file, 10)}`);
   };
-  return phone.filesIn('documents', 'pages', 'photos').filter((path) => !isUsed(path));
+  return phone.filesIn('documents', 'pages', 'photos', 'sources').filter((path) => !isUsed(path));
 }

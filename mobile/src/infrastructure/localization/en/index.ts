@@ -7,6 +7,7 @@ import { imaging, imagingErrors } from './imaging';
 import { lock, lockErrors } from './lock';
 import { onboarding } from './onboarding';
 import { organise } from './organise';
+import { pdfErrors } from './pdf';
 import { premium, premiumErrors } from './premium';
 import { scan, scanErrors } from './scan';
 import { settings } from './settings';
@@ -38,6 +39,7 @@ export const en = {
 
     ...imagingErrors,
     ...lockErrors,
+    ...pdfErrors,
     ...premiumErrors,
     ...scanErrors,
     ...shareFileErrors,

@@ -8,13 +8,14 @@ const FOLDER = 'draft';
 const FIRST_RELEASE_PHOTOS = 'pages';
 
 const schema = z.object({
-  kind: z.enum(['scan', 'edit']),
+  kind: z.enum(['scan', 'edit', 'import']),
   /** The files that it needs. */
   pageIds: z.array(z.string()),
   photoIds: z.array(z.string()),
+  sourceIds: z.array(z.string()).optional(),
   /** Format 1 had saved a draft if the index held a document with this id. */
   savedAs: z.string().optional(),
-  /** The editor's own. */
+  /** The business of the feature that keeps it. */
   content: z.unknown(),
 });
 

@@ -1,84 +1,68 @@
-import { concatBytes, createView } from '@noble/hashes/utils.js';
-import { z } from 'zod';
-import { AppError } from '@/infrastructure/errors/AppError';
+import type { Urgency } from '@/infrastructure/engine/Engine';
+import type { PdfEngine } from '@/infrastructure/engine/PdfEngine';
+import { AppError, hasCode } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { ignoreCode } from '@/infrastructure/errors/ignoreCode';
-import type { PageImages, Picture } from '@/infrastructure/imaging/types';
-import type { SealedFiles } from '@/infrastructure/storage/SealedFiles';
+import type { Picture } from '@/infrastructure/imaging/types';
+import { drawnSizes } from '@/infrastructure/pdf/drawnSizes';
 import { MAX_DOCUMENT_PAGES, type DocumentPages } from '../../domain/model';
-import { firstReleasePlace } from '../../domain/pageIds';
+import { sourceIdsOf, sourcePageOf, type SourcePage } from '../../domain/pageIds';
+import type { PageDetails, PageFiles, PageKind } from './PageFiles';
+import type { SourceStore } from './SourceStore';
 
-export const PAGES_FOLDER = 'pages';
-
-export type PageKind = keyof PageImages;
-
-const KINDS: PageKind[] = ['full', 'preview', 'thumbnail'];
-const DETAILS = 'details';
-/** A picture is its JPEG, then its width and height as two 32-bit numbers. */
-const TRAILER_BYTES = 8;
 /** What a PDF adds to its JPEGs, roughly. */
 const PDF_BYTES = { once: 600, eachPage: 450 };
 
-const detailsSchema = z.object({
-  width: z.int(),
-  height: z.int(),
-  byteLength: z.int(),
-  madeAt: z.number().optional(),
-  /** How it was drawn from its photo, in the terms of whoever drew it. */
-  recipe: z.unknown().optional(),
-});
-
-/** The sizes are those of the full picture. */
-export type PageDetails = z.infer<typeof detailsSchema>;
-
-const sizeOf = ({ width, height, jpeg }: Picture): PageDetails => ({
-  width,
-  height,
-  byteLength: jpeg.length,
-});
-
-function pathOf(pageId: string, part: string): string {
-  const old = firstReleasePlace(pageId);
-  return old ? `${old.filePath}/${old.index}.${part}` : `${PAGES_FOLDER}/${pageId}/${part}`;
-}
-
-/** The pages of documents and drafts alike, by id. A page never changes. Reads reject with `documentDamaged`. */
+/**
+ * The pages of documents and drafts alike, by id. A page never changes. A scanned one is its pictures. One of an
+ * imported PDF is its place in that file, and has its pictures drawn when they are first wanted.
+ */
 export class PageStore {
-  private readonly known = new Map<string, PageDetails>();
+  /** One that hangs the engine is not tried again until the next launch. Nor is one drawn twice at once. */
+  private readonly drawings = new Map<string, Promise<Picture>>();
 
-  constructor(private readonly files: SealedFiles) {}
+  constructor(
+    private readonly files: PageFiles,
+    private readonly sources: SourceStore,
+    private readonly engine?: PdfEngine,
+  ) {}
 
-  /** Decrypts that one picture and nothing else. */
+  /** Rejects with `documentDamaged`, or with the reason why a PDF's page cannot be drawn. */
   async read(pageId: string, kind: PageKind = 'full'): Promise<Picture> {
-    const piece = await this.readPart(pageId, kind);
-    if (piece === null) throw new AppError('documentDamaged');
-    const trailer = createView(piece.subarray(-TRAILER_BYTES));
-    return {
-      jpeg: piece.subarray(0, -TRAILER_BYTES),
-      width: trailer.getUint32(0),
-      height: trailer.getUint32(4),
-    };
+    const picture = await this.files.readPicture(pageId, kind);
+    const place = sourcePageOf(pageId);
+    if (picture) return picture;
+    if (!place) throw new AppError('documentDamaged');
+    return this.draw(pageId, place, kind, 'now');
+  }
+
+  /** Draws the pictures that a PDF's page lacks, so that it can be shown and served with the engine at rest. */
+  async drawAhead(pageId: string): Promise<void> {
+    const place = sourcePageOf(pageId);
+    if (!place) return;
+    for (const kind of await this.files.lacking(pageId)) await this.draw(pageId, place, kind, 'background');
   }
 
   async details(pageId: string): Promise<PageDetails> {
-    const details = this.known.get(pageId) ?? (await this.readDetails(pageId));
-    this.known.set(pageId, details);
-    return details;
+    const place = sourcePageOf(pageId);
+    if (!place) return this.files.details(pageId);
+    const { byteLength, sheets } = await this.sources.details(place.sourceId);
+    const { width, height } = (await this.sizesOf(place)).full;
+    return { width, height, byteLength: byteLength / sheets.length };
   }
 
-  /** Decrypts every picture to find out. */
+  /** Decrypts all that they are made of to find out. */
   async areWhole(pageIds: string[]): Promise<boolean> {
-    for (const pageId of pageIds) {
-      for (const kind of KINDS) if (!(await this.readPart(pageId, kind))) return false;
-    }
+    for (const pageId of pageIds)
+      if (!sourcePageOf(pageId) && !(await this.files.isWhole(pageId))) return false;
+    for (const sourceId of sourceIdsOf(pageIds)) if (!(await this.sources.isWhole(sourceId))) return false;
     return true;
   }
 
   /** False once the page has been removed, damaged or not. */
-  async exists(pageId: string): Promise<boolean> {
-    const old = firstReleasePlace(pageId);
-    const names = await this.files.list(old?.filePath ?? `${PAGES_FOLDER}/${pageId}`);
-    return names.some((name) => !old || name.startsWith(`${old.index}.`));
+  exists(pageId: string): Promise<boolean> {
+    const place = sourcePageOf(pageId);
+    return place ? this.sources.exists(place.sourceId) : this.files.exists(pageId);
   }
 
   /** What a document of these pages says of them. A damaged page counts for no bytes. */
@@ -86,55 +70,42 @@ export class PageStore {
     if (pageIds.length === 0 || pageIds.length > MAX_DOCUMENT_PAGES) {
       throw new AppError('documentPageCount', { most: MAX_DOCUMENT_PAGES });
     }
-    let sizeBytes = PDF_BYTES.once;
+    const scanned = pageIds.filter((pageId) => !sourcePageOf(pageId)).length;
+    let bytes = scanned > 0 ? PDF_BYTES.once + PDF_BYTES.eachPage * scanned : 0;
     for (const pageId of pageIds) {
-      const details = await this.details(pageId).catch(ignoreCode('documentDamaged'));
-      sizeBytes += PDF_BYTES.eachPage + (details?.byteLength ?? 0);
+      bytes += (await this.details(pageId).catch(ignoreCode('documentDamaged')))?.byteLength ?? 0;
     }
-    return { pageIds, pageCount: pageIds.length, sizeBytes };
+    return { pageIds, pageCount: pageIds.length, sizeBytes: Math.round(bytes) };
   }
 
-  async write(pageId: string, images: PageImages, recipe?: unknown): Promise<void> {
-    const details = { ...sizeOf(images.full), madeAt: this.files.now(), recipe };
-    const writes = [
-      ...KINDS.map((kind) => this.writePicture(pageId, kind, images[kind])),
-      this.writeDetails(pageId, details),
-    ];
-    // Every write is waited for, so that none lands after a failed page has been cleared away.
-    await Promise.allSettled(writes);
-    await Promise.all(writes);
-    this.known.set(pageId, details);
+  private draw(pageId: string, place: SourcePage, kind: PageKind, urgency: Urgency): Promise<Picture> {
+    const key = `${pageId} ${kind}`;
+    const underWay = this.drawings.get(key);
+    if (underWay) return underWay;
+    const drawing = this.drawAndKeep(pageId, place, kind, urgency);
+    this.drawings.set(key, drawing);
+    void drawing.then(
+      () => this.drawings.delete(key),
+      (error: unknown) => hasCode(error, 'pdfTooHeavy') || this.drawings.delete(key),
+    );
+    return drawing;
   }
 
-  async remove(pageId: string): Promise<void> {
-    this.known.delete(pageId);
-    const paths = firstReleasePlace(pageId)
-      ? [...KINDS, DETAILS].map((part) => pathOf(pageId, part))
-      : [`${PAGES_FOLDER}/${pageId}`];
-    for (const path of paths) await this.files.remove(path);
+  private async drawAndKeep(pageId: string, place: SourcePage, kind: PageKind, urgency: Urgency) {
+    if (!this.engine) throw new AppError('engineUnavailable');
+    const page = { file: await this.sources.input(place.sourceId), index: place.index };
+    const picture = await this.engine.draw(page, (await this.sizesOf(place))[kind], urgency);
+    // The document may have been deleted meanwhile.
+    if (!(await this.sources.exists(place.sourceId))) return picture;
+    const kept = this.files.writePicture(pageId, kind, picture);
+    // Someone who is looking gets the picture on a full disk too.
+    await (urgency === 'now' ? bestEffort(kept) : kept);
+    return picture;
   }
 
-  /** A page of format 1 has none until it is first asked, and damaged ones are made again in the same way. */
-  private async readDetails(pageId: string): Promise<PageDetails> {
-    const stored = await this.readPart(pageId, DETAILS);
-    if (stored) return detailsSchema.parse(JSON.parse(new TextDecoder().decode(stored)));
-    const details = sizeOf(await this.read(pageId));
-    await bestEffort(this.writeDetails(pageId, details));
-    return details;
-  }
-
-  private readPart(pageId: string, part: string): Promise<Uint8Array | null> {
-    return this.files.read(pathOf(pageId, part)).catch(ignoreCode('fileDamaged'));
-  }
-
-  private writeDetails(pageId: string, details: PageDetails): Promise<void> {
-    return this.files.write(pathOf(pageId, DETAILS), new TextEncoder().encode(JSON.stringify(details)));
-  }
-
-  private writePicture(pageId: string, kind: PageKind, { jpeg, width, height }: Picture): Promise<void> {
-    const trailer = new Uint8Array(TRAILER_BYTES);
-    createView(trailer).setUint32(0, width);
-    createView(trailer).setUint32(4, height);
-    return this.files.write(pathOf(pageId, kind), concatBytes(jpeg, trailer));
+  private async sizesOf({ sourceId, index }: SourcePage) {
+    const sheet = (await this.sources.details(sourceId)).sheets[index];
+    if (!sheet) throw new AppError('documentDamaged');
+    return drawnSizes(sheet);
   }
 }

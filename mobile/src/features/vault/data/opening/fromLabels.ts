@@ -3,8 +3,8 @@ import { t } from '@/infrastructure/localization/translate';
 import type { FiledDocument } from '../../domain/changes';
 import { merge, type Filing } from '../../domain/merge';
 import { COLLECTION_COLORS, MAX_DOCUMENT_PAGES } from '../../domain/model';
-import { DOCUMENTS_FOLDER, firstReleasePageId } from '../../domain/pageIds';
-import { PAGES_FOLDER } from '../files/PageStore';
+import { DOCUMENTS_FOLDER, firstReleasePageId, sourcePageId, sourcePageOf } from '../../domain/pageIds';
+import { PAGES_FOLDER } from '../files/PageFiles';
 import type { VaultFiles } from '../files/vaultFiles';
 
 /** The labels in these folders that open, and are of this version or an older one. */
@@ -27,8 +27,8 @@ export function fileLabels(present: Filing, labels: FiledDocument[]): Filing {
   });
 }
 
-/** Pages of format 1 by their folder, and all later ones in the order made. */
-async function groupsOfPages({ sealed, pages }: VaultFiles, folders: string[], named: Set<string>) {
+/** Pages of format 1 by their folder, those of a PDF by their file, and all other ones in the order made. */
+async function groupsOfPages({ sealed, pages, sources }: VaultFiles, folders: string[], named: Set<string>) {
   const groups: string[][] = [];
   for (const filePath of folders) {
     const names = (await sealed.list(filePath)).filter((name) => name.endsWith('.full'));
@@ -37,9 +37,15 @@ async function groupsOfPages({ sealed, pages }: VaultFiles, folders: string[], n
       indexes.map((index) => firstReleasePageId({ filePath }, index)).filter((id) => !named.has(id)),
     );
   }
+  for (const sourceId of await sources.list()) {
+    const details = await sources.details(sourceId).catch(ignoreCode('documentDamaged'));
+    const pageIds = details?.sheets.map((_, index) => sourcePageId(sourceId, index)) ?? [];
+    if (!named.has(sourceId) && !pageIds.some((id) => named.has(id))) groups.push(pageIds);
+  }
   const later: { id: string; madeAt: number }[] = [];
   for (const id of await sealed.list(PAGES_FOLDER)) {
-    const details = named.has(id) ? null : await pages.details(id).catch(ignoreCode('documentDamaged'));
+    const details =
+      named.has(id) || sourcePageOf(id) ? null : await pages.details(id).catch(ignoreCode('documentDamaged'));
     if (details) later.push({ id, madeAt: details.madeAt ?? 0 });
   }
   const ids = later.sort((a, b) => a.madeAt - b.madeAt).map(({ id }) => id);

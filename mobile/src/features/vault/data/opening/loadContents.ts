@@ -46,7 +46,10 @@ export async function loadContents(files: VaultFiles, newId: () => string): Prom
   if (!isLoaded && !copiedSettings && strays.length > 0 && labels.length === 0) return null;
   if (labels.length > 0) contents = { ...contents, ...fileLabels(contents, labels) };
   if (byLabels && !intact) {
-    const held = [...files.drafts.all.values()].flatMap(({ pageIds }) => pageIds);
+    const held = [...files.drafts.all.values()].flatMap(({ pageIds, sourceIds = [] }) => [
+      ...pageIds,
+      ...sourceIds,
+    ]);
     const named = new Set([...allPageIds(contents), ...held]);
     contents = { ...contents, ...fileLabels(contents, await labelStrayPages(files, strays, named, newId)) };
   }

@@ -3,7 +3,7 @@ import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { fitted, Icon, PictureView, useLoaded } from '@/components';
 import type { Size } from '@/infrastructure/imaging/types';
 import { themedStyles, useTheme } from '@/infrastructure/theme';
-import type { PageKind } from '../../data/files/PageStore';
+import type { PageKind } from '../../data/files/PageFiles';
 import { useDocument, useVault } from '../VaultContext';
 
 const A4 = { width: 210, height: 297 };

@@ -1,0 +1,41 @@
+import type { RawPicture } from '../messages';
+
+interface Size {
+  width: number;
+  height: number;
+}
+
+export interface PdfFacts {
+  pageCount: number;
+  /** Each page as a reader shows it, in points. Empty for a file of more pages than were asked for. */
+  sheets: Size[];
+  signed: boolean;
+}
+
+/** Its box is in fractions of the page as it is drawn. */
+export interface Word extends Size {
+  text: string;
+  x: number;
+  y: number;
+}
+
+interface PageOf {
+  file: string;
+  index: number;
+}
+
+/** A file is brought in with `reserve` and `append`, and goes by the name given there. */
+export type PdfMethods = {
+  start: { args: null; value: null };
+  reserve: { args: { file: string; byteLength: number }; value: null };
+  append: { args: { file: string }; value: null };
+  open: { args: { file: string; password: string }; value: null };
+  closeAll: { args: null; value: null };
+  inspect: { args: { file: string; mostPages: number }; value: PdfFacts };
+  draw: { args: PageOf & RawPicture; value: null };
+  /** Line by line. */
+  words: { args: PageOf; value: Word[][] };
+  /** Makes a new PDF, to be fetched with `readAssembled`, and gives its length. It changes the open files. */
+  assemble: { args: { title: string; pages: PageOf[] }; value: number };
+  readAssembled: { args: { start: number; end: number }; value: null };
+};

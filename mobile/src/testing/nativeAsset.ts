@@ -1,0 +1,2 @@
+/** Metro gives a bundled file as a number. */
+export default 1;
