@@ -54,8 +54,10 @@ test('the libraries that were not written for React Native use nothing new that 
       'react',
       'react/*',
       'react-native*',
+      '@react-native-community/*',
       '@react-navigation/*',
       '@shopify/*',
+      '*.html',
     ],
     logLevel: 'error',
   }).outputFiles;
