@@ -122,7 +122,7 @@ test('bad files are named, and edits to the other pages outlive a reload and rea
   await button(owner, 'Rotate right').click();
 
   await owner.getByRole('radio', { name: 'Page 1' }).click();
-  await button(owner, 'Crop page').click();
+  await button(owner, 'Crop').click();
   const [left] = await centreOf(owner, /^Top left/);
   const [right] = await centreOf(owner, /^Top right/);
   for (const corner of [/^Top right/, /^Bottom right/]) {

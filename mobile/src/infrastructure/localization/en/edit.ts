@@ -41,10 +41,7 @@ export const edit = {
       one: '1 of its pages is changed. It loses that page unless you update it.',
       other: '%{count} of its pages are changed. It loses them unless you update it.',
     },
-    endsUnlessUpdated: {
-      one: 'Its remaining page is changed, so it ends unless you update it.',
-      other: 'All its remaining pages are changed, so it ends unless you update it.',
-    },
+    endsUnlessUpdated: 'It has no unchanged page, so it ends unless you update it.',
     blackedOut: {
       one: '1 changed page stays hidden until you have checked its black-outs.',
       other: '%{count} changed pages stay hidden until you have checked their black-outs.',
