@@ -50,7 +50,7 @@ export class Vault {
   }
 
   /** By id, whether or not a document still has the page. */
-  get pages(): Pick<PageStore, 'read' | 'details' | 'areWhole'> {
+  get pages(): Pick<PageStore, 'read' | 'details' | 'areWhole' | 'text' | 'keepText'> {
     return this.storage.writer.files.pages;
   }
 

@@ -1,25 +1,14 @@
 import { createHash } from 'node:crypto';
-import { readdirSync, readFileSync } from 'node:fs';
-import { join, relative } from 'node:path';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
 import { powerCutsOf } from '@/infrastructure/storage/testing/powerCuts';
 import { describeVault, orphansOf } from '../testing/describeVault';
+import { firstReleasePhone } from '../testing/firstReleasePhone';
 import expected from '../testing/format-1/expected.json';
-import { addDocument, TestPhone } from '../testing/testVault';
+import { addDocument } from '../testing/testVault';
 
 // The fixture stands for vaults on people's phones. It is never made again: if this fails, the code is wrong.
 
 const [first, second] = expected.contents.documents;
-
-function firstReleasePhone() {
-  const root = join(__dirname, '../testing/format-1/files');
-  const phone = new TestPhone(undefined, expected.key);
-  for (const entry of readdirSync(root, { recursive: true, withFileTypes: true })) {
-    const path = join(entry.parentPath, entry.name);
-    if (entry.isFile()) phone.disk.contents.set(relative(root, path), new Uint8Array(readFileSync(path)));
-  }
-  return phone;
-}
 
 async function expectWhole(vault, notice: unknown = null) {
   expect(vault.store.getState()).toMatchObject({ status: 'ready', notice, ...expected.contents });

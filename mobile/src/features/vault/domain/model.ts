@@ -77,6 +77,9 @@ export const settingsSchema = z.object({
   displayName: z.string().default(''),
   /** By list: a collection's or a folder's id, or the name of one of the others. */
   sorting: z.record(z.string(), order).default({}),
+  readsText: z.boolean().default(true),
+  /** Null means the phone's language and English. */
+  textLanguages: z.array(z.string()).nullable().default(null),
   onboardingDone: z.boolean().default(false),
   lastExportAt: time.nullable().default(null),
 });

@@ -13,6 +13,7 @@ export type PageKind = keyof PageImages;
 
 const KINDS: PageKind[] = ['full', 'preview', 'thumbnail'];
 const DETAILS = 'details';
+const TEXT = 'text';
 /** A picture is its JPEG, then its width and height as two 32-bit numbers. */
 const TRAILER_BYTES = 8;
 
@@ -39,7 +40,7 @@ function pathOf(pageId: string, part: string): string {
   return old ? `${old.filePath}/${old.index}.${part}` : `${PAGES_FOLDER}/${pageId}/${part}`;
 }
 
-/** Each page's three pictures and its details, in sealed files. */
+/** Each page's three pictures, its details and its text, in sealed files. */
 export class PageFiles {
   private readonly known = new Map<string, PageDetails>();
 
@@ -76,7 +77,8 @@ export class PageFiles {
   async exists(pageId: string): Promise<boolean> {
     const old = firstReleasePlace(pageId);
     const names = await this.files.list(old?.filePath ?? `${PAGES_FOLDER}/${pageId}`);
-    return names.some((name) => !old || name.startsWith(`${old.index}.`));
+    const start = old ? `${old.index}.` : '';
+    return names.some((name) => name.startsWith(start) && name !== start + TEXT);
   }
 
   async write(pageId: string, images: PageImages, recipe?: unknown): Promise<void> {
@@ -98,10 +100,19 @@ export class PageFiles {
     return this.files.write(pathOf(pageId, kind), concatBytes(jpeg, trailer));
   }
 
+  /** Null when it is missing or damaged. */
+  readText(pageId: string): Promise<Uint8Array | null> {
+    return this.readPart(pageId, TEXT);
+  }
+
+  writeText(pageId: string, text: Uint8Array): Promise<void> {
+    return this.files.write(pathOf(pageId, TEXT), text);
+  }
+
   async remove(pageId: string): Promise<void> {
     this.known.delete(pageId);
     const paths = firstReleasePlace(pageId)
-      ? [...KINDS, DETAILS].map((part) => pathOf(pageId, part))
+      ? [...KINDS, DETAILS, TEXT].map((part) => pathOf(pageId, part))
       : [`${PAGES_FOLDER}/${pageId}`];
     for (const path of paths) await this.files.remove(path);
   }

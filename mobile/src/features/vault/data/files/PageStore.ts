@@ -65,6 +65,20 @@ export class PageStore {
     return place ? this.sources.exists(place.sourceId) : this.files.exists(pageId);
   }
 
+  /** In the terms of whoever read the page. Null until then. */
+  text(pageId: string): Promise<Uint8Array | null> {
+    return this.files.readText(pageId);
+  }
+
+  /** Resolves to false, and keeps nothing, if the page has been removed meanwhile. */
+  async keepText(pageId: string, text: Uint8Array): Promise<boolean> {
+    if (!(await this.exists(pageId))) return false;
+    await this.files.writeText(pageId, text);
+    const isKept = await this.exists(pageId);
+    if (!isKept) await this.files.remove(pageId);
+    return isKept;
+  }
+
   /** What a document of these pages says of them. A damaged page counts for no bytes. */
   async asDocument(pageIds: string[]): Promise<DocumentPages> {
     if (pageIds.length === 0 || pageIds.length > MAX_DOCUMENT_PAGES) {

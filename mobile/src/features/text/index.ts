@@ -1,0 +1,2 @@
+export { pageTextsOf, type PageTexts } from './data/PageTexts';
+export { plainText, type PageText } from './domain/pageText';
