@@ -2,6 +2,7 @@ import type { ExpoConfig } from 'expo/config';
 
 const NAVY = '#162357';
 const APP_ID = process.env.APP_ID ?? 'org.example.pdfscannervault';
+const PAPERS = [{ mimeType: 'application/pdf' }, { mimeType: 'image/*' }];
 const CAMERA_REASON = 'The camera scans your papers and reads a friend’s QR code.';
 
 // The app trusts its built-in relay's address, so a wrong one must stop the build. Metro's dev server may use http.
@@ -20,7 +21,21 @@ const config: ExpoConfig = {
   orientation: 'portrait',
   icon: './assets/icon.png',
   userInterfaceStyle: 'automatic',
-  ios: { bundleIdentifier: APP_ID, supportsTablet: true },
+  ios: {
+    bundleIdentifier: APP_ID,
+    supportsTablet: true,
+    infoPlist: {
+      // Puts the app in the share sheet and under "Open with". It is given a copy, and never the original.
+      CFBundleDocumentTypes: [
+        {
+          CFBundleTypeName: 'Papers',
+          LSHandlerRank: 'Alternate',
+          LSItemContentTypes: ['com.adobe.pdf', 'public.image'],
+        },
+      ],
+      LSSupportsOpeningDocumentsInPlace: false,
+    },
+  },
   android: {
     package: APP_ID,
     // A backup would bring back a vault without its key, or a link that was since revoked. A move to a new phone
@@ -31,6 +46,10 @@ const config: ExpoConfig = {
       foregroundImage: './assets/mark.png',
       monochromeImage: './assets/mark.png',
     },
+    intentFilters: [
+      { action: 'VIEW', category: ['DEFAULT'], data: PAPERS.map((type) => ({ ...type, scheme: 'content' })) },
+      ...['SEND', 'SEND_MULTIPLE'].map((action) => ({ action, category: ['DEFAULT'], data: PAPERS })),
+    ],
     blockedPermissions: [
       'android.permission.SYSTEM_ALERT_WINDOW',
       'android.permission.READ_EXTERNAL_STORAGE',
@@ -81,6 +100,7 @@ const config: ExpoConfig = {
     ['expo-build-properties', { ios: { enableSceneSupport: true } }],
     './plugins/withLinkService',
     './plugins/withoutMlKit',
+    './plugins/withQuietWebView',
   ],
   experiments: { reactCompiler: true },
 };

@@ -6,6 +6,7 @@ import { join } from 'node:path';
 import { PDFDocument } from '@cantoo/pdf-lib';
 import sharp from 'sharp';
 
+import { samplePdf, underPassword } from '@/infrastructure/engine/testing/samplePdfs';
 import { samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 
 import { readPhoto } from './nodePhotos';
@@ -141,4 +142,33 @@ test.each([
     height: 1,
   };
   expect((await sharp(original.jpeg).extract(corner).raw().toBuffer())[0]).toBeLessThan(20);
+});
+
+test('a PDF gives a picture for each page, and those that cannot be opened are named with their cause', async () => {
+  const policy = await samplePdf(2);
+  writeFileSync(at('policy.pdf'), policy);
+  writeFileSync(at('locked.pdf'), await samplePdf(1, underPassword('open')));
+  writeFileSync(at('cut.pdf'), policy.subarray(0, 900));
+  writeFileSync(at('page.pdf'), '<html>Please sign in</html>');
+  const { status, stderr } = scan(
+    '--out',
+    'pdfs',
+    '--password',
+    'open',
+    'cut.pdf',
+    'policy.pdf',
+    'page.pdf',
+    'locked.pdf',
+  );
+  expect([status, stderr]).toEqual([
+    1,
+    expect.stringMatching(/cut\.pdf: .*cut off[^]*page\.pdf: .*something else/),
+  ]);
+  expect(readdirSync(at('pdfs'))).toEqual([
+    'corners.json',
+    'locked.p1.jpg',
+    'policy.p1.jpg',
+    'policy.p2.jpg',
+    'scan.pdf',
+  ]);
 });

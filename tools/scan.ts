@@ -8,8 +8,9 @@ import type { Size } from '@/infrastructure/imaging/types';
 import { describeError } from '@/infrastructure/localization/translate';
 
 import { scanInThreads, type Scanned } from './scanning/inThreads';
+import { isMeantAsPdf, pdfPages } from './scanning/pdfPages';
 
-const USAGE = `Usage: npm run -s scan -- --out DIR [--filter ${FILTERS.join('|')}] [--no-crop] [--corners-only] [--max-kb N] [--pdf-password P] PHOTO...`;
+const USAGE = `Usage: npm run -s scan -- --out DIR [--filter ${FILTERS.join('|')}] [--no-crop] [--corners-only] [--max-kb N] [--pdf-password P] [--password P] FILE...`;
 
 /** npm runs scripts in the project's root, and says here where it was called from. */
 const fromCaller = (path: string) => resolve(process.env.INIT_CWD ?? '.', path);
@@ -26,16 +27,18 @@ function readOptions() {
       'corners-only': { type: 'boolean', default: false },
       'max-kb': { type: 'string' },
       'pdf-password': { type: 'string' },
+      password: { type: 'string' },
     },
   });
   const filter = FILTERS.find((known) => known === values.filter);
   if (!filter) throw new Error(`There is no filter "${values.filter}".`);
   if (!values.out) throw new Error('Name a folder with --out.');
-  if (positionals.length === 0) throw new Error('Name at least one photo.');
+  if (positionals.length === 0) throw new Error('Name at least one photo or PDF.');
   const maxBytes = values['max-kb'] === undefined ? undefined : Number(values['max-kb']) * 1000;
   if (maxBytes !== undefined && !(maxBytes > 0)) throw new Error('--max-kb takes a number above 0.');
   return {
     pdf: { maxBytes, password: values['pdf-password'] },
+    password: values.password,
     out: fromCaller(values.out),
     filter,
     crop: !values['no-crop'],
@@ -52,7 +55,7 @@ function claim(taken: Set<string>, stem: string, extension: string): string {
   return name;
 }
 
-async function scan({ out, pdf, ...job }: ReturnType<typeof readOptions>): Promise<void> {
+async function scan({ out, pdf, password, ...job }: ReturnType<typeof readOptions>): Promise<void> {
   const { photos } = job;
   const corners = new Map<string, number[][] | null>();
   const pages: (Size & { file: string })[] = [];
@@ -79,12 +82,20 @@ async function scan({ out, pdf, ...job }: ReturnType<typeof readOptions>): Promi
   }
 
   await mkdir(out, { recursive: true });
-  const resultOf = scanInThreads(job);
+  const pdfs = new Set<string>();
+  for (const path of photos) if (await isMeantAsPdf(path)) pdfs.add(path);
+  const resultOf = scanInThreads({ ...job, photos: photos.filter((path) => !pdfs.has(path)) });
   // Loaded only now, while the threads work.
   const { writePdf } = await import('./scanning/writePdf');
-  for (const [index, path] of photos.entries()) {
+  let photosTaken = 0;
+  for (const path of photos) {
     try {
-      const scanned = await resultOf(index);
+      if (pdfs.has(path)) {
+        let number = 0;
+        for await (const page of pdfPages(path, password)) await keep(path, `.p${++number}`, page);
+        continue;
+      }
+      const scanned = await resultOf(photosTaken++);
       for (const [at, page] of scanned.entries())
         await keep(path, scanned.length > 1 ? `.p${at + 1}` : '', page);
     } catch (error) {

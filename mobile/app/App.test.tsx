@@ -37,7 +37,7 @@ jest.mock('react-native-background-actions', () => {
   return jest.requireActual('react-native-background-actions');
 });
 jest.mock('expo-clipboard', () => ({ setStringAsync: jest.fn(async () => true) }));
-jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}) }));
+jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}), getSharedPayloads: () => [] }));
 jest.mock('expo-haptics');
 jest.mock('expo-screen-capture');
 jest.mock('@/infrastructure/imaging/loadSkia', () => jest.requireActual('@/testing/nativeSkia'));

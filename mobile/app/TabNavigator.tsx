@@ -1,5 +1,6 @@
 import { createBottomTabNavigator, type BottomTabNavigationOptions } from '@react-navigation/bottom-tabs';
 import { Icon, NotchedTabBar, type IconName } from '@/components';
+import { ShowArrivals } from '@/features/import/ui';
 import { useSharesBadge } from '@/features/sharing/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { openPlace } from '@/infrastructure/navigation/openPlace';
@@ -21,32 +22,35 @@ const tab = (title: string, activeIcon: IconName, restingIcon: IconName): Bottom
 export function TabNavigator({ navigation }: AppScreenProps<'Tabs'>) {
   const sharesBadge = useSharesBadge();
   return (
-    <Tabs.Navigator
-      screenOptions={{ headerShown: false }}
-      tabBar={(bar) => (
-        <NotchedTabBar {...bar} onScan={() => navigation.navigate('Scanner', openPlace(bar.state))} />
-      )}
-    >
-      <Tabs.Screen
-        name="Vault"
-        component={VaultTab}
-        options={tab(t('common.tabs.vault'), 'folder', 'folder-outline')}
-      />
-      <Tabs.Screen
-        name="Shares"
-        component={SharesTab}
-        options={{ ...tab(t('common.tabs.shares'), 'link', 'link-outline'), tabBarBadge: sharesBadge }}
-      />
-      <Tabs.Screen
-        name="Friends"
-        component={FriendsTab}
-        options={tab(t('common.tabs.friends'), 'people', 'people-outline')}
-      />
-      <Tabs.Screen
-        name="Settings"
-        component={SettingsTab}
-        options={tab(t('common.tabs.settings'), 'settings', 'settings-outline')}
-      />
-    </Tabs.Navigator>
+    <>
+      <ShowArrivals />
+      <Tabs.Navigator
+        screenOptions={{ headerShown: false }}
+        tabBar={(bar) => (
+          <NotchedTabBar {...bar} onScan={() => navigation.navigate('Scanner', openPlace(bar.state))} />
+        )}
+      >
+        <Tabs.Screen
+          name="Vault"
+          component={VaultTab}
+          options={tab(t('common.tabs.vault'), 'folder', 'folder-outline')}
+        />
+        <Tabs.Screen
+          name="Shares"
+          component={SharesTab}
+          options={{ ...tab(t('common.tabs.shares'), 'link', 'link-outline'), tabBarBadge: sharesBadge }}
+        />
+        <Tabs.Screen
+          name="Friends"
+          component={FriendsTab}
+          options={tab(t('common.tabs.friends'), 'people', 'people-outline')}
+        />
+        <Tabs.Screen
+          name="Settings"
+          component={SettingsTab}
+          options={tab(t('common.tabs.settings'), 'settings', 'settings-outline')}
+        />
+      </Tabs.Navigator>
+    </>
   );
 }

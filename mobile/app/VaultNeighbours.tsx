@@ -1,4 +1,5 @@
 import type { ContextType, ReactNode } from 'react';
+import { AddSheet } from '@/features/import/ui';
 import { hasRoom } from '@/features/premium';
 import { useAskForRoom } from '@/features/premium/ui';
 import { touchedShares } from '@/features/sharing';
@@ -10,6 +11,7 @@ export function VaultNeighbours({ children }: { children: ReactNode }) {
   const vault = useVault();
   const sharing = useSharing();
   const neighbours: ContextType<typeof Neighbours> = {
+    AddSheet,
     ShareSheet: ShareDocuments,
     anyShared: (ids) => ids.some((id) => touchedShares(sharing.store.getState(), id, []).length > 0),
     hasRoom: (documents) => hasRoom(vault.store.getState().entitlement, documents),

@@ -1,4 +1,5 @@
 import type { ContextType, ReactNode } from 'react';
+import { deviceArrivals, ImportProvider, ImportScreen, WaitingFilesCard } from '@/features/import/ui';
 import {
   DARK_AND_STILL,
   deviceDraft,
@@ -17,7 +18,13 @@ import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { AppStack } from './AppStack';
 
 export function ScanServices({ children }: { children: ReactNode }) {
-  return <DraftProvider draft={deviceDraft(useVault())}>{children}</DraftProvider>;
+  const vault = useVault();
+  const draft = deviceDraft(vault);
+  return (
+    <DraftProvider draft={draft}>
+      <ImportProvider arrivals={deviceArrivals(vault, draft)}>{children}</ImportProvider>
+    </DraftProvider>
+  );
 }
 
 /** Gives its children the edit as their draft, in place of the scan. */
@@ -46,6 +53,7 @@ export function UnfinishedWork() {
   return (
     <>
       <WaitingScanCard />
+      <WaitingFilesCard />
       <InEdit>
         <WaitingEditCard />
       </InEdit>
@@ -56,6 +64,7 @@ export function UnfinishedWork() {
 export const scanAndEditScreens = (
   <>
     {scanScreens(AppStack)}
+    <AppStack.Screen name="ImportFiles" component={ImportScreen} />
     <AppStack.Screen
       name="EditDocument"
       component={EditDocument}

@@ -209,3 +209,16 @@ test('every ML Kit or analytics library that a package names is kept out of rele
       .filter((line) => reporting.test(line)),
   ).toEqual([]);
 });
+
+test('PDFs and pictures can be opened with the app and shared to it, and its web view reports nothing', () => {
+  expect(info).toMatchObject({
+    CFBundleDocumentTypes: [{ LSItemContentTypes: ['com.adobe.pdf', 'public.image'] }],
+    LSSupportsOpeningDocumentsInPlace: false,
+  });
+  const filters = manifest
+    .match(/<intent-filter[^]*?<\/intent-filter>/g)
+    .filter((one) => one.includes('application/pdf'));
+  expect(filters.map((filter) => /action\.(\w+)/.exec(filter)[1])).toEqual(['VIEW', 'SEND', 'SEND_MULTIPLE']);
+  expect(manifest).toMatch(/WebView\.MetricsOptOut" android:value="true"/);
+  expect(manifest).toMatch(/WebView\.EnableSafeBrowsing" android:value="false"/);
+});

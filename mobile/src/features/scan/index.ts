@@ -1,1 +1,2 @@
 export { PagePipeline } from './data/pipeline/PagePipeline';
+export type { ScanDraft } from './data/ScanDraft';

@@ -25,3 +25,5 @@ export { daysLeftInBin, DAYS_IN_BIN } from './domain/bin';
 export { noteSchema } from './domain/details';
 export { versionSchema } from './domain/model';
 export { versionsOn } from './domain/versions';
+export { defaultPlace } from './data/defaultPlace';
+export { existingPlace, isSamePlace, startingPlace } from './domain/places';

@@ -15,5 +15,5 @@ export class AppError extends Error {
   }
 }
 
-export const hasCode = (error: unknown, code: ErrorCode): boolean =>
-  error instanceof AppError && error.code === code;
+export const hasCode = (error: unknown, ...codes: ErrorCode[]): boolean =>
+  error instanceof AppError && codes.includes(error.code);

@@ -4,6 +4,6 @@ import { hasCode, type ErrorCode } from './AppError';
 export const ignoreCode =
   (...codes: ErrorCode[]) =>
   (error: unknown): null => {
-    if (codes.some((code) => hasCode(error, code))) return null;
+    if (hasCode(error, ...codes)) return null;
     throw error;
   };

@@ -42,4 +42,19 @@ export function adoptClearCopy(uri: string): ClearCopy {
   return { uri: file.uri, remove: () => removeFolder(folder) };
 }
 
+/** Brings a file from another app among our own, under its name. iOS's copy is moved, and Android's original copied. */
+export async function takeClearCopy(original: File): Promise<ClearCopy> {
+  const folder = newFolder();
+  const remove = () => removeFolder(folder);
+  try {
+    folder.create({ intermediates: true });
+    if (original.uri.startsWith('file:')) original.moveSync(folder);
+    else await original.copy(folder);
+    return { uri: folder.list()[0]?.uri ?? '', remove };
+  } catch (error) {
+    remove();
+    throw error;
+  }
+}
+
 export const sweepClearCopies = (): void => removeFolder(root());

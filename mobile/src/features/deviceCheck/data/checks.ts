@@ -4,6 +4,8 @@ import { hex } from '@scure/base';
 import { PagePipeline } from '@/features/scan';
 import { cryptography } from '@/infrastructure/crypto/cryptography';
 import { deviceKeyStore } from '@/infrastructure/crypto/deviceKeyStore';
+import { devicePdfEngine } from '@/infrastructure/engine/deviceEngines';
+import { pdfInMemory } from '@/infrastructure/engine/PdfEngine';
 import { loadSkia } from '@/infrastructure/imaging/loadSkia';
 import { pacer } from '@/infrastructure/imaging/pacing';
 import { PAGE_QUALITY } from '@/infrastructure/imaging/pageImages';
@@ -12,6 +14,7 @@ import { ShaderRunner } from '@/infrastructure/imaging/ShaderRunner';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { Capture } from '@/infrastructure/imaging/types';
 import { t } from '@/infrastructure/localization/translate';
+import { drawnSizes } from '@/infrastructure/pdf/drawnSizes';
 import { deviceFileStore } from '@/infrastructure/storage/deviceFileStore';
 
 const SCRATCH_FILE = 'device-check';
@@ -60,6 +63,28 @@ export async function checkEncryption(): Promise<void> {
   ensure(hex.encode(await key.seal(zeros(NONCE_BYTES), zeros(16), zeros(0))) === SEALED_ZEROS);
   const [nonce, text, bound] = [sample(NONCE_BYTES), sample(1e6), sample(16)];
   ensure(sameSample(await key.open(nonce, await key.seal(nonce, text, bound), bound), text));
+}
+
+/** A page of A4 that is red all over. PDFium finds its three objects without a table. */
+const RED_PDF = `%PDF-1.4
+1 0 obj <</Type /Catalog /Pages <</Type /Pages /Count 1 /Kids [2 0 R]>>>> endobj
+2 0 obj <</Type /Page /MediaBox [0 0 595 842] /Contents 3 0 R>> endobj
+3 0 obj <</Length 25>> stream
+1 0 0 rg 0 0 595 842 re f
+endstream endobj
+trailer <</Root 1 0 R>>
+%%EOF`;
+
+export async function checkPdfEngine(): Promise<void> {
+  const file = pdfInMemory('device check', new TextEncoder().encode(RED_PDF));
+  const { jpeg } = await devicePdfEngine.draw(
+    { file, index: 0 },
+    drawnSizes({ width: 595, height: 842 }).full,
+  );
+  const { pixels } = await withSkia(await loadSkia(), (scope) =>
+    scope.pixelsOf(scope.resize(scope.decode(jpeg), { width: 1, height: 1 })),
+  );
+  ensure(Number(pixels[0]) > 255 - JPEG_ERROR && Number(pixels[2]) < JPEG_ERROR);
 }
 
 // Kept, since their GPU surfaces are never given back.

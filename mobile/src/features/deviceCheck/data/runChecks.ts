@@ -3,11 +3,18 @@ import { probeRelay } from '@/infrastructure/config/probeRelay';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { loadSkia } from '@/infrastructure/imaging/loadSkia';
 import { describeError } from '@/infrastructure/localization/translate';
-import { checkDrawing, checkEncryption, checkFiles, checkKeyStore, checkPage } from './checks';
+import {
+  checkDrawing,
+  checkEncryption,
+  checkFiles,
+  checkKeyStore,
+  checkPage,
+  checkPdfEngine,
+} from './checks';
 import { measure, type Timing } from './measure';
 import { drawTrialPhoto } from './trialPhoto';
 
-export const CHECK_NAMES = ['keyStore', 'files', 'encryption', 'drawing', 'page', 'relay'] as const;
+export const CHECK_NAMES = ['keyStore', 'files', 'encryption', 'drawing', 'page', 'pdf', 'relay'] as const;
 export type CheckName = (typeof CHECK_NAMES)[number];
 
 export type Outcome =
@@ -26,7 +33,13 @@ async function run(name: CheckName, relay: string | null): Promise<Outcome> {
     return passed(() => checkPage(photo));
   }
   return passed(
-    { keyStore: checkKeyStore, files: checkFiles, encryption: checkEncryption, drawing: checkDrawing }[name],
+    {
+      keyStore: checkKeyStore,
+      files: checkFiles,
+      encryption: checkEncryption,
+      drawing: checkDrawing,
+      pdf: checkPdfEngine,
+    }[name],
   );
 }
 

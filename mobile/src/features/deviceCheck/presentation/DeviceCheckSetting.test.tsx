@@ -24,5 +24,5 @@ test('a relay that refuses the phone fails, whatever an earlier run hears later'
   expect(screen.queryAllByText(/^Passed/)).toEqual([]);
   await act(async () => answerOldRun());
   await screen.findByText(/^Failed/);
-  expect(screen.getAllByText(/^Passed/)).toHaveLength(5);
+  expect(screen.getAllByText(/^Passed/)).toHaveLength(6);
 });

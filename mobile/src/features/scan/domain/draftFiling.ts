@@ -1,13 +1,6 @@
 import { format } from 'date-fns/format';
 import { splitGraphemes } from 'unicode-segmenter/grapheme';
-import {
-  documentNameSchema,
-  nameKey,
-  newestFirst,
-  type Document,
-  type Place,
-  type VaultState,
-} from '@/features/vault';
+import { documentNameSchema, nameKey, type Document } from '@/features/vault';
 import { t } from '@/infrastructure/localization/translate';
 import { placeCards } from './cardSheet';
 import { editsOf, type Arrangement, type DraftPage } from './draft';
@@ -38,26 +31,4 @@ export function suggestName(documents: Pick<Document, 'name'>[], now: number): s
   let name = plain;
   for (let number = 2; taken.has(nameKey(name)); number++) name = numberedName(plain, number);
   return name;
-}
-
-type Places = Pick<VaultState, 'collections' | 'folders'>;
-
-/** The wished place, or its collection if the folder is gone. Null if that is gone too. */
-export function existingPlace({ collections, folders }: Places, wish?: Partial<Place>): Place | null {
-  const collection = collections.find(({ id }) => id === wish?.collectionId);
-  const folder = folders.find(({ id }) => id === wish?.folderId);
-  return collection ? { collectionId: collection.id, folderId: folder?.id ?? null } : null;
-}
-
-export const isSamePlace = (a: Place, b: Place): boolean =>
-  a.collectionId === b.collectionId && a.folderId === b.folderId;
-
-/** The first of the wished places that still exists, else the place last used. Null when there is no collection. */
-export function startingPlace(
-  vault: Places & Pick<VaultState, 'documents'>,
-  wishes: (Partial<Place> | undefined)[],
-): Place | null {
-  const [newest] = newestFirst(vault.documents);
-  const candidates: typeof wishes = [...wishes, newest, { collectionId: vault.collections[0]?.id }];
-  return candidates.map((wish) => existingPlace(vault, wish)).find(Boolean) ?? null;
 }

@@ -1,10 +1,9 @@
 import { useState } from 'react';
 import { AppText, Card, Chip, ChipGroup, Field, Row, Sheet, showError, useAction } from '@/components';
-import type { Place } from '@/features/vault';
+import { existingPlace, isSamePlace, type Place } from '@/features/vault';
 import { useVaultState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { existingPlace, isSamePlace } from '../domain/draftFiling';
 import { discardScanQuestion, KeepOrDiscard } from './KeepOrDiscard';
 import { PageRail } from './PageRail';
 import { PageTile } from './PageTile';

@@ -1,5 +1,7 @@
 import { PDFDocument } from '@cantoo/pdf-lib';
-import { addDocument, openTestVault, testPages } from '@/features/vault/testing/testVault';
+import { addPdf } from '@/features/vault/testing/addPdf';
+import { addDocument, testPages, TestPhone } from '@/features/vault/testing/testVault';
+import { pdfEngine } from '@/infrastructure/engine/testing/testPdfEngine';
 import { pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import { samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
@@ -17,7 +19,7 @@ const namesOf = async (documents, format) =>
   (await build(wholeDocuments(documents), { format })).map(({ name, extension }) => `${name}.${extension}`);
 
 beforeAll(async () => {
-  vault = await openTestVault();
+  vault = await new TestPhone().launch({ pdfEngine });
   pages = new SharedPages(vault, nodeDrawing);
   passport = await addDocument(vault, 'Passport', {}, testPages(1, 'Passport'));
   lease = await addDocument(vault, 'Lease');
@@ -82,3 +84,24 @@ test.each([{ format: 'jpegs' }, { format: 'onePdf' }, { format: 'separatePdfs', 
     expect(Buffer.compare(sent, (await pages.picture(unmarked(chosen), 0, reduction)).jpeg)).toBe(0);
   },
 );
+
+test('an imported PDF goes as it arrived only when it is whole and bare; any other copy is pixels alone', async () => {
+  const { document, bytes: original } = await addPdf(vault, 'Policy', 2, {}, (pdf) =>
+    pdf.attach(Uint8Array.of(1), 'a.bin'),
+  );
+  const whole = wholeDocuments([document]);
+  const send = async (content) =>
+    (await buildFiles({ vault, pages, cryptography }, content, { format: 'onePdf' }))[0].bytes;
+  expect(await send(unmarked(whole))).toEqual(original);
+
+  const hidden = [{ ...whole[0], blackOuts: [{ x: 0, y: 0, width: 0.5, height: 0.2 }] }, whole[1]];
+  for (const content of [
+    unmarked(whole.slice(1)),
+    unmarked(hidden),
+    { ...unmarked(whole), watermark: 'Copy' },
+  ]) {
+    const copy = await send(content);
+    expect(await readPdfPages(copy)).toHaveLength(content.pages.length);
+    expect(Buffer.from(copy).toString('latin1')).not.toMatch(/EmbeddedFile|Helvetica|pdf-lib/);
+  }
+});

@@ -1,5 +1,5 @@
 import { MAX_SHARED_PAGES, type SharedContent } from '@pdf-scanner-vault/protocol';
-import type { Vault } from '@/features/vault';
+import { sourceIdsOf, type Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { pacer } from '@/infrastructure/imaging/pacing';
 import { fitPictures, type Reduction } from '@/infrastructure/imaging/reductions';
@@ -26,6 +26,19 @@ export interface FileTools {
   cryptography: PasswordCryptography;
 }
 
+/** A whole imported document with no mark goes as its own PDF. Any other copy is built from pixels. */
+async function importedAsItIs(
+  vault: Vault,
+  content: SharedContent,
+  positions: number[],
+): Promise<Uint8Array | null> {
+  const pages = positions.flatMap((position) => content.pages[position] ?? []);
+  const document = vault.store.getState().documents.find(({ id }) => id === pages[0]?.documentId);
+  const isWhole = document?.pageIds.join() === pages.map(({ pageId }) => pageId).join();
+  const isBare = !content.watermark && pages.every(({ blackOuts }) => blackOuts.length === 0);
+  return isWhole && isBare && sourceIdsOf(document.pageIds).length > 0 ? vault.buildPdf(document.id) : null;
+}
+
 /** What Share File sends. `onProgress` may throw, to stop the work. */
 export async function buildFiles(
   { vault, pages, cryptography }: FileTools,
@@ -49,6 +62,9 @@ export async function buildFiles(
     }
 
     if (format !== 'jpegs') {
+      const asItIs = password === undefined && (await importedAsItIs(vault, content, positions));
+      if (asItIs && asItIs.length <= (maxBytes ?? Infinity))
+        return { name, positions, extension: 'pdf', bytes: asItIs };
       const pdf = { ...details, pageCount: positions.length, draw, maxBytes, password, onWrite };
       return { name, positions, extension: 'pdf', ...(await buildPdfToSend(pdf, cryptography)) };
     }

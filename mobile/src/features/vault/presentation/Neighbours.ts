@@ -1,7 +1,10 @@
-import { createContext, type ComponentType } from 'react';
+import { createContext, type ComponentType, type ReactNode } from 'react';
+import type { AppRoutes } from '@/infrastructure/navigation/routes';
 import type { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 
 interface Services {
+  /** The ways to add a document, open for as long as they are rendered. */
+  AddSheet: ComponentType<{ place?: AppRoutes['Scanner']; onClose: () => void; children?: ReactNode }>;
   /** The share options, open for as long as they are rendered. */
   ShareSheet: ComponentType<{ documentIds: string[]; onClose: () => void }>;
   /** Whether a link, a Quick Share or a friend can still show any of them. */
@@ -11,8 +14,9 @@ interface Services {
   askForRoom: (navigation: ReturnType<typeof useAppNavigation>, documents: number) => Promise<boolean>;
 }
 
-/** What the vault's screens need of Sharing and Premium. Those import the vault, so the app folder supplies it. */
+/** What the vault's screens need of Import, Sharing and Premium. Those import the vault, so the app folder supplies it. */
 export const Neighbours = createContext<Services>({
+  AddSheet: () => null,
   ShareSheet: () => null,
   anyShared: () => false,
   hasRoom: () => true,

@@ -7,6 +7,7 @@ export const deviceCheck = {
     encryption: 'Encrypt and decrypt 1 MB',
     drawing: 'Draw with a shader',
     page: 'Find and clean a 12 MP page',
+    pdf: 'Draw a page of a PDF',
     relay: 'Hold a link at the relay',
   },
   waiting: 'Waiting',

@@ -7,7 +7,7 @@ import { imaging, imagingErrors } from './imaging';
 import { lock, lockErrors } from './lock';
 import { onboarding } from './onboarding';
 import { organise } from './organise';
-import { pdfErrors } from './pdf';
+import { importing, pdfErrors } from './pdf';
 import { premium, premiumErrors } from './premium';
 import { scan, scanErrors } from './scan';
 import { settings } from './settings';
@@ -23,6 +23,7 @@ export const en = {
   edit,
   friends,
   imaging,
+  import: importing,
   lock,
   onboarding,
   organise,

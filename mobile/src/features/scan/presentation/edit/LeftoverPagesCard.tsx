@@ -1,11 +1,11 @@
 import { Card, Notice, Row, showToast, useAction } from '@/components';
+import { defaultPlace } from '@/features/vault';
 import { useVault } from '@/features/vault/ui';
 import { describeError, t } from '@/infrastructure/localization/translate';
 import { isNewPhoto } from '../../domain/documentEdit';
 import { suggestName } from '../../domain/draftFiling';
 import { discardScanQuestion, KeepOrDiscard } from '../KeepOrDiscard';
 import { PageTile } from '../PageTile';
-import { defaultPlace } from '../save/defaultPlace';
 import { useSaving } from '../save/useSaving';
 import { useDraft, useDraftState } from '../ScanContext';
 

@@ -4,6 +4,7 @@ import { useForm } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 import { AppText, Inert, showToast, TextButton, TextField, useAction } from '@/components';
 import type { Document } from '@/features/vault';
+import { ImportedFileNotice } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { space } from '@/infrastructure/theme';
@@ -90,6 +91,7 @@ export function SaveChangesSheet({ document, splitOff = [], onClose }: Props) {
       <Inert active={status.progress !== undefined} style={styles.form}>
         <AppText tone="secondary">{summary.join(' ')}</AppText>
         <WarningsNotice pages={newPages} />
+        <ImportedFileNotice documents={[document]} before="changing" />
         <ShareEffects effects={effects} adding={counts.added > 0} />
         {splitting && (
           <TextField

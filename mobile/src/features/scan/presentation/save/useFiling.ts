@@ -2,11 +2,11 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { useEffect, useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { z } from 'zod';
-import { documentNameSchema, type Place } from '@/features/vault';
+import { startingPlace, documentNameSchema, type Place } from '@/features/vault';
 import { useVaultState } from '@/features/vault/ui';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { Draft } from '../../domain/draft';
-import { arrangementsFor, startingPlace, suggestName } from '../../domain/draftFiling';
+import { arrangementsFor, suggestName } from '../../domain/draftFiling';
 import { useDraft, useDraftState } from '../ScanContext';
 
 export const nameFormSchema = z.object({ name: documentNameSchema });

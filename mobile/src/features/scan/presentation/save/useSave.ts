@@ -1,6 +1,6 @@
 import { CommonActions } from '@react-navigation/native';
 import { showToast } from '@/components';
-import type { Place } from '@/features/vault';
+import { defaultPlace, type Place } from '@/features/vault';
 import { useVault } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
@@ -8,7 +8,6 @@ import type { Arrangement } from '../../domain/draft';
 import { numberedName } from '../../domain/draftFiling';
 import { SCAN_ROUTES } from '../routes';
 import { useDraft } from '../ScanContext';
-import { defaultPlace } from './defaultPlace';
 import { useSaving } from './useSaving';
 
 /** What follows the save. */

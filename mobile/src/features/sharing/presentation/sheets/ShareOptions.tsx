@@ -16,6 +16,7 @@ import {
   TextButton,
   useAction,
 } from '@/components';
+import { ImportedFileNotice } from '@/features/vault/ui';
 import { describeError, t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { printPages } from '@/infrastructure/pdf/printPages';
@@ -76,6 +77,7 @@ export function ShareOptions({ documentIds, onClose, children }: Props) {
             />
           </Card>
         )}
+        <ImportedFileNotice documents={documents} before="sending" />
         {ways()}
       </Sheet>
       {checking && offered && (

@@ -5,6 +5,8 @@ import { ignoreCode } from '@/infrastructure/errors/ignoreCode';
 import type { SealedFiles } from '@/infrastructure/storage/SealedFiles';
 
 const FOLDER = 'sources';
+/** Two files, since a write in place that is cut off would lose the only one. */
+const [AS_STORED, AS_OPENED] = ['details', 'opened'];
 
 export const sourceDetailsSchema = z.object({
   byteLength: z.int().min(1),
@@ -25,9 +27,7 @@ export class SourceStore {
   constructor(private readonly files: SealedFiles) {}
 
   async details(sourceId: string): Promise<SourceDetails> {
-    const details =
-      this.known.get(sourceId) ??
-      sourceDetailsSchema.parse(JSON.parse(new TextDecoder().decode(await this.read(sourceId, 'details'))));
+    const details = this.known.get(sourceId) ?? (await this.readDetails(sourceId));
     this.known.set(sourceId, details);
     return details;
   }
@@ -59,7 +59,7 @@ export class SourceStore {
   /** Decrypts all of it to find out. */
   async isWhole(sourceId: string): Promise<boolean> {
     const readAll = async () => {
-      await this.read(sourceId, 'details');
+      if ((await this.readDetails(sourceId)).sheets.length === 0) return false;
       for await (const chunk of this.chunks(sourceId)) void chunk;
       return true;
     };
@@ -86,16 +86,12 @@ export class SourceStore {
       written += chunk.length;
     }
     if (written !== details.byteLength) throw new AppError('pdfCutOff');
-    await this.describe(sourceId, details);
+    await this.writeDetails(sourceId, AS_STORED, details);
   }
 
-  /** Only before a document has its pages. */
-  async describe(sourceId: string, details: SourceDetails): Promise<void> {
-    await this.files.write(
-      `${FOLDER}/${sourceId}/details`,
-      new TextEncoder().encode(JSON.stringify(details)),
-    );
-    this.known.set(sourceId, details);
+  /** Adds what opening the file has shown. Only before a document has its pages. */
+  describe(sourceId: string, details: SourceDetails): Promise<void> {
+    return this.writeDetails(sourceId, AS_OPENED, details);
   }
 
   remove(sourceId: string): Promise<void> {
@@ -105,6 +101,21 @@ export class SourceStore {
 
   list(): Promise<string[]> {
     return this.files.list(FOLDER);
+  }
+
+  private async readDetails(sourceId: string): Promise<SourceDetails> {
+    const bytes =
+      (await this.read(sourceId, AS_OPENED).catch(ignoreCode('documentDamaged'))) ??
+      (await this.read(sourceId, AS_STORED));
+    return sourceDetailsSchema.parse(JSON.parse(new TextDecoder().decode(bytes)));
+  }
+
+  private async writeDetails(sourceId: string, name: string, details: SourceDetails): Promise<void> {
+    await this.files.write(
+      `${FOLDER}/${sourceId}/${name}`,
+      new TextEncoder().encode(JSON.stringify(details)),
+    );
+    this.known.set(sourceId, details);
   }
 
   private async read(sourceId: string, part: string | number): Promise<Uint8Array> {

@@ -4,6 +4,7 @@ import { t } from '@/infrastructure/localization/translate';
 import type { VaultScreenProps } from '@/infrastructure/navigation/routes';
 import { useSorting } from '../list/useSorting';
 import { VaultListScreen } from '../list/VaultListScreen';
+import { AddButton } from '../parts/AddButton';
 import { ScanHereButton } from '../parts/ScanHereButton';
 import { collectionRows } from '../rows';
 import { CollectionMenu } from '../sheets/menus';
@@ -40,7 +41,12 @@ export function CollectionScreen({ navigation, route: { params } }: VaultScreenP
         title={collection.name}
         subtitle={t('vault.documentCount', { count: documents.length })}
         onBack={navigation.goBack}
-        actions={<CollectionMenu collection={collection} count={documents.length} />}
+        actions={
+          <>
+            <AddButton place={params} />
+            <CollectionMenu collection={collection} count={documents.length} />
+          </>
+        }
         toolbar={loose.length > 1 && sorter}
         rows={rows}
         above={

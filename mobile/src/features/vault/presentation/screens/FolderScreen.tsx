@@ -5,6 +5,7 @@ import { sortDocuments } from '../../domain/lists';
 import { formatPlace } from '../format';
 import { useSorting } from '../list/useSorting';
 import { VaultListScreen } from '../list/VaultListScreen';
+import { AddButton } from '../parts/AddButton';
 import { ScanHereButton } from '../parts/ScanHereButton';
 import { documentRows } from '../rows';
 import { FolderMenu } from '../sheets/menus';
@@ -26,7 +27,12 @@ export function FolderScreen({ navigation, route: { params } }: VaultScreenProps
       title={folder.name}
       subtitle={`${formatPlace(collection)} · ${t('vault.documentCount', { count: documents.length })}`}
       onBack={navigation.goBack}
-      actions={<FolderMenu folder={folder} count={documents.length} />}
+      actions={
+        <>
+          <AddButton place={params} />
+          <FolderMenu folder={folder} count={documents.length} />
+        </>
+      }
       toolbar={sorter}
       rows={documentRows(sortDocuments(documents, order))}
       topic={order}

@@ -1,7 +1,7 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useMemo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { IconButton, Notice, ScreenMessage, SearchField, TextButton, useDismissKey } from '@/components';
+import { Notice, ScreenMessage, SearchField, SheetAction, TextButton, useDismissKey } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { space } from '@/infrastructure/theme';
@@ -9,6 +9,7 @@ import { prepareSearch } from '../../domain/search';
 import { CollectionTiles } from '../home/CollectionTiles';
 import { ExpiringSoon } from '../home/ExpiringSoon';
 import { VaultListScreen } from '../list/VaultListScreen';
+import { AddButton } from '../parts/AddButton';
 import { homeRows, searchRows } from '../rows';
 import { CollectionSheet } from '../sheets/CollectionSheet';
 import { useVault, useVaultState } from '../VaultContext';
@@ -74,14 +75,19 @@ export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
       <VaultListScreen
         title={t('common.tabs.vault')}
         actions={
-          !isEmpty && (
-            <IconButton
-              filled
-              icon="add"
-              label={t('vault.collection.new')}
-              onPress={() => setCreating(true)}
-            />
-          )
+          <AddButton
+            more={(close) => (
+              <SheetAction
+                icon="person-add"
+                title={t('vault.collection.new')}
+                description={t('import.collectionAbout')}
+                onPress={() => {
+                  close();
+                  setCreating(true);
+                }}
+              />
+            )}
+          />
         }
         toolbar={
           !isEmpty && <SearchField label={t('vault.search.label')} value={query} onChange={setQuery} />

@@ -5,6 +5,7 @@ import type { Document } from '../../domain/model';
 import { documentNameSchema } from '../../domain/names';
 import { formatPlace } from '../format';
 import { Neighbours } from '../Neighbours';
+import { ImportedFileNotice } from '../parts/ImportedFileNotice';
 import { PageThumbnail } from '../parts/PageImage';
 import { useCollection, useFolder, useVault } from '../VaultContext';
 import { NameSheet } from './NameSheet';
@@ -41,6 +42,7 @@ export function MergeSheet({ documents, onMerged, onClose }: Props) {
       onClose={onClose}
     >
       {anyShared(ids.slice(1)) && <Notice tone="warning" text={t('organise.merge.shared')} />}
+      <ImportedFileNotice documents={documents} before="changing" />
       <Field label={t('organise.merge.order')}>
         {order.map((document, position) => (
           <Row

@@ -1,6 +1,7 @@
-import { COLLECTION_COLORS, type Place, type Vault } from '@/features/vault';
 import { t } from '@/infrastructure/localization/translate';
-import { startingPlace } from '../../domain/draftFiling';
+import { COLLECTION_COLORS, type Place } from '../domain/model';
+import { startingPlace } from '../domain/places';
+import type { Vault } from './Vault';
 
 /** Where a document goes when no place was chosen. In an empty vault, that is a new collection. */
 export async function defaultPlace(vault: Vault): Promise<Place> {

@@ -1,0 +1,2 @@
+export { checkPdf, isPdf, openPdf } from './data/openPdf';
+export { PdfImports } from './data/PdfImports';
