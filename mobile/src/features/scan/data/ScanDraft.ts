@@ -159,6 +159,13 @@ export class ScanDraft {
     return this.change((draft) => drafts.movePage(draft, id, index));
   }
 
+  /** From wherever the changes before this one leave the page. */
+  moveBy(id: string, places: number): Promise<void> {
+    return this.change((draft) =>
+      drafts.movePage(draft, id, (drafts.findDraftPage(draft, id)?.index ?? 0) + places),
+    );
+  }
+
   remove(id: string): Promise<void> {
     return this.change((draft) => drafts.removePage(draft, id));
   }

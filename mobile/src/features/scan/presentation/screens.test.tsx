@@ -250,7 +250,7 @@ describe('the editor', () => {
     expect(app.pages()[0].crop).toEqual(FOUND);
   });
 
-  test('Reorder opens on the chosen page, however far down it is', async () => {
+  test('Reorder opens on the chosen page, however far down it is, and no quick tap is lost', async () => {
     await edit(...Array.from({ length: 9 }, (_, index) => `p${index}`));
     await press('Page 9', 'radio');
     await press('Reorder');
@@ -258,6 +258,10 @@ describe('the editor', () => {
     await act(async () => grid.props.onLayout({ nativeEvent: { layout: { width: 326, height: 200 } } }));
     // The third row of 120-point tiles ends 400 points down.
     expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 200, animated: false });
+
+    const [earlier, done] = [await find('Move earlier'), await find('Done')];
+    await act(async () => [earlier, earlier, done].forEach((button) => fireEvent.press(button)));
+    await find('Page 7 of 9', 'heading');
   });
 
   test('a photo with no page in it invites a crop', async () => {

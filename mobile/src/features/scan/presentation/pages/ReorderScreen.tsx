@@ -8,12 +8,21 @@ import { ScreenFrame, showError, TextButton, Touchable, ToolButton } from '@/com
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { space } from '@/infrastructure/theme';
+import { findDraftPage } from '../../domain/draft';
 import { DarkStage } from '../DarkStage';
 import { pageLabel, PageTile } from '../PageTile';
 import { useDraft, useDraftPage, useDraftState } from '../ScanContext';
 import { GRID, useRowInView } from './pageGrid';
 
-export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder'>) {
+type Props = AppScreenProps<'ScanReorder'>;
+
+/** The editor below follows, so that it shows the chosen page however this screen is left. */
+function showInEditor(navigation: Props['navigation'], index: number): void {
+  const editor = navigation.getState().routes.findLast(({ name }) => name === 'ScanPages');
+  if (editor) navigation.dispatch({ ...CommonActions.setParams({ index }), source: editor.key });
+}
+
+export function ReorderScreen({ navigation, route }: Props) {
   const draft = useDraft();
   const pages = useDraftState((state) => state.pages);
   const chosen = useDraftPage(route.params.id);
@@ -24,19 +33,18 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
   const chosenIndex = chosen?.index ?? 0;
   const scrolling = useRowInView(chosenIndex, (y) => scroller.current?.scrollTo({ y, animated: false }));
 
-  // The editor below follows, so that it shows the chosen page however this screen is left.
-  useEffect(() => {
-    const editor = navigation.getState().routes.findLast(({ name }) => name === 'ScanPages');
-    if (editor)
-      navigation.dispatch({ ...CommonActions.setParams({ index: chosenIndex }), source: editor.key });
-  }, [navigation, chosenIndex]);
+  useEffect(() => showInEditor(navigation, chosenIndex), [navigation, chosenIndex]);
 
-  const move = (id: string, index: number) =>
-    draft.move(id, index).then(
-      () =>
+  const follow = (id: string, moving: Promise<void>) =>
+    moving.then(
+      () => {
+        const index = findDraftPage(draft.store.getState(), id)?.index ?? 0;
+        // Done may have been tapped meanwhile.
+        showInEditor(navigation, index);
         AccessibilityInfo.announceForAccessibility(
           t('scan.reorder.moved', { page: index + 1, total: pages.length }),
-        ),
+        );
+      },
       (error: unknown) => {
         setFailures((count) => count + 1);
         showError(error);
@@ -44,7 +52,7 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
     );
   const step = (by: number) => ({
     disabled: !chosen || !pages[chosen.index + by],
-    onPress: () => chosen && move(chosen.id, chosen.index + by),
+    onPress: () => chosen && follow(chosen.id, draft.moveBy(chosen.id, by)),
   });
 
   return (
@@ -77,7 +85,7 @@ export function ReorderScreen({ navigation, route }: AppScreenProps<'ScanReorder
               void Promise.allSettled([selectionAsync()]);
             }}
             onDragEnd={({ key, fromIndex, toIndex }) => {
-              if (toIndex !== fromIndex) void move(key, toIndex);
+              if (toIndex !== fromIndex) void follow(key, draft.move(key, toIndex));
             }}
             renderItem={({ item: page }) => (
               <Touchable
