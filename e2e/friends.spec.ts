@@ -82,9 +82,20 @@ test('check 12: one phone scans the other’s QR, and both list each other', asy
   await tap(friend.page, 'Connect');
   await scan(friend, photo);
   await expect(friend.page.getByText('This code was already used.')).toBeVisible();
+  await tap(friend.page, 'Back');
+
+  await test.step('a second scan adds nobody, and a new name arrives', async () => {
+    await tap(owner, 'Connect');
+    await scan(friend, await photographQr(owner));
+    await tap(friend.page, 'Connect');
+    await tap(friend.page, 'Change your name');
+    await friend.page.getByRole('textbox', { name: 'Name' }).fill('Samuel');
+    await tap(friend.page, 'Save');
+    await expect(control(owner, 'Samuel')).toBeVisible();
+  });
 
   for (const [page, other] of [
-    [owner, 'Sam'],
+    [owner, 'Samuel'],
     [friend.page, 'Zoë 李'],
   ] as const) {
     await page.reload();
@@ -109,6 +120,14 @@ test('an offer is viewed live, stored nowhere, and gone when withdrawn or the fr
   await expect(sam.getByText(/^Owner is offline, or offers you nothing/)).toBeVisible();
   const before = await everythingStored(sam);
   expect(before['vault-files/files']).not.toEqual([]);
+  // The contact's record notes which offers were seen. It is far smaller than any picture.
+  const expectNothingKept = async () => {
+    const now = await everythingStored(sam);
+    const isLarge = (file: string) => file.length > 5000;
+    const [files, earlier] = [now, before].map((stored) => stored['vault-files/files'].filter(isLarge));
+    expect({ ...now, 'vault-files/files': files }).toEqual({ ...before, 'vault-files/files': earlier });
+  };
+  await tap(sam, 'Back');
 
   await test.step('offer from Share options, and read', async () => {
     await control(owner, 'Vault', 'tab').click();
@@ -116,6 +135,9 @@ test('an offer is viewed live, stored nowhere, and gone when withdrawn or the fr
     await tap(owner, 'Share');
     await tap(owner, 'Offer to a friend');
     await control(owner, 'Sam', 'switch').click();
+    await expect(sam.getByText('1 new document for you')).toBeVisible();
+    await expectAccessible(sam);
+    await tap(sam, 'Maya');
     await expect(control(sam, 'Lease')).toBeVisible();
     await expect(control(sam, 'Passport')).toHaveCount(0);
     await tap(sam, 'Lease');
@@ -136,7 +158,14 @@ test('an offer is viewed live, stored nowhere, and gone when withdrawn or the fr
     await tap(sam, 'Zoom in');
     await expect.poll(async () => (await livePage(sam, 8).boundingBox()).x).toBeLessThan(-250);
     await expect(livePage(sam, 8)).toBeInViewport({ ratio: 0.1 });
-    expect(await everythingStored(sam)).toEqual(before);
+    await expectNothingKept();
+  });
+
+  await test.step('an offer that is made again opens by itself', async () => {
+    await control(owner, 'Sam', 'switch').click();
+    await expect(heading(sam, 'No longer offered')).toBeVisible();
+    await control(owner, 'Sam', 'switch').click();
+    await expect(livePage(sam, 1)).toHaveAttribute('aria-busy', 'false');
   });
 
   await test.step('Revoke in Active shares', async () => {
@@ -168,5 +197,5 @@ test('an offer is viewed live, stored nowhere, and gone when withdrawn or the fr
     await expect(pictures(sam)).toHaveCount(0);
   });
 
-  expect(await everythingStored(sam)).toEqual(before);
+  await expectNothingKept();
 });

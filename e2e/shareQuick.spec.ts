@@ -34,7 +34,7 @@ test('check 5: Quick Share shows a 6-digit code, which opens the pages with no d
   await expectSharpPage(second, 1);
 
   const crowd = [await join(owner, browser), await join(owner, browser)];
-  await expect(shown(owner, /^2 people typed the code/)).toBeInViewport();
+  await expect(shown(owner, 'See 2 waiting')).toBeInViewport();
   await tap(owner, 'Let all in');
   for (const each of crowd) await expectSharpPage(each, 1);
 

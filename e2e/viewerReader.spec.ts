@@ -96,6 +96,24 @@ test.describe('on a phone', () => {
     await expectAccessible(viewer, 'landscape');
   });
 
+  test('pages come at the screen’s width, or in full to a browser without WebP', async ({
+    phone,
+    viewer,
+  }) => {
+    const widths = [];
+    const onRead = (_, quality, width) => void (quality === 'page' && widths.push(width));
+    await unlock(viewer, (await phone.shareLink({ pageCount: 1, onRead })).url);
+    await expectOwnPicture(viewer, 1);
+
+    await viewer.addInitScript(() => {
+      const decode = createImageBitmap;
+      window.createImageBitmap = async (blob: Blob) =>
+        (await blob.slice(0, 4).text()) === 'RIFF' ? Promise.reject(new Error()) : decode(blob);
+    });
+    await unlock(viewer, (await phone.shareLink({ pageCount: 1, onRead })).url);
+    expect(widths).toEqual([1152, undefined]);
+  });
+
   test('a double tap zooms in, and the next one out', async ({ phone, viewer }) => {
     await unlock(viewer, (await phone.shareLink({ pageCount: 1 })).url);
     const devtools = await viewer.context().newCDPSession(viewer);

@@ -40,7 +40,7 @@ export interface SampleDocument {
   pageCount?: number;
   size?: typeof A4;
   /** Runs before each read. It may wait, throw, or give other bytes. */
-  onRead?(number: number, quality: string): unknown;
+  onRead?(number: number, quality: string, width?: number): unknown;
   isUnreadable?: boolean;
   /** Bytes added after each JPEG's end, where decoders ignore them. */
   padding?: number;
@@ -82,13 +82,16 @@ export async function startPhone(relay: string) {
           if (isUnreadable) throw new Error('The file is damaged.');
           return size;
         }),
-      async read({ pages }, position, quality) {
+      async read({ pages }, position, quality, width) {
         const { documentId } = pages[position];
         const { size = A4, onRead, padding = 0 } = documents[documentId];
-        const other = await onRead?.(position + 1, quality);
+        const other = await onRead?.(position + 1, quality, width);
         if (other instanceof Uint8Array) return other;
-        if (quality === 'page')
-          return Buffer.concat([await drawPage(position + 1, size), Buffer.alloc(padding)]);
+        if (quality === 'page') {
+          const full = await drawPage(position + 1, size);
+          const forScreen = () => sharp(full).resize({ width, withoutEnlargement: true }).webp().toBuffer();
+          return Buffer.concat([width ? await forScreen() : full, Buffer.alloc(padding)]);
+        }
         return drawPage(position + 1, {
           width: Math.round(size.width / 5),
           height: Math.round(size.height / 5),

@@ -6,7 +6,7 @@ import { editionOf, titlesOf } from './outline';
 import type { SharedContent } from './sharedContent';
 
 /** A number is the width of a screen picture. */
-type Size = Quality | number;
+export type Size = Quality | number;
 
 /** A picture that came this quickly had been drawn before. */
 const CACHED_WITHIN_MS = 30;

@@ -1,6 +1,6 @@
 import type { Wish } from '../channel/messages';
 import type { Page, RelayClient, Viewer } from '../client/RelayClient';
-import type { DocumentFeed } from './DocumentFeed';
+import type { DocumentFeed, Size } from './DocumentFeed';
 import { PageQueue } from './PageQueue';
 
 /** What a screen picture of an A4 page saves over the full one. */
@@ -27,7 +27,7 @@ export class PageStream {
   private isStopped = false;
   private wish = FIRST_PAGE;
   private readonly queues = {
-    preview: this.queueOf((position) => this.readPreview(position)),
+    preview: this.queueOf((position) => this.read(position, 'preview')),
     page: this.queueOf((position) => this.readSharp(position)),
   };
 
@@ -72,9 +72,9 @@ export class PageStream {
     });
   }
 
-  private async readPreview(position: number): Promise<Page | undefined> {
-    const bytes = await this.settings.feed.read(position, 'preview').catch(() => undefined);
-    return bytes && { position, quality: 'preview', bytes };
+  private async read(position: number, size: Size): Promise<Page | undefined> {
+    const bytes = await this.settings.feed.read(position, size).catch(() => undefined);
+    return bytes && { position, quality: typeof size === 'number' ? 'screen' : size, bytes };
   }
 
   private async readSharp(position: number): Promise<Page | undefined> {
@@ -82,9 +82,11 @@ export class PageStream {
     await this.queues.preview.reading;
     if (this.isStopped) return undefined;
     const width = this.screenWidthFor(position);
-    const bytes = await this.settings.feed.read(position, width ?? 'page').catch(() => undefined);
-    if (!bytes && !this.isStopped) this.settings.viewer.send({ type: 'page_failed', position });
-    return bytes && { position, quality: width === undefined ? 'page' : 'screen', bytes };
+    const screen = width === undefined ? undefined : await this.read(position, width);
+    // A phone that is too short of memory to draw may still be able to send what it has stored.
+    const page = screen ?? (await this.read(position, 'page'));
+    if (!page && !this.isStopped) this.settings.viewer.send({ type: 'page_failed', position });
+    return page;
   }
 
   /** On a line so fast that the full page is there before a screen picture could be drawn, it gives nothing. */

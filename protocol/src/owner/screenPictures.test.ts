@@ -45,6 +45,13 @@ test.each([50, 200, 300, 330])('a zoom %i ms after the PIN ends with the full pa
   expect(viewer.holds(0, pageOf(0, PAGE_BYTES))).toBe(true);
 });
 
+test('a screen picture that cannot be drawn gives way to the full page', async () => {
+  const { world, phone, link } = await sharing();
+  const read = phone.pages.read.bind(phone.pages);
+  phone.pages.read = (...asked) => (asked[3] ? Promise.reject(new Error()) : read(...asked));
+  expect((await world.reading(link.url, onPhone)).holds(0, pageOf(0))).toBe(true);
+});
+
 test('a screen wider than any screen picture gets full pages', async () => {
   const { world, phone, link } = await sharing();
   await world.reading(link.url, { screenPixels: () => 2580 });

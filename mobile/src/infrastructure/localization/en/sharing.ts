@@ -255,12 +255,8 @@ export const sharing = {
     wantsIn: 'Someone wants to join',
     allow: 'Let in',
     refuse: 'Refuse',
-    crowd: {
-      one: '1 person typed the code and is waiting.',
-      other: '%{count} people typed the code and are waiting. Let all in only if you expect that many.',
-    },
     allowAll: 'Let all in',
-    review: 'One by one',
+    review: { one: 'See 1 waiting', other: 'See %{count} waiting' },
     waiting: 'Waiting to join',
     refuseAll: 'Refuse all',
   },

@@ -1,7 +1,9 @@
 import type { JoinRequest } from '@pdf-scanner-vault/protocol';
 import { useEffect, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { ButtonRow, hideToast, Notice, Sheet, TextButton, useAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
+import { space } from '@/infrastructure/theme';
 import { useSharing } from '../SharingContext';
 
 /** Answers those requests only, and so nobody who came after the owner looked. */
@@ -12,7 +14,7 @@ function useAnswer(requests: JoinRequest[]) {
   ).run;
 }
 
-/** Those who wait for the owner's tap. It takes the room of one notice, however many they are. */
+/** Those who wait for the owner's tap. The first keeps its place, so "Let in" never turns into "Let all in". */
 export function JoinRequests({ requests }: { requests: JoinRequest[] }) {
   const [reviewing, setReviewing] = useState(false);
   const answerAll = useAnswer(requests);
@@ -21,21 +23,23 @@ export function JoinRequests({ requests }: { requests: JoinRequest[] }) {
   const questions = requests.map((request) => <JoinQuestion key={request.id} request={request} />);
 
   return (
-    <>
-      {requests.length === 1 ? (
-        !reviewing && questions
-      ) : (
-        <Notice tone="warning" text={t('sharing.quick.crowd', { count: requests.length })}>
-          <ButtonRow>
-            <TextButton
-              compact
-              variant="outline"
-              title={t('sharing.quick.review')}
-              onPress={() => setReviewing(true)}
-            />
-            <TextButton compact title={t('sharing.quick.allowAll')} onPress={() => answerAll(true)} />
-          </ButtonRow>
-        </Notice>
+    <View style={styles.stack}>
+      {!reviewing && questions[0]}
+      {requests.length > 1 && (
+        <ButtonRow>
+          <TextButton
+            compact
+            variant="ghost"
+            title={t('sharing.quick.review', { count: requests.length })}
+            onPress={() => setReviewing(true)}
+          />
+          <TextButton
+            compact
+            variant="secondary"
+            title={t('sharing.quick.allowAll')}
+            onPress={() => answerAll(true)}
+          />
+        </ButtonRow>
       )}
       {reviewing && (
         <Sheet
@@ -52,7 +56,7 @@ export function JoinRequests({ requests }: { requests: JoinRequest[] }) {
           {questions}
         </Sheet>
       )}
-    </>
+    </View>
   );
 }
 
@@ -73,3 +77,5 @@ function JoinQuestion({ request }: { request: JoinRequest }) {
     </Notice>
   );
 }
+
+const styles = StyleSheet.create({ stack: { gap: space.s } });
