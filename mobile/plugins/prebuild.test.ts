@@ -222,3 +222,13 @@ test('PDFs and pictures can be opened with the app and shared to it, and its web
   expect(manifest).toMatch(/WebView\.MetricsOptOut" android:value="true"/);
   expect(manifest).toMatch(/WebView\.EnableSafeBrowsing" android:value="false"/);
 });
+
+test('react-native-pdf is linked on iOS only, since it can crash Android', () => {
+  const linksIt = (platform) =>
+    execFileSync(
+      process.execPath,
+      [require.resolve('expo/bin/autolinking'), 'react-native-config', '--platform', platform, '--json'],
+      { cwd: MOBILE, encoding: 'utf8' },
+    ).includes('"react-native-pdf"');
+  expect(['ios', 'android'].map(linksIt)).toEqual([true, false]);
+});

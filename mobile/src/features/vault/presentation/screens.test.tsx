@@ -1,5 +1,8 @@
-import { fireEvent, screen, within } from '@testing-library/react-native';
+import { fireEvent, screen, waitFor, within } from '@testing-library/react-native';
+import { File } from 'expo-file-system';
 import { Image } from 'expo-image';
+import { Platform } from 'react-native';
+import { addPdf } from '../testing/addPdf';
 import { addDocument, pathOfPage, testPages, TestPhone } from '../testing/testVault';
 import { find, listed, press, see, showVault, type, until } from '../testing/vaultScreens';
 
@@ -28,7 +31,7 @@ test('an empty vault asks for its first collection, and a bad name is explained 
   await find('Maya, No documents');
   expect(vault.store.getState().collections).toMatchObject([{ color: '#34C759' }]);
 
-  await press('New collection');
+  await press('Add', /^New collection/);
   type('Name', 'maya');
   await press('Create');
   await see('A collection with this name already exists.');
@@ -100,6 +103,20 @@ test('the reader names the page tapped, and draws the one before it too', async 
   await press(/^Passport,/, 'Open page 2 of 2');
   await screen.findByLabelText('Page 1 of 2', {}, { timeout: 20_000 });
   expect(screen.getByText('Page 2 of 2')).toBeOnTheScreen();
+});
+
+test('on iOS an imported PDF is read in the system’s view, from a copy that goes when it closes', async () => {
+  const { bytes } = await addPdf(await phone.launch(), 'Policy', 2, { password: 'open' });
+  await show();
+  await press(/^Policy,/, 'Open page 2 of 2');
+  if (Platform.OS === 'android') return expect(await screen.findByLabelText('Page 1 of 2')).toBeOnTheScreen();
+  const { source, ...props } = await waitFor(() => screen.UNSAFE_getByType('Pdf').props);
+  expect([await new File(source.uri).bytes(), props]).toEqual([
+    bytes,
+    expect.objectContaining({ password: 'open', page: 2 }),
+  ]);
+  screen.unmount();
+  await waitFor(() => expect(new File(source.uri).exists).toBe(false));
 });
 
 test('a damaged index and a damaged document each say so', async () => {

@@ -4,6 +4,7 @@ import { fitted, Icon, PictureView, useLoaded } from '@/components';
 import type { Size } from '@/infrastructure/imaging/types';
 import { themedStyles, useTheme } from '@/infrastructure/theme';
 import type { PageKind } from '../../data/files/PageFiles';
+import { sourcePageOf } from '../../domain/pageIds';
 import { useDocument, useVault } from '../VaultContext';
 
 const A4 = { width: 210, height: 297 };
@@ -24,7 +25,11 @@ export function PageImage({ pageId, kind, style, within, onError }: Props) {
   const vault = useVault();
   const styles = useStyles();
   const { tones } = useTheme();
-  const { value: picture, error } = useLoaded([pageId, kind], () =>
+  // A PDF's page may have to be drawn first, and its thumbnail is drawn much sooner.
+  const { value: meanwhile } = useLoaded([pageId, kind], () =>
+    pageId && kind === 'full' && sourcePageOf(pageId) ? vault.pages.read(pageId, 'thumbnail') : undefined,
+  );
+  const { value: picture = meanwhile, error } = useLoaded([pageId, kind], () =>
     pageId === undefined ? undefined : vault.pages.read(pageId, kind),
   );
   const report = useEffectEvent((failure: unknown) => onError?.(failure));

@@ -2,7 +2,9 @@ import { useState } from 'react';
 import { ScreenFrame } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
-import { ScanPages } from '../reader/ScanPages';
+import { sourceIdsOf } from '../../domain/pageIds';
+import { ImportedPages } from '../reader/ImportedPages';
+import { PicturePages } from '../reader/PicturePages';
 import { useLeaveWhenGone } from '../useLeaveWhenGone';
 import { useDocument } from '../VaultContext';
 
@@ -17,6 +19,7 @@ export function ReaderScreen({ navigation, route: { params } }: AppScreenProps<'
   const [index, setIndex] = useState(params.index);
   useLeaveWhenGone(document);
   if (!document) return null;
+  const Pages = sourceIdsOf(document.pageIds).length > 0 ? ImportedPages : PicturePages;
 
   return (
     <ScreenFrame
@@ -24,7 +27,7 @@ export function ReaderScreen({ navigation, route: { params } }: AppScreenProps<'
       subtitle={t('common.pageOf', { page: index + 1, total: document.pageCount })}
       onBack={navigation.goBack}
     >
-      <ScanPages documentId={document.id} start={params.index} onPageChange={setIndex} />
+      <Pages documentId={document.id} start={params.index} onPageChange={setIndex} />
     </ScreenFrame>
   );
 }

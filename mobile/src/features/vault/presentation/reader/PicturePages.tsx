@@ -1,19 +1,20 @@
 import { View } from 'react-native';
 import { PageColumn, useLoaded } from '@/components';
 import { sheetFor } from '@/infrastructure/pdf/sheets';
+import { sourcePageOf } from '../../domain/pageIds';
 import { PageImage } from '../parts/PageImage';
 import { useDocument, useVault } from '../VaultContext';
 import { ReaderWait } from './ReaderWait';
 
-interface Props {
+export interface PagesProps {
   documentId: string;
   /** The page to start on, counted from 0. */
   start: number;
   onPageChange: (index: number) => void;
 }
 
-/** Draws the PDF's own JPEGs, each on its sheet, so that reading writes no clear file. */
-export function ScanPages({ documentId, start, onPageChange }: Props) {
+/** Draws the pages' pictures, each on its sheet, so that reading writes no clear file. */
+export function PicturePages({ documentId, start, onPageChange }: PagesProps) {
   const vault = useVault();
   const pageIds = useDocument(documentId)?.pageIds;
   const { value: sizes, error } = useLoaded(pageIds, () => vault.pageSizes(documentId));
@@ -21,7 +22,7 @@ export function ScanPages({ documentId, start, onPageChange }: Props) {
 
   return (
     <PageColumn
-      shapes={sizes.map(sheetFor)}
+      shapes={sizes.map((size, index) => (sourcePageOf(pageIds?.[index] ?? '') ? size : sheetFor(size)))}
       start={start}
       onPageChange={onPageChange}
       renderPage={({ index, size, label }) => (
