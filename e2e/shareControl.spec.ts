@@ -4,7 +4,7 @@ import { createLink, openDocument, openShares, PIN, startReading } from './suppo
 import { expect, test } from './support/shareTest';
 import { enterPin, expectSharpPage, expectViewerState, openViewer, pageCanvas } from './support/viewerSteps';
 
-test('five wrong PINs lock a link, and a new PIN unlocks it and ends current views', async ({
+test('five wrong PINs lock a link, and a new PIN unlocks it and can end current views', async ({
   owner,
   browser,
 }) => {
@@ -24,6 +24,7 @@ test('five wrong PINs lock a link, and a new PIN unlocks it and ends current vie
 
   await owner.getByRole('button', { name: 'Set a new PIN', exact: true }).click();
   await owner.getByRole('textbox', { name: 'PIN' }).fill('90210');
+  await owner.getByRole('switch', { name: /^Let readers stay/, checked: true }).click();
   await tap(owner, 'Set PIN');
   await expectViewerState(reader, 'Enter the PIN');
   await expect(reader.getByText('the owner set a new PIN')).toBeVisible();

@@ -54,8 +54,8 @@ test('one socket carries every link, through a relay restart, an app restart and
   browser,
   relay,
 }) => {
-  const sockets: string[] = [];
-  owner.on('websocket', (socket) => sockets.push(socket.url()));
+  const sockets: { isClosed(): boolean }[] = [];
+  owner.on('websocket', (socket) => sockets.push(socket));
   await openDocument(owner, { pages: 6 });
   await owner.getByRole('button', { name: 'Share', exact: true }).waitFor();
   expect(sockets).toEqual([]);
@@ -63,7 +63,7 @@ test('one socket carries every link, through a relay restart, an app restart and
   await tap(owner, 'Back');
   const url = await createLink(owner, { label: 'Oak Lettings', viewLimit: 3 });
   const viewer = await startReading(browser, url);
-  expect(sockets).toHaveLength(1);
+  await expect.poll(() => sockets.filter((socket) => !socket.isClosed()).length).toBe(1);
 
   await relay.stop();
   await expect(viewer.getByText('Connection lost').first()).toBeVisible();

@@ -1,31 +1,18 @@
 import type { RelayClient, SessionStatus } from '../client/RelayClient';
 import { Alarm } from '../clock';
 import { CLOCK_TOLERANCE_MS } from '../limits';
-import { formatLink } from '../link/linkUrl';
 import { readHead } from '../link/token';
 import { ShareError } from '../ShareError';
 import { Audience, type Guest } from './Audience';
 import type { HostContext } from './HostContext';
 import type { LinkSummary } from './hostState';
 import * as rules from './linkRules';
+import { contentOf, summaryOf } from './linkSummary';
 import { PinGate } from './PinGate';
 import { RecordKeeper } from './RecordKeeper';
 import { ReturnGrace } from './ReturnGrace';
-import {
-  checkedPages,
-  remainingPages,
-  shownPages,
-  type ChosenPage,
-  type SharedContent,
-  type Successors,
-} from './sharedContent';
+import { checkedPages, remainingPages, type ChosenPage, type Successors } from './sharedContent';
 import type { StoredShareLink } from './storedLink';
-
-const contentOf = ({ pages, watermark, createdAt }: StoredShareLink): SharedContent => ({
-  pages: shownPages(pages),
-  watermark,
-  createdAt,
-});
 
 /** One Share Link. It stays registered until it expires, even when revoked, so that it can give the reason. */
 export class ServedLink {
@@ -84,22 +71,8 @@ export class ServedLink {
 
   get summary(): LinkSummary {
     if (this.beforeRevoke) return this.beforeRevoke;
-    const { record } = this;
-    const { id, relay, pin, label, viewLimit, lifetimeMs, expiresAt, activity, droppedEntries, names } =
-      record;
-    return (this.cached ??= {
-      ...contentOf(record),
-      ...{ id, relay, pin, label, viewLimit, lifetimeMs, expiresAt, activity, droppedEntries, names },
-      chosen: record.pages,
-      url: formatLink(relay, record.keys),
-      status: rules.barrierOf(record) ?? this.session.reach,
-      problem: record.ended ? null : this.session.problem,
-      cannotSave: this.keeper.isFailing,
-      viewerCount: this.audience.admitted.length,
-      views: rules.viewsOf(record),
-      triesLeft: rules.triesLeft(record),
-      waitedAt: rules.waitedAtOf(record),
-    });
+    const present = { cannotSave: this.keeper.isFailing, viewerCount: this.audience.admitted.length };
+    return (this.cached ??= summaryOf(this.record, this.session, present));
   }
 
   start(): void {

@@ -105,8 +105,7 @@ async function play(script, viewLimit) {
   for (const { viewer, showing, got } of people) {
     const { phase, checking, interrupted, pages } = viewer.state;
     const open = got ? ['viewing'] : ['pin', 'locked', 'limit_reached'];
-    // A revoke that was killed before its write has told its viewers, and yet left the link alive.
-    expect(['revoked', ...(isOver ? ['offline', 'locked', 'limit_reached'] : open)]).toContain(phase);
+    expect(isOver ? ['revoked', 'offline', 'locked', 'limit_reached'] : open).toContain(phase);
     expect([checking, interrupted]).toEqual([false, false]);
     if (phase === 'viewing') expect(showing.filter((position) => !pages.get(position)?.page)).toEqual([]);
   }

@@ -105,7 +105,7 @@ export function Reader({ session, state, manifest, view, setView }: Props) {
       onWheel={markActive}
       onScrollCapture={markActive}
     >
-      <header class="bar">
+      <header class={sections.length > 1 ? 'bar with-contents' : 'bar'}>
         <Mark />
         {sections.length > 1 ? (
           <Contents

@@ -11,12 +11,12 @@ interface Place {
 
 /** Keeps the reader's place when the owner changes the pages. True for a moment after they have. */
 export function useChangeOfPages(place: Place, jump: (position: number) => void): boolean {
-  const last = useRef(place);
+  const lastRef = useRef(place);
   const [changedTo, setChangedTo] = useState<string>();
 
   useLayoutEffect(() => {
-    const before = last.current;
-    last.current = place;
+    const before = lastRef.current;
+    lastRef.current = place;
     if (before.edition === place.edition) return;
     setChangedTo(place.edition);
     const position = positionAfterChange(before.sections, place.sections, before.position);

@@ -115,3 +115,9 @@
   text-overflow: ellipsis;
   white-space: nowrap;
 }
+
+@media (max-width: 23em) {
+  .with-contents .mark {
+    display: none;
+  }
+}

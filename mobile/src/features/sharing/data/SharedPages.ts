@@ -11,6 +11,7 @@ import { Mutex } from 'async-mutex';
 import { format } from 'date-fns/format';
 import type { PageKind, Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
+import { ignoreCode } from '@/infrastructure/errors/ignoreCode';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { Picture, SkiaApi } from '@/infrastructure/imaging/types';
 import { drawSharedPage, type Rendition } from './drawSharedPage';
@@ -20,6 +21,8 @@ import type { Lettering } from './watermark/Lettering';
 
 /** About fifty pages, each at a screen's width and in full. */
 const CACHE_BYTES = 24e6;
+
+const UNKNOWN_SIZE = { width: 210, height: 297 };
 
 export interface Drawing {
   loadSkia: () => Promise<SkiaApi>;
@@ -44,7 +47,9 @@ export class SharedPages implements PageSource {
   async measure({ pages }: SharedContent): Promise<Manifest['pages']> {
     const sizes: Manifest['pages'] = [];
     for (const page of pages) {
-      const { width, height } = await this.vault.pages.details(this.heldId(page));
+      // A damaged page fails when it is read, and must not keep the others from opening.
+      const details = await this.vault.pages.details(this.heldId(page)).catch(ignoreCode('documentDamaged'));
+      const { width, height } = details ?? UNKNOWN_SIZE;
       sizes.push({ width, height });
     }
     return sizes;

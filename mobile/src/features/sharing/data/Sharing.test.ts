@@ -91,7 +91,7 @@ test('a link outlives a restart with its views, tries and log, and nothing of it
 });
 
 test('nothing of a left-out page is read from the vault', async () => {
-  const read = jest.spyOn(phone.vault, 'readPage');
+  const read = jest.spyOn(phone.vault.pages, 'read');
   const viewer = await world.reading(
     (await createLink({ pages: [1, 3].map((index) => pagesOf(documentId)[index]) })).url,
   );
@@ -103,7 +103,9 @@ test('nothing of a left-out page is read from the vault', async () => {
   expect([0, 1].map((position) => [...viewer.state.pages.get(position).page])).toEqual(
     [1, 3].map((index) => [...pages[index].full.jpeg]),
   );
-  expect(new Set(read.mock.calls.map(([, index]) => index))).toEqual(new Set([1, 3]));
+  expect(new Set(read.mock.calls.map(([pageId]) => pageId))).toEqual(
+    new Set([1, 3].map((index) => pagesOf(documentId)[index].pageId)),
+  );
 });
 
 test('deleting a collection ends the link and the Quick Share of its document, and no other', async () => {
@@ -122,6 +124,17 @@ test('deleting a collection ends the link and the Quick Share of its document, a
   await reader.reaches('revoked');
   await guest.reaches('ended');
   await world.reading(keptLink.url);
+});
+
+test('a damaged document does not keep the others in a link from opening', async () => {
+  const other = await addDocument(phone.vault, 'Visa');
+  const link = await createLink({ pages: [...pagesOf(documentId).slice(0, 1), ...pagesOf(other.id)] });
+  await restart(() => {
+    for (const file of filesIn(folder).filter((path) => path.includes(other.pageIds[0])))
+      writeFileSync(file, '');
+  });
+  const viewer = await world.reading(link.url);
+  await until(() => viewer.state.pages.get(1)?.failed);
 });
 
 test('restoring a document from the bin puts it back in no link', async () => {

@@ -96,7 +96,7 @@ test('one tap makes a link, which is copied, sent and shown as a QR code without
   const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });
   show('Options');
   await press(/^Share Link/);
-  await see(/the link opens only while/);
+  await see(/^The link opens only while/);
   await create();
   await see('Your link is ready');
   const [{ url, pin }] = links();
@@ -176,6 +176,19 @@ test('a Quick Share that cannot reach the relay fails, says when the phone is of
   await run(1000);
   await see(/^\d{3} \d{3}$/);
   await see('relay.test');
+});
+
+test('a Quick Share is not started twice, and Stop names another that still shows the document', async () => {
+  const start = (chosen) =>
+    sharing.command((host) => host.startQuickShare({ relay: world.relay, pages: chosen }));
+  await start(pages);
+  await start(pages.slice(1));
+  await run(1000);
+  show('Options');
+  await press(/^Quick Share/);
+  await press('Stop sharing');
+  await see('Another Quick Share of “Passport” is still running.');
+  expect(sharing.store.getState().quickShares.map(({ status }) => status)).toEqual(['live', 'stopped']);
 });
 
 test('a Quick Share that never started leaves nothing in the history', async () => {

@@ -9,8 +9,8 @@ import type { FileOptions } from '../domain/fileForm';
 import { useSharing } from './SharingContext';
 
 /** The message holds neither the PIN nor the document's name. */
-export async function sendLink(url: string): Promise<void> {
-  const message = t('sharing.link.message', { url });
+export async function sendLink(url: string, documentCount: number): Promise<void> {
+  const message = t('sharing.link.message', { url, count: documentCount });
   if (!(await systemShareSheet.sendText(message))) await copyText(message, t('sharing.link.copied'));
 }
 

@@ -60,7 +60,7 @@ test('deleting asks only for a shared document, and the bin restores or deletes 
   await press('More for Lease', 'Delete document');
   await see('Deleted “Lease”');
   await press('More for Visa', 'Delete document');
-  await see(/Its shares will stop/);
+  await see(/It leaves every share/);
   await press('Delete', 'Recently deleted (2)');
   expect(listed()).toEqual(['Visa', 'Lease']);
 

@@ -41,9 +41,9 @@ export const organise = {
     deleted: { one: 'Deleted “%{name}”', other: 'Deleted %{count} documents' },
     question: { one: 'Delete “%{name}”?', other: 'Delete %{count} documents?' },
     sharedText: {
-      one: 'Its shares will stop. You can bring it back from Recently deleted, but will then have to share it again.',
+      one: 'It leaves every share. You can bring it back from Recently deleted, but will then have to share it again.',
       other:
-        'Their shares will stop. You can bring them back from Recently deleted, but will then have to share them again.',
+        'They leave every share. You can bring them back from Recently deleted, but will then have to share them again.',
     },
     restore: 'Restore',
     restored: { one: 'Restored “%{name}”', other: 'Restored %{count} documents' },

@@ -45,7 +45,7 @@ export function LinkContents({ link }: { link: LinkSummary }) {
   const shown = all ? ids : ids.slice(0, SHOWN_AT_FIRST);
   const open = !hasEnded(link);
   return (
-    <SettingGroup title={t('sharing.link.contents')}>
+    <SettingGroup title={t(open ? 'sharing.link.contents' : 'sharing.link.lastContents')}>
       {shown.map((id) => (
         <DocumentRow key={id} link={link} documentId={id} />
       ))}

@@ -3,6 +3,7 @@ import { Notice, TextButton } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useLinkStanding } from '../standing';
 import { formatMoment } from '../time';
+import { WithheldNotice } from './WithheldNotice';
 
 interface Props {
   link: LinkSummary;
@@ -18,6 +19,7 @@ export function LinkNotices({ link, onNewPin, onNewLink }: Props) {
     <>
       {problem !== null && <Notice tone="warning" text={t(`sharing.problems.${problem}`)} />}
       {cannotSave && <Notice tone="danger" text={t('sharing.notices.cannotSave')} />}
+      <WithheldNotice link={link} />
       {status === 'offline' && problem === null && (
         <Notice tone="warning" text={t('sharing.notices.offline')} />
       )}

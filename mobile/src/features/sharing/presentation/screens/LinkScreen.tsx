@@ -49,7 +49,7 @@ function OpenLink({ navigation, route, link }: Props & { link: LinkSummary }) {
   const [sheet, setSheet] = useState<'pin' | 'revoke'>();
   const close = () => setSheet(undefined);
   const copy = useAction(() => copyText(url, t('sharing.link.copied')));
-  const share = useAction(() => sendLink(url));
+  const share = useAction(() => sendLink(url, documentIdsOf(chosen).length));
   const sendCopy = useSendCopy(link);
   const repeat = () => navigation.push('NewLink', { documentIds: documentIdsOf(chosen), likeLinkId: id });
   const { justCreated } = route.params;

@@ -53,7 +53,7 @@ function NewLinkForm({
   const sharing = useSharing();
   const like = useLink(route.params.likeLinkId);
   const [defaultValues] = useState(() =>
-    initialLinkForm(like ? remainingPages(like.pages, sharing.pages) : offered, randomPin(), like),
+    initialLinkForm(like ? remainingPages(like.chosen, sharing.pages) : offered, randomPin(), like),
   );
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(linkFormSchema),
