@@ -31,7 +31,10 @@ export const TONE_TABLE = {
   matrix: [1 / SQUARE, 0, -0.5 / SQUARE, 0, 1 / SQUARE, 1 - 1.5 / SQUARE, 0, 0, 1],
 };
 
-/** Draws the table: it darkens colourless ink, which lenses wash out, and whitens the grain of the paper. */
+/**
+ * Draws the table. It whitens the grain of the paper, strengthens faint writing without flattening the tones below it,
+ * and darkens colourless ink, which lenses wash out.
+ */
 export const TONES = `
 uniform float contrast, bleach, darken, saturation;
 ${GREY_OF}
@@ -43,7 +46,8 @@ half4 main(float2 at) {
   float3 colour = float3((entry - square * ${SQUARE}) / ${SQUARE - 1}, square.x / ${BLUES - 1});
   float depth = 1 - greyOf(colour);
   colour = mix(colour, float3(1), bleach * saturate(2 - depth / ${GRAIN}));
-  colour = pow(colour, float3(mix(1, contrast, onPaper)));
+  float gain = clamp(0.6 + 0.25 / max(depth, 0.01), 1, contrast);
+  colour = saturate(1 - (1 - colour) * mix(1, gain, onPaper));
   float palest = min(colour.r, min(colour.g, colour.b));
   float strongest = max(colour.r, max(colour.g, colour.b));
   float ink = onPaper * saturate((0.72 - strongest) * 2);

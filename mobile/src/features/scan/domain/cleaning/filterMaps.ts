@@ -56,7 +56,7 @@ export async function inkMap(
   const { red, green, blue } = await keptFromErasing(survey.ground, backdrop, edges, pause);
   await pause();
   const { ink } = backdrop;
-  const trust = 1 - COARSE_RESERVE * (1 - fineness);
+  const trust = 1 - (COARSE_RESERVE * (1 - fineness)) / survey.contrast;
   const { values, map } = blankMap(backdrop);
   for (let cell = 0, at = 0; cell < slivers.length; cell++, at += 4) {
     if (slivers[cell]) {

@@ -29,7 +29,7 @@ export interface PageSurvey extends PaperLook {
   pictures: Uint8Array;
   /** 1 where the crop took in a strip of table. */
   slivers: Uint8Array;
-  /** Above 1 when all the writing is faint. */
+  /** Above 1 when much of the writing is faint. */
   contrast: number;
   /** True for a scene, a screenshot or a scan, whose colours need no cleaning. */
   asItIs: boolean;

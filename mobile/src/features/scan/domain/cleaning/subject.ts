@@ -42,16 +42,16 @@ export function subjectOf(backdrop: Backdrop, { mask, ground: light }: BarePaper
   return blankSheet ? 'photographedPage' : 'scene';
 }
 
-/** Pencil or a faded receipt is strengthened until its darkest strokes have this contrast, within a limit. */
-const FAINT = { wantedContrast: 0.45, maxGain: 1.8, minMarks: 20 };
+/** Pencil or a faded receipt is strengthened until all but the palest share of it has this contrast, within a limit. */
+const FAINT = { share: 0.25, wantedContrast: 0.33, maxGain: 2.4, minMarks: 20 };
 
-/** 1 for a page that has any dark writing. */
-export function contrastGain({ luma, darkest }: Backdrop, paper: Uint8Array): number {
+/** 1 for a page that has little faint writing. */
+export function contrastGain({ luma, darkest, ink }: Backdrop, paper: Uint8Array): number {
   const contrasts: number[] = [];
   for (let cell = 0; cell < paper.length; cell += STRIDE) {
-    const share = (darkest[cell] ?? 0) / (luma[cell] ?? 0);
-    if (paper[cell] && share < 0.9) contrasts.push(1 - share);
+    const ground = luma[cell] ?? 0;
+    if (paper[cell] && (darkest[cell] ?? 0) < 0.92 * ground) contrasts.push(1 - (ink[cell] ?? 0) / ground);
   }
   if (contrasts.length < FAINT.minMarks) return 1;
-  return Math.min(FAINT.maxGain, Math.max(1, FAINT.wantedContrast / quantile(contrasts, 0.9)));
+  return Math.min(FAINT.maxGain, Math.max(1, FAINT.wantedContrast / quantile(contrasts, FAINT.share)));
 }
