@@ -3,7 +3,18 @@ import fc from 'fast-check';
 import { SAMPLE_PARTS, samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 
 import { layouts, lostMarks, photographed } from './testing/layouts';
-import { altered, colourError, draw, lookAt, overlaid, printed, SMALL, smallSheet } from './testing/pages';
+import {
+  altered,
+  colourError,
+  draw,
+  lookAt,
+  middleOf,
+  overlaid,
+  printed,
+  SMALL,
+  smallSheet,
+  WHOLE,
+} from './testing/pages';
 
 const BLANK = '<rect width="100" height="100" fill="#fff"/>';
 const FILTERS = ['colour', 'greyscale', 'bw'];
@@ -74,6 +85,31 @@ test('a tinted picture keeps its tones under a stain', async () => {
     await colourError(page, { x: 0.47, y: 0.39, width: 0.06, height: 0.06 }, [119, 119, 102]),
   ).toBeLessThan(20);
   expect((await lookAt(page, SAMPLE_PARTS.margin)).white).toBeGreaterThan(0.99);
+});
+
+test('a photograph that is cropped like a page keeps its tones', async () => {
+  const clouds =
+    '<filter id="c"><feTurbulence type="fractalNoise" baseFrequency="0.09" numOctaves="6"/><feColorMatrix type="saturate" values="0"/></filter>';
+  const photograph = await printed(
+    `${BLANK}${clouds}<rect width="100" height="100" filter="url(#c)"/>`,
+    'over',
+  );
+  const { rgb } = await lookAt(photograph, middleOf(WHOLE));
+  expect(await colourError(await draw(photograph), WHOLE, rgb)).toBeLessThan(5);
+});
+
+test('faded lines are strengthened under a black heading', async () => {
+  const line = (y, fill) =>
+    Array.from(
+      { length: 40 },
+      (_, at) => `<rect x="${10 + 2 * at}" y="${y}" width="0.6" height="1.5" fill="${fill}"/>`,
+    ).join('');
+  const faded = [20, 30, 40, 50].map((y) => line(y, '#ddd')).join('');
+  const page = await draw(await printed(BLANK + line(10, '#000') + faded, 'over'));
+  // Three tenths of a line are ink, which was printed 34 levels darker than the paper.
+  expect(255 - (await greyAt(page, { x: 0.1, y: 0.402, width: 0.8, height: 0.01 }))).toBeGreaterThan(
+    0.3 * 34 * 1.5,
+  );
 });
 
 test.each([

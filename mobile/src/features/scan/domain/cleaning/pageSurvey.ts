@@ -83,7 +83,9 @@ export async function surveyPage(
     ...page,
     ...look,
     // A margin of table, which shows a card's edges, stays.
-    ...(look.plain && margin.x < 0 && { slivers: sliversOf(backdrop, bare, samples.surrounded) }),
+    ...(look.plain &&
+      !reversed &&
+      margin.x < 0 && { slivers: sliversOf(backdrop, bare, samples.surrounded) }),
     contrast: look.plain && look.light === ground ? contrastGain(backdrop, mask) : 1,
     asItIs: false,
   };

@@ -20,20 +20,24 @@ function liesOnFlatGround({ level, width }: Backdrop, cell: number): boolean {
 /** A sky or a wall is as smooth as paper. Only paper carries thin dark marks on a flat ground, and no light ones. */
 export function subjectOf(backdrop: Backdrop, { mask, ground: light }: BarePaper, cropped: boolean): Subject {
   const papers: number[] = [];
-  let [marks, writing, lightMarks] = [0, 0, 0];
+  let [marks, writing, lightMarks, flat] = [0, 0, 0, 0];
   for (let cell = 0; cell < mask.length; cell += STRIDE) {
     const lit = lumaOf(light.red[cell] ?? 0, light.green[cell] ?? 0, light.blue[cell] ?? 0);
     if ((backdrop.luma[cell] ?? 0) > 1.5 * lit) lightMarks++;
     if (!mask[cell]) continue;
     papers.push(lit);
+    const onFlatGround = liesOnFlatGround(backdrop, cell);
+    if (onFlatGround) flat++;
     if ((backdrop.darkest[cell] ?? 0) >= INK_BELOW * lit) continue;
     marks++;
-    if (liesOnFlatGround(backdrop, cell)) writing++;
+    if (onFlatGround) writing++;
   }
   const [dim, usual] = [quantile(papers, 0.1), quantile(papers, 0.5)];
   const even = quantile(papers, 0.9) - dim < 2;
-  if (usual >= 252 ? dim >= 238 : even && !cropped) return 'cleanPage';
+  if (cropped ? usual >= 252 && dim >= 238 : even || dim >= 230) return 'cleanPage';
   if (lightMarks > marks / 2) return 'scene';
+  // A photograph that was cropped like a page.
+  if (flat < 0.7 * papers.length && writing < marks / 2) return 'scene';
   const paperShare = (papers.length * STRIDE) / mask.length;
   // The less of the picture is paper, the plainer its writing has to be.
   const written = cropped || writing / marks > 0.65 - 0.35 * paperShare;
