@@ -89,7 +89,7 @@ test('a tinted picture keeps its tones under a stain', async () => {
 
 test('a photograph that is cropped like a page keeps its tones', async () => {
   const clouds =
-    '<filter id="c"><feTurbulence type="fractalNoise" baseFrequency="0.09" numOctaves="6"/><feColorMatrix type="saturate" values="0"/></filter>';
+    '<filter id="c" color-interpolation-filters="sRGB"><feTurbulence type="fractalNoise" baseFrequency="0.06" numOctaves="6"/><feColorMatrix values="1 0 0 0 0 1 0 0 0 0 1 0 0 0 0 0 0 0 0 1"/></filter>';
   const photograph = await printed(
     `${BLANK}${clouds}<rect width="100" height="100" filter="url(#c)"/>`,
     'over',

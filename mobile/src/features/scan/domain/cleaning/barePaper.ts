@@ -1,23 +1,19 @@
 import type { Pause } from '@/infrastructure/imaging/pacing';
 
-import { hasWriting, type Backdrop } from './backdrop';
+import type { Backdrop } from './backdrop';
 import type { Edges } from './edges';
 import { dropEnclosedCells } from './enclosed';
 import { filledIn } from './fillGaps';
-import { CHANNELS, copyOf, lumaOf, quantile, scaleCell, type Channel, type ColourGrid } from './grid';
-import { couldBeShadow, reversedPrintOn } from './printedGrounds';
-import { regionsOf, sampleOf, type Region } from './regions';
+import { CHANNELS, copyOf, lumaOf, scaleCell, type ColourGrid } from './grid';
+import { reversedPrintOn } from './printedGrounds';
+import { addRegion, regionsOf, type Region } from './regions';
+import { addShadows } from './shadows';
+import { addTintedFields } from './tintedFields';
 
-/** The darkest that a shadow makes paper, as a step in level. */
-const DEEPEST_SHADOW = Math.log(4);
-const MIN_SHADOW_SHARE = 0.01;
-/** Light gets around a finger, so its shadow is on average not as deep. */
-const NARROW_SHADOW = { deepest: Math.log(2.3), minEdgeShare: 0.25 };
 /** How much darker, brighter or otherwise coloured than the light around it a cell can be and still be paper. */
 const LIKE_PAPER = { darker: 0.965, brighter: 1.5, hue: 0.05 };
 
-const FIELD = { minShare: 0.1, minLuma: 0.8, minWriting: 0.05, lighter: 1.03 };
-/** In cells. */
+/** The rim of a shadow: its width in cells, and how many times darker than the light around it paper can be there. */
 const RIM = 3;
 const DEEPEST_RIM = 1.7;
 /** Light that falls to this share within half a cell is a slope: less is noise, and more is an object's edge. */
@@ -35,10 +31,6 @@ export interface BarePaper {
   reversed: boolean;
 }
 
-function addRegion(mask: Uint8Array, { cells }: Region): void {
-  for (let at = 0; at < cells.length; at++) mask[cells[at] ?? 0] = 1;
-}
-
 /** Large, light and colourless. */
 function mainRegion(regions: Region[], cellCount: number): Region | undefined {
   const likeness = ({ cells, level, warmth, greenness }: Region) =>
@@ -46,34 +38,6 @@ function mainRegion(regions: Region[], cellCount: number): Region | undefined {
   return regions
     .filter(({ cells }) => cells.length > 0.04 * cellCount)
     .sort((a, b) => likeness(b) - likeness(a))[0];
-}
-
-function hasHueOfPaper(region: Region, main: Region): boolean {
-  const hueShift = Math.hypot(region.warmth - main.warmth, 2 * (region.greenness - main.greenness));
-  return hueShift < 0.08 + 0.5 * Math.abs(main.level - region.level);
-}
-
-/** Sharp shadows and folds split the paper. Unlike pictures, the parts reach its border and keep its hue. */
-const isPaperInOtherLight = (region: Region, main: Region, cellCount: number): boolean =>
-  region.cells.length > MIN_SHADOW_SHARE * cellCount &&
-  region.borderCells > Math.sqrt(region.cells.length) / 2 &&
-  main.level - region.level < DEEPEST_SHADOW &&
-  hasHueOfPaper(region, main);
-
-/** The shadow of a finger is mostly edge. It too comes in from the border, and its edge is wider than a printed one. */
-function addNarrowShadows(backdrop: Backdrop, edges: Edges, main: Region, mask: Uint8Array): void {
-  const { smooth, onWideEdge } = edges;
-  const open = new Uint8Array(mask.length);
-  for (let cell = mask.indexOf(0); cell >= 0; cell = mask.indexOf(0, cell + 1)) {
-    open[cell] = (smooth[cell] ?? 0) | (onWideEdge[cell] ?? 0);
-  }
-  for (const region of regionsOf(backdrop, open)) {
-    const tooDark = main.level - region.level > NARROW_SHADOW.deepest;
-    if (region.borderCells === 0 || tooDark || !hasHueOfPaper(region, main)) continue;
-    const soft = region.cells.filter((cell) => onWideEdge[cell]).length;
-    const narrow = soft > NARROW_SHADOW.minEdgeShare * region.cells.length;
-    if (narrow && couldBeShadow(region, mask, backdrop, edges)) addRegion(mask, region);
-  }
 }
 
 /** Adds what lines and edges cut off from the rest, such as the boxes of a form and the rim of a sharp shadow. */
@@ -95,38 +59,6 @@ function addCellsLikePaper(backdrop: Backdrop, light: ColourGrid, mask: Uint8Arr
     const hueLimit = LIKE_PAPER.hue + Math.max(0, luma - 1) + (1 - shaded) / 2;
     if (luma > LIKE_PAPER.darker * shaded && hue < hueLimit) mask[cell] = 1;
   }
-}
-
-/** A large pale field with writing on it, as on a certificate, shows the light once its own tint is divided out. */
-function addTintedFields(
-  backdrop: Backdrop,
-  regions: Region[],
-  mask: Uint8Array,
-  around: ColourGrid,
-): ColourGrid | null {
-  let untinted: ColourGrid | null = null;
-  for (const { cells } of regions) {
-    if (cells.length < FIELD.minShare * mask.length) continue;
-    const sample = sampleOf(cells);
-    if (sample.filter((cell) => mask[cell]).length > sample.length / 2) continue;
-    if (sample.filter((cell) => hasWriting(backdrop, cell)).length < FIELD.minWriting * sample.length)
-      continue;
-    const tintOf = (channel: Channel) =>
-      quantile(
-        sample.map((cell) => (backdrop[channel][cell] ?? 0) / (around[channel][cell] ?? 1)),
-        0.5,
-      );
-    if (lumaOf(tintOf('red'), tintOf('green'), tintOf('blue')) < FIELD.minLuma) continue;
-    untinted ??= copyOf(backdrop);
-    for (const channel of CHANNELS) {
-      const [plane, tint] = [untinted[channel], tintOf(channel)];
-      for (const cell of cells) plane[cell] = (plane[cell] ?? 0) / tint;
-    }
-    for (const cell of cells) {
-      if ((untinted.green[cell] ?? 0) < FIELD.lighter * (around.green[cell] ?? 0)) mask[cell] = 1;
-    }
-  }
-  return untinted;
 }
 
 /** A cell gives its lightest part. On the slope of a shadow its centre is darker, and would be left as a grey line. */
@@ -162,19 +94,14 @@ export async function findBarePaper(
   if (!main) return null;
   await pause();
   addRegion(mask, main);
-  const parts = regions.filter((region) => region !== main && isPaperInOtherLight(region, main, mask.length));
-  for (const part of parts.sort((a, b) => b.level - a.level)) {
-    if (part.level > main.level || couldBeShadow(part, mask, backdrop, edges)) addRegion(mask, part);
-  }
-  await pause();
-  addNarrowShadows(backdrop, edges, main, mask);
+  await addShadows(backdrop, edges, regions, main, mask, pause);
   await pause();
   const around = await filledIn(backdrop, mask, pause);
   await pause();
   const white = reversedPrintOn(mask, backdrop, edges);
   if (white > LIKE_PAPER.brighter) return null;
   await pause();
-  addCellsLikePaper(backdrop, around, mask, white > 1 ? FIELD.lighter : LIKE_PAPER.brighter);
+  addCellsLikePaper(backdrop, around, mask, white > 1 ? 1 / LIKE_PAPER.darker : LIKE_PAPER.brighter);
   await pause();
   const untinted = addTintedFields(backdrop, regions, mask, around);
   await pause();

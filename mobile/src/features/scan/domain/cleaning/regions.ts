@@ -47,3 +47,7 @@ export function regionsOf({ width, level, warmth, greenness }: Backdrop, mask: U
 /** Cells spread evenly over a region, enough for a share or a median. */
 export const sampleOf = (cells: Int32Array): number[] =>
   Array.from({ length: 199 }, (_, at) => cells[Math.floor((at * cells.length) / 199)] ?? 0);
+
+export function addRegion(mask: Uint8Array, { cells }: Region): void {
+  for (let at = 0; at < cells.length; at++) mask[cells[at] ?? 0] = 1;
+}

@@ -37,7 +37,7 @@ export function subjectOf(backdrop: Backdrop, { mask, ground: light }: BarePaper
   if (cropped ? usual >= 252 && dim >= 238 : even || dim >= 230) return 'cleanPage';
   if (lightMarks > marks / 2) return 'scene';
   // A photograph that was cropped like a page.
-  if (flat < 0.7 * papers.length && writing < marks / 2) return 'scene';
+  if (flat < 0.7 * papers.length && writing <= marks / 2) return 'scene';
   const paperShare = (papers.length * STRIDE) / mask.length;
   // The less of the picture is paper, the plainer its writing has to be.
   const written = cropped || writing / marks > 0.65 - 0.35 * paperShare;
