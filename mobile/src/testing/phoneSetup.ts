@@ -16,6 +16,8 @@ jest.mock(
 );
 jest.mock('expo-crypto/build/ExpoCrypto', () => ({
   getRandomValues: jest.requireActual('node:crypto').randomFillSync,
+  digest: (name, output, bytes) =>
+    output.set(jest.requireActual('node:crypto').createHash(name).update(bytes).digest()),
 }));
 jest.mock(
   'expo-secure-store/build/ExpoSecureStore',

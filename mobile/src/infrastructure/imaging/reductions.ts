@@ -28,6 +28,9 @@ const REDUCTIONS: Reduction[] = [
   { shortSide: 1100, quality: 16 },
 ];
 
+/** One without a reduction, then a binary search. */
+export const MOST_ATTEMPTS = 1 + Math.ceil(Math.log2(REDUCTIONS.length + 1));
+
 /** Never enlarges. */
 export function scaledDown(scope: SkiaScope, page: SkImage, scale: number): SkImage {
   if (scale >= 1) return page;

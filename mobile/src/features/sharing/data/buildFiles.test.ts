@@ -77,7 +77,11 @@ test.each([{ format: 'jpegs' }, { format: 'onePdf' }, { format: 'separatePdfs', 
     const chosen = [{ ...page, blackOuts: [{ x: 0.2, y: 0.2, width: 0.3, height: 0.1 }] }];
     const maxBytes = Math.round(0.75 * images.full.jpeg.length);
 
-    const [{ bytes, reduction }] = await build(chosen, { ...options, maxBytes });
+    const shown = [];
+    const [{ bytes, reduction }] = await build(chosen, { ...options, maxBytes }, ({ done }) =>
+      shown.push(done),
+    );
+    expect([...shown, 1]).toEqual([...shown, 1].sort());
     expect(bytes.length).toBeLessThanOrEqual(maxBytes);
     const opened = options.password ? await (await PDFDocument.load(bytes, options)).save() : bytes;
     const sent = options.format === 'jpegs' ? bytes : (await readPdfPages(opened))[0].jpeg;

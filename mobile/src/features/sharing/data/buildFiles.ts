@@ -2,7 +2,7 @@ import { MAX_SHARED_PAGES, type SharedContent } from '@pdf-scanner-vault/protoco
 import { sourceIdsOf, type Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { pacer } from '@/infrastructure/imaging/pacing';
-import { fitPictures, type Reduction } from '@/infrastructure/imaging/reductions';
+import { fitPictures, MOST_ATTEMPTS, type Reduction } from '@/infrastructure/imaging/reductions';
 import type { PasswordCryptography } from '@/infrastructure/pdf/passwordProtection';
 import { buildPdfToSend } from '@/infrastructure/pdf/pdfToSend';
 import type { OutgoingFile } from '@/infrastructure/shareSheet/ShareSheet';
@@ -18,6 +18,8 @@ export interface BuiltFile extends OutgoingFile, Pick<PlannedFile, 'positions'> 
 export interface FileProgress {
   step: 'fitting' | 'writing';
   position: number;
+  /** From 0 to 1. It never goes back, though fitting goes over the pages several times. */
+  done: number;
 }
 
 export interface FileTools {
@@ -53,12 +55,19 @@ export async function buildFiles(
 
   async function build({ name, positions, ...details }: PlannedFile): Promise<BuiltFile> {
     const positionOf = (index: number) => positions[index] ?? -1;
-    const onWrite = (index: number) => onProgress?.({ step: 'writing', position: positionOf(index) });
+    const fittingPasses = maxBytes === undefined ? 0 : MOST_ATTEMPTS;
+    let attempt = -1;
+    function report(step: FileProgress['step'], pass: number, index: number) {
+      const pagesDone = positionOf(0) + (pass * positions.length + index) / (fittingPasses + 1);
+      onProgress?.({ step, position: positionOf(index), done: pagesDone / content.pages.length });
+    }
+    const onWrite = (index: number) => report('writing', fittingPasses, index);
+
     async function draw(index: number, reduction?: Reduction) {
-      const position = positionOf(index);
-      onProgress?.({ step: maxBytes === undefined ? 'writing' : 'fitting', position });
+      if (index === 0) attempt++;
+      report(fittingPasses > 0 ? 'fitting' : 'writing', attempt, index);
       await pause();
-      return pages.picture(content, position, reduction ?? 'page');
+      return pages.picture(content, positionOf(index), reduction ?? 'page');
     }
 
     if (format !== 'jpegs') {

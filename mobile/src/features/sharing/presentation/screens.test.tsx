@@ -1,3 +1,4 @@
+import { PDFDocument } from '@cantoo/pdf-lib';
 import { relayClientFactory } from '@pdf-scanner-vault/protocol';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { act, fireEvent, screen } from '@testing-library/react-native';
@@ -7,15 +8,19 @@ import QRCode from 'react-native-qrcode-svg';
 import { addDocument, testPages, TestPhone } from '@/features/vault/testing/testVault';
 import { VaultProvider } from '@/features/vault/ui';
 import { webCryptography as cryptography } from '@/infrastructure/crypto/webCryptography';
+import { systemShareSheet } from '@/infrastructure/shareSheet/systemShareSheet';
 import { renderScreen } from '@/testing/renderScreen';
 import { memoryWorld } from '../../../../../protocol/src/testing/world';
 import { Sharing } from '../data/Sharing';
+import { blocksOf } from '../domain/blackOuts';
 import { wholeDocuments } from '../domain/sharedPages';
 import { nativeNetwork } from '../testing/nativeStandIns';
 import {
+  FilePreviewScreen,
   LinkPreviewScreen,
   LinkScreen,
   NewLinkScreen,
+  PrepareFileScreen,
   QuickShareScreen,
   ShareOptions,
   SharesScreen,
@@ -27,6 +32,7 @@ jest.mock(
   () => jest.requireActual('../testing/nativeStandIns').nativeNetwork,
 );
 jest.mock('expo-clipboard', () => ({ setStringAsync: jest.fn(async () => true) }));
+jest.mock('@/features/lock/presentation/useOnScreen', () => ({ useOnScreen: () => true }));
 jest.mock('@/infrastructure/imaging/loadSkia', () => ({}));
 
 const Stack = createNativeStackNavigator();
@@ -68,6 +74,8 @@ function show(initialRouteName) {
       <Stack.Screen name="Link" component={LinkScreen} />
       <Stack.Screen name="LinkPreview" component={LinkPreviewScreen} />
       <Stack.Screen name="QuickShare" component={QuickShareScreen} />
+      <Stack.Screen name="PrepareFile" component={PrepareFileScreen} />
+      <Stack.Screen name="FilePreview" component={FilePreviewScreen} />
       <Stack.Screen name="RelayAddress">{() => <Text>The relay setting</Text>}</Stack.Screen>
     </Stack.Navigator>,
     {
@@ -150,6 +158,55 @@ test('Discard leaves the form without a link', async () => {
   await press('Discard');
   await see('Share this document');
   expect(links()).toEqual([]);
+});
+
+test('a box is added, moved and resized without dragging, and a Quick Share keeps it', async () => {
+  show('Options');
+  await press(/^Prepare a file/);
+  await press(/^Black out details/);
+  await press('Passport, page 2', 'radio');
+  const stage = await screen.findByTestId('black-out-stage', {}, PATIENTLY);
+  fireEvent(stage, 'layout', { nativeEvent: { layout: { width: 390, height: 500 } } });
+  for (const name of ['Add box', 'Remove', 'Add box', 'Move down', 'Resize', 'Wider', 'Done', 'Back'])
+    await press(name);
+
+  await see('1 page goes out with the boxes you last drew.');
+  await press(/^Quick Share/);
+  await run(1000);
+  const [first, second] = sharing.store.getState().quickShares[0].pages;
+  expect([
+    first.blackOuts,
+    second.blackOuts.map((box) => blocksOf(box, { width: 1654, height: 2338 })),
+  ]).toEqual([[], [{ left: 32, top: 70, right: 72, bottom: 78 }]]);
+});
+
+test('an edited page is not offered until its boxes have been looked at', async () => {
+  await sharing.blackOuts.remember([
+    { ...pages[2], blackOuts: [{ x: 0, y: 0, width: 1, height: 0.1 }], withheld: true },
+  ]);
+  show('Options');
+  await see('1 page was edited after its boxes were drawn.');
+  expect(screen.queryByText('Share File')).toBeNull();
+  await press('Check the black-outs');
+  await screen.findByRole('radio', { name: 'Black-out 1' }, PATIENTLY);
+  await press('Done');
+  await see('Share File');
+});
+
+test('a prepared file is previewed, then sent under its password', async () => {
+  const sendFile = jest.spyOn(systemShareSheet, 'sendFile').mockResolvedValue();
+  show('Options');
+  await press(/^Prepare a file/);
+  await press('Passport, 3 pages');
+  await press('Page 1', 'checkbox');
+  type('Password', 'oak tree');
+  await press('Preview');
+  await see('Maya - Passport.pdf');
+  await press('Share File');
+  await see('Done');
+  const [{ bytes: sent }] = sendFile.mock.lastCall;
+  await expect(PDFDocument.load(sent)).rejects.toThrow('encrypted');
+  expect((await PDFDocument.load(sent, { password: 'oak tree' })).getPageCount()).toBe(2);
 });
 
 test('with no relay, the screen leads to the setting', async () => {

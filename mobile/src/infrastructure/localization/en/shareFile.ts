@@ -2,6 +2,7 @@ export const shareContents = {
   somePages: { one: '%{chosen} of 1 page', other: '%{chosen} of %{count} pages' },
   leftOut: 'Left out',
   page: 'Page %{page}',
+  enlarge: 'Look closer at page %{page}',
   selectAll: 'Select all',
   selectNone: 'Select none',
   earlier: 'Move %{name} up',
@@ -37,6 +38,8 @@ export const blackOuts = {
   remove: 'Remove',
   hints: {
     draw: 'Drag over what to hide. Pinch to zoom.',
+    drawn: 'Drag to hide more. Tap a box to change it.',
+    chosen: 'Drag the box or its handles. Tap beside it to let go.',
     edited: 'This page was edited. Check that the boxes still cover what they should.',
     move: 'Tap where the box should go, or use the arrows.',
     resize: 'Tap where a corner should go, or use the arrows.',
@@ -83,7 +86,7 @@ export const shareFile = {
   pagesAndSize: { one: '1 page · %{size}', other: '%{count} pages · %{size}' },
   files: { one: '1 file', other: '%{count} files' },
   sizes: '%{total} in all. The largest is %{largest}.',
-  reduced: 'Made smaller to fit. The pages below are as they will arrive.',
+  reduced: 'Made smaller to fit. Tap a page to see how it reads.',
   send: { one: 'Share File', other: 'Share %{count} files' },
   doesNotFit: 'It does not fit',
   failed: 'The file could not be made',
@@ -93,7 +96,7 @@ export const shareFile = {
 
 export const shareFileErrors = {
   tooLargeToFit:
-    'The pages would not be readable at that size. They need %{kilobytes} KB: raise the limit, or send fewer in a file.',
+    'The pages would not be readable at that size. They need at least %{kilobytes} KB: raise the limit, or send fewer in a file.',
   tooManyPagesToSend: 'Up to %{most} pages can be shared at a time. Choose fewer documents.',
   blackOutUnusable: 'A black-out could not be painted, so its page was not sent.',
   blackOutsUnchecked: 'A page was edited after its boxes were drawn. Check its black-outs first.',

@@ -7,7 +7,7 @@ export const sharing = {
     link: 'Share Link',
     linkAbout: 'For someone far away. It has a PIN, and you can revoke it.',
     quick: 'Quick Share',
-    quickAbout: 'For someone near you. They see it live, with a 6-digit code.',
+    quickAbout: 'For someone near you. They type a code and see it live.',
     file: 'Share File',
     fileAbout: {
       one: 'When they need a PDF to keep. Works offline.',
@@ -38,7 +38,7 @@ export const sharing = {
     noLimit: 'No limit',
     watermark: 'Watermark',
     watermarkHint: 'Printed across every page, with today’s date.',
-    watermarkExample: 'For Oak Lettings only',
+    watermarkExample: 'Such as “For Oak Lettings only”',
     tooLong: 'Use %{most} characters or fewer.',
     submit: 'Create link',
     discardTitle: 'Discard this link?',

@@ -18,9 +18,11 @@ const ARROWS = [
   { name: 'right', icon: 'chevron-forward', x: 1, y: 0 },
 ] as const;
 
-function hintFor({ tool, chosenIndex }: BoxTools, { withheld }: ChosenPage) {
+function hintFor({ tool, chosenIndex }: BoxTools, { withheld, blackOuts }: ChosenPage) {
   if (tool) return chosenIndex === null ? 'movePage' : tool;
-  return withheld ? 'edited' : 'draw';
+  if (withheld) return 'edited';
+  if (chosenIndex !== null) return 'chosen';
+  return blackOuts.length > 0 ? 'drawn' : 'draw';
 }
 
 function Arrows({ tools }: { tools: BoxTools }) {

@@ -67,42 +67,40 @@ export function useBoxTools(
     choose(index);
   }
 
-  function boxNear(point: Point, reach: number): number | null {
+  function boxNear(point: Point): number | null {
     const distances = boxes.map((box) => distanceTo(box, point) * blockSide);
     const nearest = Math.min(...distances);
-    return nearest <= reach ? distances.lastIndexOf(nearest) : null;
+    return nearest <= TAP_REACH ? distances.lastIndexOf(nearest) : null;
   }
 
-  function gripAt(point: Point): { index: number; grip: Grip } | null {
-    if (chosen && chosenIndex !== null) {
-      const offset = HANDLE_OFFSET / blockSide;
-      const to = (x: number, y: number) => Math.hypot(point.x - x, point.y - y) * blockSide;
-      const [start, end] = [
-        to(chosen.left - offset, chosen.top - offset),
-        to(chosen.right + offset, chosen.bottom + offset),
-      ];
-      if (tool === 'move') return { index: chosenIndex, grip: 'box' };
-      if (tool === 'resize' || Math.min(start, end) <= HANDLE_REACH)
-        return { index: chosenIndex, grip: start < end ? 'start' : 'end' };
-    }
-    // No reach here: a box drawn on the next line must not drag this one off what it hides.
-    const index = boxNear(point, 0);
-    return index === null ? null : { index, grip: 'box' };
+  function gripAt(point: Point, box: Blocks): Grip | null {
+    const offset = HANDLE_OFFSET / blockSide;
+    const to = (x: number, y: number) => Math.hypot(point.x - x, point.y - y) * blockSide;
+    const [start, end] = [
+      to(box.left - offset, box.top - offset),
+      to(box.right + offset, box.bottom + offset),
+    ];
+    if (tool === 'move') return 'box';
+    if (tool === 'resize' || Math.min(start, end) <= HANDLE_REACH) return start < end ? 'start' : 'end';
+    return distanceTo(box, point) === 0 ? 'box' : null;
   }
 
+  /** Only a box that was tapped can be dragged, so that drawing on the next line never pulls one off what it hides. */
   function dragResult(from: Point, to: Point) {
     const [start, end] = [inBlocks(from), inBlocks(to)];
-    const grip = gripAt(start);
-    const before = grip && boxes[grip.index];
-    const box = before
-      ? dragged(before, grip.grip, { x: end.x - start.x, y: end.y - start.y }, count)
-      : boxBetween(start, end, count);
-    return box && { index: grip?.index ?? boxes.length, box };
+    const grip = chosen && gripAt(start, chosen);
+    if (grip && chosenIndex !== null)
+      return {
+        index: chosenIndex,
+        box: dragged(chosen, grip, { x: end.x - start.x, y: end.y - start.y }, count),
+      };
+    const box = boxBetween(start, end, count);
+    return box && { index: boxes.length, box };
   }
 
   function tap(point: Point): void {
     if (chosen && tool) put(chosenIndex, (tool === 'move' ? centredOn : stretchedTo)(chosen, point, count));
-    else choose(boxNear(point, TAP_REACH));
+    else choose(boxNear(point));
   }
 
   const isDrag = (from: Point, to: Point) => Math.hypot(to.x - from.x, to.y - from.y) > TAP_SLOP;
@@ -140,7 +138,9 @@ export function useBoxTools(
       hold(null);
       if (!isDrag(from, to)) return tap(inBlocks(from));
       const result = movesPage ? null : dragResult(from, to);
-      if (result) put(result.index, result.box);
+      if (!result) return;
+      onChange(withBox(result.index, result.box));
+      if (result.index !== chosenIndex) choose(null);
     },
 
     add(): void {

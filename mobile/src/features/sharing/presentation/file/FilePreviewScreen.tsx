@@ -114,7 +114,7 @@ function Ready({ navigation, route, files }: Props & { files: BuiltFile[] }) {
 
 export function FilePreviewScreen(props: Props) {
   const { navigation, route } = props;
-  const { progress = { step: 'writing', position: 0 }, files, error } = useBuiltFiles(route.params);
+  const { progress = { step: 'writing', position: 0, done: 0 }, files, error } = useBuiltFiles(route.params);
   if (files) return <Ready {...props} files={files} />;
 
   const total = route.params.content.pages.length;
@@ -124,8 +124,8 @@ export function FilePreviewScreen(props: Props) {
         <View style={styles.waiting}>
           <ProgressBar
             label={t(`shareFile.steps.${progress.step}`, { page: progress.position + 1, total })}
-            done={progress.position}
-            total={total}
+            done={progress.done}
+            total={1}
           />
           <TextButton variant="outline" title={t('common.cancel')} onPress={navigation.goBack} />
         </View>
