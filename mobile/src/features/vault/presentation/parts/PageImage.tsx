@@ -37,12 +37,13 @@ export function PageImage({ pageId, kind, style, within, onError }: Props) {
     if (error !== undefined) report(error);
   }, [error]);
 
-  // A thumbnail shows a card whole, and of a long receipt only the top.
-  const shape = !picture || (kind === 'thumbnail' && picture.height > 2 * picture.width) ? A4 : picture;
+  // A thumbnail or a fitted frame shows a card whole, and of a long receipt only the top.
+  const isCut = (kind === 'thumbnail' || within) && picture && picture.height > 2 * picture.width;
+  const shape = !picture || isCut ? A4 : picture;
   return (
     <View aria-hidden style={[styles.frame, style, within && fitted(shape, within)]}>
       {error !== undefined && <Icon name="alert-circle-outline" color={tones.danger.ink} />}
-      {picture && <PictureView jpeg={picture.jpeg} {...(kind === 'thumbnail' && AS_THUMBNAIL)} />}
+      {picture && <PictureView jpeg={picture.jpeg} {...((kind === 'thumbnail' || isCut) && AS_THUMBNAIL)} />}
     </View>
   );
 }
