@@ -1,2 +1,2 @@
 export { pageTextsOf, type PageTexts } from './data/PageTexts';
-export { plainText, type PageText } from './domain/pageText';
+export { plainText, type PageText } from '@/infrastructure/text/pageText';

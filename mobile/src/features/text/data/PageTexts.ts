@@ -1,6 +1,6 @@
 import type { Vault } from '@/features/vault';
-import type { PageText } from '../domain/pageText';
-import { decodeText, encodeText, linesOf, type StoredText } from './storedText';
+import type { PageText } from '@/infrastructure/text/pageText';
+import { decodeText, encodeText, linesOf, type StoredText } from '@/infrastructure/text/storedText';
 
 type OnRead = (pageId: string, lines: PageText) => void;
 

@@ -1,4 +1,4 @@
-import { plainText, type PageText } from '../domain/pageText';
+import { plainText, type PageText } from './pageText';
 
 // A page's text is stored as a line of the languages that it was read in, a line of four numbers for each word's box,
 // and then the plain text. So a search can take the text without parsing the boxes.
