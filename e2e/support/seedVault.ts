@@ -62,7 +62,7 @@ export async function seedVault(
 ) {
   const phone = new TestPhone();
   const vault = await phone.launch();
-  await vault.updateSettings({ onboardingDone: true });
+  await vault.preferences.update({ onboardingDone: true });
   for (const seed of seeds) await file(vault, seed);
   await alter?.(phone, vault);
 

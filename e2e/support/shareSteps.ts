@@ -20,7 +20,7 @@ export interface LinkOptions {
 /** Gives the app one document, and opens it. */
 export async function openDocument(owner: Page, { name = 'Lease', pages = 3, relayUrl = null } = {}) {
   await seedVault(owner, [{ name, collection: 'Maya', pages }], (_, vault) =>
-    vault.updateSettings({ relayUrl }),
+    vault.preferences.update({ relayUrl }),
   );
   await tap(owner, name);
 }

@@ -4,17 +4,17 @@ import { hasRoom } from '@/features/premium';
 import { useAskForRoom } from '@/features/premium/ui';
 import { touchedShares } from '@/features/sharing';
 import { useSharing } from '@/features/sharing/ui';
-import { Neighbours, useVault } from '@/features/vault/ui';
+import { Neighbours, usePreferences } from '@/features/vault/ui';
 import { ShareDocuments } from './sharingRoutes';
 
 export function VaultNeighbours({ children }: { children: ReactNode }) {
-  const vault = useVault();
+  const preferences = usePreferences();
   const sharing = useSharing();
   const neighbours: ContextType<typeof Neighbours> = {
     AddSheet,
     ShareSheet: ShareDocuments,
     anyShared: (ids) => ids.some((id) => touchedShares(sharing.store.getState(), id, []).length > 0),
-    hasRoom: (documents) => hasRoom(vault.store.getState().entitlement, documents),
+    hasRoom: (documents) => hasRoom(preferences.entitlement, documents),
     askForRoom: useAskForRoom(),
   };
   return <Neighbours value={neighbours}>{children}</Neighbours>;

@@ -58,7 +58,7 @@ export function SettingsTab() {
 
 function PremiumRoute({ navigation, route }: AppScreenProps<'Premium'>) {
   const vault = useVault();
-  const [billing] = useState(() => new LocalBilling(vault.store.getState().entitlement.premium));
+  const [billing] = useState(() => new LocalBilling(vault.preferences.entitlement.premium));
   return <PremiumScreen billing={billing} waiting={route.params?.waiting} onBack={navigation.goBack} />;
 }
 

@@ -8,15 +8,7 @@ export { Vault } from './data/Vault';
 export type { VaultAdapters, VaultState, VaultStatus } from './data/VaultStorage';
 export type { Filing } from './domain/merge';
 export { COLLECTION_COLORS, MAX_DOCUMENT_PAGES } from './domain/model';
-export type {
-  BinnedDocument,
-  Collection,
-  Document,
-  Entitlement,
-  Folder,
-  Place,
-  Settings,
-} from './domain/model';
+export type { BinnedDocument, Collection, Document, Folder, Place } from './domain/model';
 export { documentNameSchema, groupNameSchema, nameKey } from './domain/names';
 export { newestFirst } from './domain/lists';
 export { prepareSearch } from './domain/search';
@@ -27,3 +19,6 @@ export { versionSchema } from './domain/model';
 export { versionsOn } from './domain/versions';
 export { defaultPlace } from './data/defaultPlace';
 export { existingPlace, isSamePlace, startingPlace } from './domain/places';
+export type { Preferences } from './data/Preferences';
+export type { PreferenceState } from './data/VaultStorage';
+export type { Entitlement, Settings } from './domain/preferences';

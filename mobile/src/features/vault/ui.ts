@@ -17,3 +17,4 @@ export { NameSheet } from './presentation/sheets/NameSheet';
 export { useLeaveWhenGone } from './presentation/useLeaveWhenGone';
 export { useDocument, useVault, useVaultState, VaultProvider } from './presentation/VaultContext';
 export { VaultGate } from './presentation/VaultGate';
+export { usePreferences, usePreferenceState } from './presentation/usePreferences';

@@ -29,7 +29,7 @@ export function ExportSheet({ onClose }: { onClose: () => void }) {
     if (part <= partsDone) return;
     setDamaged([...damaged, ...packed.damaged]);
     setPartsDone(part);
-    if (part === parts) await vault.updateSettings({ lastExportAt: plan.startedAt });
+    if (part === parts) await vault.preferences.update({ lastExportAt: plan.startedAt });
   });
 
   return (

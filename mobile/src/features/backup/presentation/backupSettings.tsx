@@ -2,12 +2,12 @@ import { useState } from 'react';
 import { SettingLink, useAction } from '@/components';
 import { useAppLock } from '@/features/lock/ui';
 import type { VaultState } from '@/features/vault';
-import { formatDay, useVaultState } from '@/features/vault/ui';
+import { formatDay, usePreferenceState, useVaultState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { ExportSheet } from './ExportSheet';
 import { RestoreSheet } from './RestoreSheet';
 
-function describeLastExport({ settings: { lastExportAt }, documents }: VaultState): string {
+function describeLastExport(lastExportAt: number | null, { documents }: VaultState): string {
   if (lastExportAt === null) return t('backup.never');
   const last = t('backup.last', { date: formatDay(lastExportAt) });
   const count = documents.filter(({ updatedAt }) => updatedAt > lastExportAt).length;
@@ -16,7 +16,8 @@ function describeLastExport({ settings: { lastExportAt }, documents }: VaultStat
 
 export function ExportSetting() {
   const lock = useAppLock();
-  const lastExport = useVaultState(describeLastExport);
+  const lastExportAt = usePreferenceState(({ settings }) => settings.lastExportAt);
+  const lastExport = useVaultState((state) => describeLastExport(lastExportAt, state));
   const [open, setOpen] = useState(false);
   const start = useAction(async () => setOpen(await lock.confirmOwner('export')));
   return (

@@ -49,7 +49,7 @@ export async function familyPhone() {
   );
   const phone = new TestPhone();
   const vault = await phone.launch();
-  await vault.updateSettings({ lockEnabled: true, lockPinHash: 'secret-hash' });
+  await vault.preferences.update({ lockEnabled: true, lockPinHash: 'secret-hash' });
   const { collectionId } = await addDocument(vault, 'Lease', {}, pages);
   const { id: folderId } = await vault.createFolder(collectionId, 'IDs');
   await addDocument(vault, 'Carte d’identité', { folderId }, [pages[1]]);

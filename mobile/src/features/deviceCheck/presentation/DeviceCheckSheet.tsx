@@ -11,6 +11,7 @@ import {
   type IconName,
 } from '@/components';
 import { useRelay } from '@/features/sharing/ui';
+import { ignoredErrors } from '@/infrastructure/errors/bestEffort';
 import { t } from '@/infrastructure/localization/translate';
 import type { Tone } from '@/infrastructure/theme';
 import { CHECK_NAMES, runChecks, type CheckName, type Outcome } from '../data/runChecks';
@@ -58,7 +59,10 @@ export function DeviceCheckSheet({ onClose }: { onClose: () => void }) {
   }));
   const copy = useAction(async () => {
     const system = Platform.OS === 'web' ? Platform.OS : `${Platform.OS} ${Platform.Version}`;
-    const lines = [system, ...rows.map(({ title, words }) => `${title}: ${words}`)];
+    const errors = ignoredErrors().map(({ at, kind }) =>
+      t('deviceCheck.ignored', { kind, time: new Date(at).toISOString() }),
+    );
+    const lines = [system, ...rows.map(({ title, words }) => `${title}: ${words}`), ...errors];
     await copyText(lines.join('\n'), t('deviceCheck.copied'));
   });
 

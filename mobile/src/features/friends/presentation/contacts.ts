@@ -3,7 +3,7 @@ import { format } from 'date-fns/format';
 import { showToast } from '@/components';
 import { useSharingState } from '@/features/sharing/ui';
 import { nameKey } from '@/features/vault';
-import { useVaultState } from '@/features/vault/ui';
+import { usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 
 export const useContacts = () => useSharingState(({ contacts }) => contacts);
@@ -17,8 +17,8 @@ export const useLookalikes = ({ id, deviceId }: ContactSummary) =>
 
 /** The name is empty until the owner has given one. */
 export function useIdentity(): Identity {
-  const deviceId = useVaultState(({ settings }) => settings.deviceId);
-  const displayName = useVaultState(({ settings }) => settings.displayName);
+  const deviceId = usePreferenceState(({ settings }) => settings.deviceId);
+  const displayName = usePreferenceState(({ settings }) => settings.displayName);
   return { deviceId, displayName };
 }
 

@@ -25,7 +25,7 @@ export async function showFriends(settings = {}) {
   // A cipher that takes no real time, or the moved clock could run out a handshake on a busy machine.
   const cryptography = seededCryptography('Maya');
   const vault = await new TestPhone().launch({ cryptography });
-  await vault.updateSettings({ relayUrl: world.relay, displayName: 'Maya', ...settings });
+  await vault.preferences.update({ relayUrl: world.relay, displayName: 'Maya', ...settings });
   const platform = { WebSocket: world.WebSocket, clock: world.clock, cryptography };
   visitorOptions.mockReturnValue({ ...platform, browser: '' });
   const sharing = new Sharing(vault, { ...platform, connect: relayClientFactory(platform) });

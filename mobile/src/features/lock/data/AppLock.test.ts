@@ -172,7 +172,7 @@ test.each([
   full.mockRestore();
 
   phone.disk.failAfter(1, 'crashHalfWay');
-  await expect(vault.updateEntitlement({})).rejects.toThrow('at write index');
+  await expect(vault.preferences.updateEntitlement({})).rejects.toThrow('at write index');
   phone.disk.restart();
   const lock = await launch();
   expect(asking(lock)).toBe('unlock');

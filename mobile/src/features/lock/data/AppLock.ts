@@ -117,21 +117,21 @@ export class AppLock {
   async lockWithPin({ pin, resettable }: NewPin): Promise<void> {
     const lockPinHash = hashPin(readPin(pin), this.vault.newId());
     await this.guard.refill();
-    await this.vault.updateSettings({ lockEnabled: true, lockPinHash, lockPinResettable: resettable });
+    await this.vault.preferences.update({ lockEnabled: true, lockPinHash, lockPinResettable: resettable });
   }
 
   /** Tries the phone's unlock first, so that nobody turns on a lock that they cannot open. */
   async lockWithDevice(): Promise<void> {
     await this.passDevice();
-    await this.vault.updateSettings({ lockEnabled: true, lockPinHash: '' });
+    await this.vault.preferences.update({ lockEnabled: true, lockPinHash: '' });
   }
 
   turnOff(): Promise<void> {
-    return this.vault.updateSettings({ lockEnabled: false, lockPinHash: '' });
+    return this.vault.preferences.update({ lockEnabled: false, lockPinHash: '' });
   }
 
   private get settings(): Settings {
-    return this.vault.store.getState().settings;
+    return this.vault.preferences.settings;
   }
 
   private async passDevice(): Promise<void> {

@@ -8,7 +8,7 @@ import {
   useAction,
   useLoaded,
 } from '@/components';
-import { useVaultState } from '@/features/vault/ui';
+import { usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { lockMethod } from '../data/AppLock';
 import { useAppLock } from './LockContext';
@@ -17,7 +17,7 @@ import { NewPinForm } from './NewPinForm';
 /** Turns the lock on, changes it or turns it off. The caller has made sure that this is the owner. */
 export function LockChoices({ onDone }: { onDone: () => void }) {
   const lock = useAppLock();
-  const method = useVaultState(({ settings }) => lockMethod(settings));
+  const method = usePreferenceState(({ settings }) => lockMethod(settings));
   const { value: hasDeviceUnlock = false } = useLoaded(null, () => lock.device.isSetUp());
   const [typingPin, setTypingPin] = useState(false);
 

@@ -1,7 +1,7 @@
 import { createContext, use, useEffect, useState, type ReactNode } from 'react';
 import { AppState } from 'react-native';
 import { useStore } from 'zustand';
-import { useVault, useVaultState } from '@/features/vault/ui';
+import { usePreferenceState, useVault } from '@/features/vault/ui';
 import { AppLock } from '../data/AppLock';
 import { hideFromAppSwitcher } from '../data/hideFromAppSwitcher';
 import { systemUnlock } from '../data/systemUnlock';
@@ -44,6 +44,6 @@ export function useAppLock(): AppLock {
 /** Also true while the app is away, so that the first frame after a long absence shows nothing private. */
 export function useCovered(): boolean {
   const { asking, away } = useStore(useAppLock().store);
-  const enabled = useVaultState(({ settings }) => settings.lockEnabled);
+  const enabled = usePreferenceState(({ settings }) => settings.lockEnabled);
   return asking !== null || (away && enabled);
 }

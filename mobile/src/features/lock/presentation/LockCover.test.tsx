@@ -26,7 +26,7 @@ const moveTo = (state) =>
   });
 const press = (name, role = 'button') => fireEvent.press(screen.getByRole(role, { name }));
 
-const withDevice = (vault) => vault.updateSettings({ lockEnabled: true });
+const withDevice = (vault) => vault.preferences.update({ lockEnabled: true });
 const withPin = async (vault) =>
   (await AppLock.open(vault, systemUnlock)).lockWithPin({ pin: '4821', resettable: true });
 
@@ -118,19 +118,19 @@ test.each([
   async (answer, kept) => {
     authenticateAsync.mockResolvedValue({ success: true });
     const vault = await launch(withPin);
-    const { lockPinHash } = vault.store.getState().settings;
+    const { lockPinHash } = vault.preferences.settings;
     fireEvent.press(await screen.findByText('Forgot PIN?'));
     await screen.findByRole('radio', { name: answer });
     expect(screen.queryByRole('radio', { checked: true })).toBeNull();
     for (const label of ['New PIN', 'Repeat PIN']) fireEvent.changeText(screen.getByLabelText(label), '7777');
     press('Set PIN');
     await screen.findByText(/^Choose one/);
-    expect(vault.store.getState().settings.lockPinHash).toBe(lockPinHash);
+    expect(vault.preferences.settings.lockPinHash).toBe(lockPinHash);
 
     press(answer, 'radio');
     await waitFor(() => expect(screen.getByRole('button', { name: 'Set PIN' })).toBeEnabled());
     press('Set PIN');
     await screen.findByLabelText('Private');
-    expect(vault.store.getState().settings.lockPinResettable).toBe(kept);
+    expect(vault.preferences.settings.lockPinResettable).toBe(kept);
   },
 );

@@ -2,7 +2,7 @@ import { useEffect, type ReactNode } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 import { Inert, useDismissKey } from '@/components';
-import { useVaultState } from '@/features/vault/ui';
+import { usePreferenceState } from '@/features/vault/ui';
 import { themedStyles } from '@/infrastructure/theme';
 import { lockMethod } from '../data/AppLock';
 import { AboveSystemDialogs } from './AboveSystemDialogs';
@@ -16,7 +16,7 @@ export function LockCover({ children }: { children: ReactNode }) {
   const styles = useStyles();
   const lock = useAppLock();
   const asking = useStore(lock.store, (state) => state.asking);
-  const method = useVaultState(({ settings }) => lockMethod(settings));
+  const method = usePreferenceState(({ settings }) => lockMethod(settings));
   const covered = useCovered();
   // The switcher's blur lies under the system's dialogs, which show the document too.
   const inSwitcher = useInSwitcher();

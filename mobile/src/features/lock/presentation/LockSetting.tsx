@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { SettingLink, Sheet, useAction } from '@/components';
-import { useVaultState } from '@/features/vault/ui';
+import { usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { lockMethod } from '../data/AppLock';
 import { LockChoices } from './LockChoices';
@@ -8,7 +8,7 @@ import { useAppLock } from './LockContext';
 
 export function LockSetting() {
   const lock = useAppLock();
-  const method = useVaultState(({ settings }) => lockMethod(settings));
+  const method = usePreferenceState(({ settings }) => lockMethod(settings));
   const [choosing, setChoosing] = useState(false);
   const open = useAction(async () => setChoosing(await lock.confirmOwner('changeLock')));
   const close = () => setChoosing(false);

@@ -3,7 +3,7 @@ import { hasRoom } from '../domain/freeTier';
 import { askStore } from './askStore';
 import { LocalBilling } from './Billing';
 
-const isPremium = (vault) => vault.store.getState().entitlement.premium;
+const isPremium = (vault) => vault.preferences.entitlement.premium;
 
 afterEach(() => jest.useRealTimers());
 
@@ -23,7 +23,9 @@ test('a purchase is recorded, and can be restored in another vault', async () =>
 
 test('an unreachable store leaves the free limit in force', async () => {
   const vault = await openTestVault();
-  await expect(askStore(vault, Promise.reject(new Error('offline')))).rejects.toThrow('storeUnreachable');
+  await expect(askStore(vault.preferences, Promise.reject(new Error('offline')))).rejects.toThrow(
+    'storeUnreachable',
+  );
   expect(isPremium(vault)).toBe(false);
 });
 
@@ -31,7 +33,7 @@ test('a slow store gets the retry message, and its late answer still counts', as
   const vault = await openTestVault();
   jest.useFakeTimers();
   let answer;
-  const asked = askStore(vault, new Promise((resolve) => (answer = resolve)));
+  const asked = askStore(vault.preferences, new Promise((resolve) => (answer = resolve)));
   jest.runAllTimers();
   await expect(asked).rejects.toThrow('storeUnreachable');
   expect(isPremium(vault)).toBe(false);

@@ -1,14 +1,14 @@
-import type { Vault } from '@/features/vault';
+import type { Preferences } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import type { Purchase } from './Billing';
 
 const PATIENCE_MS = 20_000;
 
-/** Records the store's answer in the vault, even one that comes after the owner was told to try again. */
-export function askStore(vault: Vault, request: Promise<Purchase>): Promise<boolean> {
+/** Records the store's answer, even one that comes after the owner was told to try again. */
+export function askStore(preferences: Preferences, request: Promise<Purchase>): Promise<boolean> {
   const recorded = request.then(
     async ({ premium }) => {
-      if (premium !== vault.store.getState().entitlement.premium) await vault.updateEntitlement({ premium });
+      if (premium !== preferences.entitlement.premium) await preferences.updateEntitlement({ premium });
       return premium;
     },
     (cause: unknown) => Promise.reject(new AppError('storeUnreachable', {}, { cause })),

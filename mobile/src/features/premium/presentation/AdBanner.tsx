@@ -1,7 +1,7 @@
 import type { ComponentType } from 'react';
 import { View } from 'react-native';
 import { AppText, StatusPill } from '@/components';
-import { useVaultState } from '@/features/vault/ui';
+import { usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { radius, space, TextLimit, themedStyles } from '@/infrastructure/theme';
 
@@ -29,7 +29,7 @@ export function PlaceholderAd() {
 }
 
 export function AdBanner({ slot: Slot }: { slot: AdSlot }) {
-  const premium = useVaultState(({ entitlement }) => entitlement.premium);
+  const premium = usePreferenceState(({ entitlement }) => entitlement.premium);
   return premium ? null : (
     <TextLimit value={1}>
       <Slot />

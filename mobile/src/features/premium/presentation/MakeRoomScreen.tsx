@@ -1,6 +1,6 @@
 import { TextButton } from '@/components';
 import type { Document } from '@/features/vault';
-import { AllDocuments, useDelete, useVaultState } from '@/features/vault/ui';
+import { AllDocuments, useDelete, usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { FREE_DOCUMENTS } from '../domain/freeTier';
@@ -30,7 +30,7 @@ function DeleteButton({ documents, onDone }: { documents: Document[]; onDone: ()
 }
 
 export function MakeRoomScreen({ route: { params } }: AppScreenProps<'MakeRoom'>) {
-  const used = useVaultState(({ entitlement }) => entitlement.uploadsUsed);
+  const used = usePreferenceState(({ entitlement }) => entitlement.uploadsUsed);
   useLeaveWithRoom(params.waiting);
   return (
     <AllDocuments

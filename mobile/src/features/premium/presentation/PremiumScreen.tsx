@@ -12,7 +12,7 @@ import {
   TextButton,
   useAction,
 } from '@/components';
-import { useVault, useVaultState } from '@/features/vault/ui';
+import { usePreferenceState, useVault } from '@/features/vault/ui';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { describeError, t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
@@ -31,18 +31,20 @@ interface Props {
 export function PremiumScreen({ billing, waiting, onBack }: Props) {
   const vault = useVault();
   const navigation = useAppNavigation();
-  const { premium, uploadsUsed } = useVaultState(({ entitlement }) => entitlement);
+  const { premium, uploadsUsed } = usePreferenceState(({ entitlement }) => entitlement);
   const [problem, setProblem] = useState<string>();
   useLeaveWithRoom(waiting);
 
   useEffect(() => {
-    askStore(vault, billing.getEntitlement()).catch((error: unknown) => setProblem(describeError(error)));
+    askStore(vault.preferences, billing.getEntitlement()).catch((error: unknown) =>
+      setProblem(describeError(error)),
+    );
   }, [vault, billing]);
 
   const ask = useAction(async (request: 'purchase' | 'restore') => {
     setProblem(undefined);
     try {
-      const granted = await askStore(vault, billing[request]());
+      const granted = await askStore(vault.preferences, billing[request]());
       if (granted) showToast(t('premium.thanks'));
       if (!granted && request === 'restore') setProblem(describeError(new AppError('nothingToRestore')));
     } catch (error) {

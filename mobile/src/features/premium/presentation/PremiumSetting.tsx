@@ -1,12 +1,12 @@
 import { SettingLink } from '@/components';
-import { useVaultState } from '@/features/vault/ui';
+import { usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { FREE_DOCUMENTS } from '../domain/freeTier';
 
 export function PremiumSetting() {
   const navigation = useAppNavigation();
-  const { premium, uploadsUsed } = useVaultState(({ entitlement }) => entitlement);
+  const { premium, uploadsUsed } = usePreferenceState(({ entitlement }) => entitlement);
   return (
     <SettingLink
       icon="star"

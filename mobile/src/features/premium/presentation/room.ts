@@ -1,14 +1,14 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { useVault, useVaultState } from '@/features/vault/ui';
+import { usePreferences, usePreferenceState } from '@/features/vault/ui';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { hasRoom } from '../domain/freeTier';
 
 /** Says whether more documents fit. If they do not, it opens Premium, and answers when the owner is back. */
 export function useAskForRoom() {
-  const vault = useVault();
+  const preferences = usePreferences();
   return async (navigation: ReturnType<typeof useAppNavigation>, waiting: number): Promise<boolean> => {
-    const fits = () => hasRoom(vault.store.getState().entitlement, waiting);
+    const fits = () => hasRoom(preferences.entitlement, waiting);
     if (fits()) return true;
     await new Promise<void>((resolve) => {
       const stop = navigation.addListener('focus', () => {
@@ -24,7 +24,9 @@ export function useAskForRoom() {
 /** Goes back as soon as the waiting documents fit, however the room was made. */
 export function useLeaveWithRoom(waiting: number | undefined): void {
   const navigation = useAppNavigation();
-  const fits = useVaultState(({ entitlement }) => waiting !== undefined && hasRoom(entitlement, waiting));
+  const fits = usePreferenceState(
+    ({ entitlement }) => waiting !== undefined && hasRoom(entitlement, waiting),
+  );
   const leave = useIsFocused() && fits;
   useEffect(() => {
     if (leave) navigation.goBack();

@@ -161,7 +161,7 @@ test('a render under way writes nothing into a vault that was erased', async () 
 });
 
 test('new pages take the default filter, until one is chosen for all', async () => {
-  await app.vault.updateSettings({ defaultFilter: 'greyscale' });
+  await app.vault.preferences.update({ defaultFilter: 'greyscale' });
   await draft.add(photos('a'), 'scan');
   expect(app.pages()[0].filter).toBe('greyscale');
   await draft.filterAll('original');

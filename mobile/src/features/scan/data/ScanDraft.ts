@@ -305,7 +305,7 @@ export class ScanDraft {
     }
     const capture = await this.pipeline.takeIn(photo);
     const captured = { original: dimensions(capture.original), screen: dimensions(capture.screen) };
-    const { defaultFilter } = this.vault.store.getState().settings;
+    const { defaultFilter } = this.vault.preferences.settings;
     await this.vault.drafts.adding(async (files) => {
       const photoId = await files.addPhoto(capture);
       await this.storage.commit((latest) =>

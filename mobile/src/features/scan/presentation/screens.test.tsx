@@ -108,7 +108,7 @@ describe('the Scanner', () => {
     await press('Torch', 'switch');
     expect(camera().props.enableTorch).toBe(true);
 
-    await act(() => vault.updateSettings({ lockEnabled: true }));
+    await act(() => vault.preferences.update({ lockEnabled: true }));
     await moveTo('background');
     expect(camera()).toBeNull();
   });

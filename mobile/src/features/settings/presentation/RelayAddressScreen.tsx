@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { AppText, DiscardGuard, Screen, showToast, TextButton, TextField, useAction } from '@/components';
-import { useVault, useVaultState } from '@/features/vault/ui';
+import { usePreferences, usePreferenceState } from '@/features/vault/ui';
 import { builtInRelay } from '@/infrastructure/config/builtInRelay';
 import { probeRelay } from '@/infrastructure/config/probeRelay';
 import { parseRelayAddress } from '@/infrastructure/config/relayAddress';
@@ -9,8 +9,8 @@ import { describeError, t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 
 export function RelayAddressScreen({ navigation }: AppScreenProps<'RelayAddress'>) {
-  const vault = useVault();
-  const chosen = useVaultState(({ settings }) => settings.relayUrl);
+  const preferences = usePreferences();
+  const chosen = usePreferenceState(({ settings }) => settings.relayUrl);
   const { control, handleSubmit, setError, formState } = useForm({
     defaultValues: { address: chosen ?? builtInRelay ?? '' },
   });
@@ -21,7 +21,7 @@ export function RelayAddressScreen({ navigation }: AppScreenProps<'RelayAddress'
   }, [saved, navigation]);
 
   const store = async (relayUrl: string | null) => {
-    await vault.updateSettings({ relayUrl });
+    await preferences.update({ relayUrl });
     showToast(t('settings.relay.saved'));
     setSaved(true);
   };

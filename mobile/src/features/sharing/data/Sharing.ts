@@ -130,11 +130,13 @@ export class Sharing {
   private follow(host: ShareHost): void {
     host.state.subscribe((state) => this.store.setState(state));
     host.onEvent((event) => this.emit(event));
-    host.setOwnName(this.vault.store.getState().settings.displayName);
+    host.setOwnName(this.vault.preferences.settings.displayName);
     // If the disk refuses these, the shares have still ended in memory, and end again at the next start.
-    this.vault.store.subscribe(({ status, documents, settings }, before) => {
-      if (status === 'ready' && settings.displayName !== before.settings.displayName)
-        host.setOwnName(settings.displayName);
+    this.vault.preferences.store.subscribe(({ settings: { displayName } }, before) => {
+      const isOpen = this.vault.store.getState().status === 'ready';
+      if (isOpen && displayName !== before.settings.displayName) host.setOwnName(displayName);
+    });
+    this.vault.store.subscribe(({ status, documents }, before) => {
       const isEdit = this.editsUnderWay > 0 && documents.length >= before.documents.length;
       if (status === 'ready' && documents !== before.documents && !isEdit)
         void bestEffort(host.followDocuments());

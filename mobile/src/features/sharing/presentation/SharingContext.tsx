@@ -1,6 +1,6 @@
 import { createContext, use, useEffect, type ReactNode } from 'react';
 import { useStore } from 'zustand';
-import { useDocument, useVaultState } from '@/features/vault/ui';
+import { useDocument, usePreferenceState } from '@/features/vault/ui';
 import { builtInRelay } from '@/infrastructure/config/builtInRelay';
 import { t } from '@/infrastructure/localization/translate';
 import type { Sharing, SharingState } from '../data/Sharing';
@@ -29,6 +29,6 @@ export const useLink = (id: string | undefined) =>
 
 /** The relay for new shares, if one is set. */
 export const useRelay = (): string | null =>
-  useVaultState(({ settings }) => settings.relayUrl) ?? builtInRelay;
+  usePreferenceState(({ settings }) => settings.relayUrl) ?? builtInRelay;
 
 export const useDocumentName = (id: string): string => useDocument(id)?.name ?? t('sharing.deletedDocument');

@@ -95,7 +95,7 @@ beforeEach(async () => {
   vault = await phone.launch();
   documentId = (await addDocument(vault, 'Passport', {}, testPages(3))).id;
   pages = wholeDocuments(vault.store.getState().documents);
-  await vault.updateSettings({ relayUrl: world.relay });
+  await vault.preferences.update({ relayUrl: world.relay });
   sharing = newSharing();
   await sharing.start();
 });
@@ -121,7 +121,7 @@ test('one tap makes a link, which is copied, sent and shown as a QR code without
   await press('Show QR code');
   expect(screen.UNSAFE_getByType(QRCode).props.value).toBe(url);
   expect(screen.queryByText(pin, { includeHiddenElements: true })).toBeNull();
-  expect(vault.store.getState().settings.keepAwake).toBe(Platform.OS === 'ios');
+  expect(vault.preferences.settings.keepAwake).toBe(Platform.OS === 'ios');
 });
 
 test('a mistake, a full disk and a tap on Back all keep what was typed', async () => {
@@ -210,7 +210,7 @@ test('a prepared file is previewed, then sent under its password', async () => {
 });
 
 test('with no relay, the screen leads to the setting', async () => {
-  await vault.updateSettings({ relayUrl: null });
+  await vault.preferences.update({ relayUrl: null });
   show('Options');
   await press(/^Share Link/);
   await press('Set the relay');

@@ -12,8 +12,8 @@ test('everything saved is there after a relaunch', async () => {
   const ids = await vault.createFolder(maya.id, 'IDs');
   const pages = testPages(3);
   const { id } = await addDocument(vault, 'Passport', { folderId: ids.id }, pages);
-  await vault.updateSettings({ theme: 'dark' });
-  await vault.updateEntitlement({ premium: true });
+  await vault.preferences.update({ theme: 'dark' });
+  await vault.preferences.updateEntitlement({ premium: true });
 
   const reopened = await phone.launch();
   expect(reopened.store.getState()).toEqual(vault.store.getState());
@@ -22,6 +22,8 @@ test('everything saved is there after a relaunch', async () => {
     notice: null,
     collections: [{ name: 'Maya' }],
     documents: [{ name: 'Passport', folderId: ids.id, pageCount: 3 }],
+  });
+  expect(reopened.preferences).toMatchObject({
     entitlement: { premium: true, uploadsUsed: 1 },
     settings: { theme: 'dark' },
   });
@@ -75,8 +77,8 @@ test('a deleted folder hands its documents to the collection, and a deleted coll
     folders: [],
     documents: [],
     bin: [{ document: { name: 'Passport' } }],
-    entitlement: { uploadsUsed: 0 },
   });
+  expect(vault.preferences.entitlement.uploadsUsed).toBe(0);
 });
 
 test('names are unique among collections, and among the folders of one collection', async () => {
@@ -121,7 +123,7 @@ test('a document cannot be moved into the folder of another collection, or read 
 
 test('a setting that could not be read back is refused', async () => {
   const vault = await openTestVault();
-  await expect(vault.updateSettings({ theme: 'sepia' })).rejects.toThrow('theme');
+  await expect(vault.preferences.update({ theme: 'sepia' })).rejects.toThrow('theme');
 });
 
 test('erasing removes every file and the key, and leaves a new vault open', async () => {
@@ -130,12 +132,12 @@ test('erasing removes every file and the key, and leaves a new vault open', asyn
   await addDocument(vault, 'Lease');
   await vault.files.write('links/1', Uint8Array.of(1));
   const { secret } = phone;
-  const { deviceId } = vault.store.getState().settings;
+  const { deviceId } = vault.preferences.settings;
 
   expect(await vault.eraseEverything()).toBe('ready');
   expect([...phone.disk.contents.keys()]).toEqual(['index/1', 'settings/1']);
   expect(phone.secret).not.toBe(secret);
-  expect(vault.store.getState().settings.deviceId).not.toBe(deviceId);
+  expect(vault.preferences.settings.deviceId).not.toBe(deviceId);
   await addDocument(vault, 'Passport');
   expect(names((await phone.launch()).store.getState().documents)).toEqual(['Passport']);
 });

@@ -6,15 +6,11 @@ import { ageBin, moveToBin, removeFromBin, restoreFromBin } from '../domain/bin'
 import * as changes from '../domain/changes';
 import { checkDetails, joinDetails } from '../domain/details';
 import {
-  entitlementSchema,
-  settingsSchema,
   type Collection,
   type Document,
   type DocumentDetails,
-  type Entitlement,
   type Folder,
   type Place,
-  type Settings,
   type VaultContents,
 } from '../domain/model';
 import { DocumentReader } from './DocumentReader';
@@ -25,6 +21,7 @@ import type { PageStore } from './files/PageStore';
 import type { PhotoStore } from './files/PhotoStore';
 import type { SourceStore } from './files/SourceStore';
 import { addPages, newDocument, type NewDocument, type NewPages } from './newDocuments';
+import { Preferences } from './Preferences';
 import { restoreBackup, type Backup, type RestoreOptions, type RestoreReport } from './restoreBackup';
 import { VaultStorage, type VaultAdapters, type VaultState, type VaultStatus } from './VaultStorage';
 
@@ -37,6 +34,7 @@ export class Vault {
   /** For other features' own folders, while the vault is ready. */
   readonly files: SealedFiles;
   readonly drafts: Drafts;
+  readonly preferences: Preferences;
   private readonly storage: VaultStorage;
   private readonly reader: DocumentReader;
   private readonly drawnSources = new Set<string>();
@@ -45,6 +43,7 @@ export class Vault {
     this.storage = new VaultStorage(adapters);
     this.reader = new DocumentReader(this.storage);
     this.drafts = new Drafts(this.storage);
+    this.preferences = new Preferences(this.storage);
     this.store = this.storage.store;
     this.files = this.storage.files;
   }
@@ -250,16 +249,6 @@ export class Vault {
 
   buildPdf(documentId: string): Promise<Uint8Array> {
     return this.reader.buildPdf(documentId);
-  }
-
-  updateSettings(change: Partial<Settings>): Promise<void> {
-    return this.change(({ settings }) => ({ settings: settingsSchema.parse({ ...settings, ...change }) }));
-  }
-
-  updateEntitlement(change: Partial<Omit<Entitlement, 'uploadsUsed'>>): Promise<void> {
-    return this.change(({ entitlement }) => ({
-      entitlement: entitlementSchema.parse({ ...entitlement, ...change }),
-    }));
   }
 
   private get contents(): VaultContents {

@@ -29,19 +29,33 @@ export interface VaultAdapters {
 /** `unavailable`: the key store or the disk did not answer, and opening can be tried again. */
 export type VaultStatus = 'opening' | 'ready' | 'keyGone' | 'unavailable' | 'newerFormat' | 'otherTab';
 
+export type PreferenceState = Pick<VaultContents, 'settings' | 'entitlement'>;
+
 /** The contents are empty unless the status is `ready`. */
-export interface VaultState extends VaultContents {
+export interface VaultState extends Omit<VaultContents, keyof PreferenceState> {
+  /** New after an erase. */
+  deviceId: string;
   status: VaultStatus;
   notice: VaultNotice | null;
 }
 
 /** While this file exists, the next opening finishes the erase. */
 const ERASING = 'erasing';
-const CLOSED = { ...emptyContents('none', 0), notice: null };
+const CLOSED = emptyContents('none', 0);
+
+const preferencesOf = ({ settings, entitlement }: VaultContents): PreferenceState => ({
+  settings,
+  entitlement,
+});
+const papersOf = ({ settings, entitlement: _other, ...papers }: VaultContents) => ({
+  ...papers,
+  deviceId: settings.deviceId,
+});
 
 /** Opens and erases the vault. */
 export class VaultStorage {
-  readonly store = createStore<VaultState>(() => ({ ...CLOSED, status: 'opening' }));
+  readonly store = createStore<VaultState>(() => ({ ...papersOf(CLOSED), status: 'opening', notice: null }));
+  readonly preferences = createStore(() => preferencesOf(CLOSED));
   readonly files: SealedFiles;
   readonly now: () => number;
   private readonly mutex = new Mutex();
@@ -79,7 +93,8 @@ export class VaultStorage {
       this.adapters.pdfEngine?.stop();
       const marked = await bestEffort(this.adapters.files.write(ERASING, Uint8Array.of(1)));
       this.opened = this.key = null;
-      this.store.setState({ ...CLOSED, status: 'opening' });
+      this.store.setState({ ...papersOf(CLOSED), status: 'opening', notice: null });
+      this.preferences.setState(preferencesOf(CLOSED));
       // A full disk has no room for the mark, and must not stop the erase.
       return this.openNow({ erase: !marked });
     });
@@ -122,12 +137,16 @@ export class VaultStorage {
     const loaded = await loadContents(files, newId);
     if (!loaded) return { status: 'keyGone' };
 
-    const writer = new VaultWriter(files, loaded, newId, (contents) => this.store.setState(contents));
+    const writer = new VaultWriter(files, loaded, newId, (contents) => {
+      this.preferences.setState(preferencesOf(contents));
+      this.store.setState(papersOf(contents));
+    });
     // A full disk must not keep the owner from their documents. The next commit stores all of this.
     if (loaded.repaired) await bestEffort(writer.saveRepairs());
     await bestEffort(files.settingsCopy.save(writer.contents.settings));
     this.opened = writer;
-    return { ...writer.contents, status: 'ready', notice: loaded.notice };
+    this.preferences.setState(preferencesOf(writer.contents));
+    return { ...papersOf(writer.contents), status: 'ready', notice: loaded.notice };
   }
 
   private async claim(): Promise<boolean> {

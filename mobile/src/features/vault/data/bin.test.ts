@@ -22,11 +22,12 @@ beforeEach(async () => {
 });
 
 test('a deleted document frees its place, cannot be read as one, and comes back as it was', async () => {
-  expect(state().entitlement.uploadsUsed).toBe(0);
+  expect(vault.preferences.entitlement.uploadsUsed).toBe(0);
   await expect(vault.readPage(passport.id, 0)).rejects.toMatchObject({ code: 'documentMissing' });
   await phone.settle(vault);
   await vault.restoreFromBin([passport.id]);
-  expect(state()).toMatchObject({ documents: [passport], bin: [], entitlement: { uploadsUsed: 1 } });
+  expect(state()).toMatchObject({ documents: [passport], bin: [] });
+  expect(vault.preferences.entitlement.uploadsUsed).toBe(1);
   expect(await vault.isWhole(passport.id)).toBe(true);
 });
 

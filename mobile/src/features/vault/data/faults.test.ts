@@ -45,7 +45,7 @@ const operations = {
   'deleting a folder': (vault) => vault.deleteFolder(ids.id),
   'renaming a collection': (vault) => vault.updateCollection(maya.id, { name: 'Mia', color }),
   'deleting a collection': (vault) => vault.deleteCollection(maya.id),
-  'changing a setting': (vault) => vault.updateSettings({ theme: 'dark' }),
+  'changing a setting': (vault) => vault.preferences.update({ theme: 'dark' }),
   'restoring a new document and a damaged one': (vault) => vault.restore(backup()),
   'erasing everything': async (vault) => {
     if ((await vault.eraseEverything()) !== 'ready') throw new Error('Not finished');

@@ -11,7 +11,8 @@ import { addDocument } from '../testing/testVault';
 const [first, second] = expected.contents.documents;
 
 async function expectWhole(vault, notice: unknown = null) {
-  expect(vault.store.getState()).toMatchObject({ status: 'ready', notice, ...expected.contents });
+  const state = { ...vault.store.getState(), ...vault.preferences.store.getState() };
+  expect(state).toMatchObject({ status: 'ready', notice, ...expected.contents });
   expect(Object.keys(expected.pictures)).toHaveLength(9);
   for (const [piece, description] of Object.entries(expected.pictures)) {
     const [id, index, kind] = piece.split(' ');
@@ -104,8 +105,9 @@ test('a document that only its label knows of is kept, also when the newest inde
 test('its labels and the copy of its settings bring it back without the index', async () => {
   const phone = firstReleasePhone();
   await phone.disk.remove('index');
-  const state = (await phone.launch()).store.getState();
-  expect(state.settings).toMatchObject(expected.contents.settings);
+  const vault = await phone.launch();
+  const state = vault.store.getState();
+  expect(vault.preferences.settings).toMatchObject(expected.contents.settings);
   for (const table of ['collections', 'folders', 'documents']) {
     expect(state[table]).toEqual(
       expect.arrayContaining(expected.contents[table].map(expect.objectContaining)),

@@ -81,13 +81,13 @@ describe('a damaged index', () => {
     ['missing', (path) => phone.disk.contents.delete(path)],
   ])('with both generations %s is rebuilt from the documents', async (_how, spoil) => {
     await vault.renameDocument(lease.id, 'Old lease');
-    await vault.updateSettings({ theme: 'dark' });
+    await vault.preferences.update({ theme: 'dark' });
     await phone.settle(vault);
     const whole = await describeVault(vault);
     (await indexPaths()).forEach(spoil);
     const reopened = await phone.launch();
-    const { settings } = vault.store.getState();
-    expect(reopened.store.getState()).toMatchObject({ notice: 'rebuilt', settings });
+    expect(reopened.store.getState().notice).toBe('rebuilt');
+    expect(reopened.preferences.settings).toEqual(vault.preferences.settings);
     expect(await describeVault(reopened)).toEqual(whole);
   });
 
@@ -118,7 +118,7 @@ describe('opening touches nothing when', () => {
     await expectUntouched(async () => {
       const reopened = await phone.launch();
       expect(reopened.store.getState().status).toBe('unavailable');
-      await expect(reopened.updateSettings({})).rejects.toMatchObject({ code: 'vaultClosed' });
+      await expect(reopened.preferences.update({})).rejects.toMatchObject({ code: 'vaultClosed' });
       expect(await reopened.open()).toBe('ready');
     });
   });

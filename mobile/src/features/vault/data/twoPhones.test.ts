@@ -18,7 +18,7 @@ async function backupOf(vault) {
       const full = await vault.pages.read(id);
       pages.push({ full, preview: full, thumbnail: full });
     }
-    documents.push({ ...document, version: versionsOn(state.settings)(document), pages: () => pages });
+    documents.push({ ...document, version: versionsOn(state)(document), pages: () => pages });
   }
   return { ...state, documents };
 }

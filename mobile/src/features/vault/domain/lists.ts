@@ -1,4 +1,5 @@
-import type { Document, Order } from './model';
+import type { Document } from './model';
+import type { Order } from './preferences';
 
 const collator = new Intl.Collator(undefined, { numeric: true, sensitivity: 'base' });
 

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { entitlementSchema, settingsSchema } from './preferences';
 
 // These schemas are the stored format. A field added later must be optional or have a default.
 
@@ -53,37 +54,6 @@ const binnedSchema = z.object({
   nearlyDueAt: time.optional(),
 });
 
-export const entitlementSchema = z.object({
-  premium: z.boolean(),
-  /** The number of documents in the vault, which keeps it up to date. */
-  uploadsUsed: z.int(),
-  periodStart: time,
-});
-
-const order = z.enum(['date', 'name', 'expiry']);
-
-export const settingsSchema = z.object({
-  deviceId: id,
-  lockEnabled: z.boolean().default(false),
-  /** Empty when no PIN is set. */
-  lockPinHash: z.string().default(''),
-  /** Whether the phone's own unlock may replace a forgotten PIN. */
-  lockPinResettable: z.boolean().default(false),
-  defaultFilter: z.enum(['colour', 'greyscale', 'bw']).default('colour'),
-  theme: z.enum(['system', 'light', 'dark']).default('system'),
-  /** Null means the address that the app was built with. */
-  relayUrl: z.string().nullable().default(null),
-  keepAwake: z.boolean().default(false),
-  displayName: z.string().default(''),
-  /** By list: a collection's or a folder's id, or the name of one of the others. */
-  sorting: z.record(z.string(), order).default({}),
-  readsText: z.boolean().default(true),
-  /** Null means the phone's language and English. */
-  textLanguages: z.array(z.string()).nullable().default(null),
-  onboardingDone: z.boolean().default(false),
-  lastExportAt: time.nullable().default(null),
-});
-
 export const vaultContentsSchema = z.object({
   collections: z.array(collectionSchema),
   folders: z.array(folderSchema),
@@ -103,9 +73,6 @@ export type Folder = z.infer<typeof folderSchema>;
 export type Document = z.infer<typeof documentSchema>;
 export type BinnedDocument = z.infer<typeof binnedSchema>;
 export type Version = z.infer<typeof versionSchema>;
-export type Entitlement = z.infer<typeof entitlementSchema>;
-export type Order = z.infer<typeof order>;
-export type Settings = z.infer<typeof settingsSchema>;
 export type VaultContents = z.infer<typeof vaultContentsSchema>;
 
 /** Where a document is filed. */

@@ -1,6 +1,6 @@
 import { sha256 } from '@noble/hashes/sha2.js';
 import { hex } from '@scure/base';
-import type { Document, Settings, Version } from './model';
+import type { Document, Version } from './model';
 
 // Neither a clock nor a count of changes can tell which of two phones has the newer document, since both may have
 // changed it. A version counts each phone's changes apart.
@@ -8,7 +8,7 @@ import type { Document, Settings, Version } from './model';
 const digestOf = (text: string) => hex.encode(sha256(new TextEncoder().encode(text)));
 
 /** Gives the version of any document on the phone that has these settings. */
-export function versionsOn({ deviceId }: Pick<Settings, 'deviceId'>): (document: Document) => Version {
+export function versionsOn({ deviceId }: { deviceId: string }): (document: Document) => Version {
   const phone = digestOf(deviceId).slice(0, 12);
   return ({ revision, restored = { version: {}, revision: 0 } }) =>
     revision > restored.revision

@@ -30,9 +30,9 @@ const FAILURE_ICONS: Record<Failure, IconName> = {
 /** Opens the vault, and renders its children, with the vault and its theme setting, only while it is ready. */
 export function VaultGate({ vault, children }: { vault: Vault; children: ReactNode }) {
   const status = useStore(vault.store, (state) => state.status);
-  const theme = useStore(vault.store, (state) => state.settings.theme);
+  const theme = useStore(vault.preferences.store, (state) => state.settings.theme);
   // An erase makes a new id, which starts everything inside afresh however quickly it went.
-  const deviceId = useStore(vault.store, (state) => state.settings.deviceId);
+  const deviceId = useStore(vault.store, (state) => state.deviceId);
   const { colors } = useTheme();
   useEffect(() => {
     void vault.open();

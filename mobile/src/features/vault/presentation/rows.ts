@@ -1,7 +1,8 @@
 import { t } from '@/infrastructure/localization/translate';
 import { documentsByGroup, newestFirst, sortByName, sortDocuments } from '../domain/lists';
 import type { Filing } from '../domain/merge';
-import type { BinnedDocument, Collection, Document, Folder, Order } from '../domain/model';
+import type { BinnedDocument, Collection, Document, Folder } from '../domain/model';
+import type { Order } from '../domain/preferences';
 import type { SearchResults } from '../domain/search';
 
 // What each list shows, flattened so that one virtualised list can draw it.

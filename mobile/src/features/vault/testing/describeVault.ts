@@ -3,10 +3,10 @@ import type { Vault } from '../data/Vault';
 
 /** All that the owner can see, with every picture read back, as sorted lines free of random ids. */
 export async function describeVault(vault: Vault): Promise<string[]> {
-  const { status, collections, folders, documents, bin, settings } = vault.store.getState();
+  const { status, collections, folders, documents, bin } = vault.store.getState();
   const nameOf = (id) => [...collections, ...folders].find((group) => group.id === id)?.name;
   const lines = [
-    `${status} ${settings.theme}`,
+    `${status} ${vault.preferences.settings.theme}`,
     ...collections.map(({ name, color }) => `${name} ${color}`),
     ...folders.map(({ name, collectionId }) => `${nameOf(collectionId)}/${name}`),
   ];

@@ -10,6 +10,7 @@ const Document = (props) => (
   <ui.DocumentScreen {...props}>{props.route.params.sharing && <Text>Share options</Text>}</ui.DocumentScreen>
 );
 const NEIGHBOURS = {
+  AddSheet: ({ children }) => children,
   ShareSheet: ({ documentIds }) => <Text>{`Sharing ${documentIds}`}</Text>,
   anyShared: () => false,
   hasRoom: () => true,

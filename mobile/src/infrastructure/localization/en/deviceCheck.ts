@@ -16,6 +16,7 @@ export const deviceCheck = {
   failed: 'Failed. %{cause}',
   noRelay: 'No relay is set',
   wrongResult: 'The result was wrong.',
+  ignored: 'Error in the background at %{time}: %{kind}',
   again: 'Check again',
   copy: 'Copy results',
   copied: 'Results copied',

@@ -2,14 +2,14 @@ import { useState } from 'react';
 import { IconButton, Screen, ScreenMessage, TextButton } from '@/components';
 import { NoRelay, useRelay } from '@/features/sharing/ui';
 import { groupNameSchema } from '@/features/vault';
-import { NameSheet, useVault } from '@/features/vault/ui';
+import { NameSheet, usePreferences } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { useIdentity } from '../contacts';
 import { MyCode } from '../parts/MyCode';
 
 export function ConnectScreen({ navigation }: AppScreenProps<'Connect'>) {
-  const vault = useVault();
+  const preferences = usePreferences();
   const relay = useRelay();
   const { displayName } = useIdentity();
   const named = displayName !== '';
@@ -56,7 +56,7 @@ export function ConnectScreen({ navigation }: AppScreenProps<'Connect'>) {
           title={t(named ? 'friends.connect.nameTitle' : 'friends.connect.nameNeeded')}
           rule={groupNameSchema}
           name={displayName}
-          onSubmit={(name) => vault.updateSettings({ displayName: name })}
+          onSubmit={(name) => preferences.update({ displayName: name })}
           onClose={() => setNaming(false)}
         />
       )}

@@ -20,6 +20,6 @@ export function deviceSharing(vault: Vault): Sharing {
   const connect = relayClientFactory({ WebSocket, cryptography, clock });
   const sharing = new Sharing(vault, { cryptography, clock, connect, loadSkia, lettering: deviceLettering });
   started.set(vault, sharing);
-  stayReachable(sharing, vault, backgroundTime);
+  stayReachable(sharing, vault.preferences, backgroundTime);
   return sharing;
 }

@@ -1,7 +1,8 @@
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { addNetworkStateListener } from 'expo-network';
 import { AppState } from 'react-native';
-import type { Vault } from '@/features/vault';
+import type { Preferences } from '@/features/vault';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { isRunning, needsServing } from '../../domain/shares';
 import type { Sharing } from '../Sharing';
 import type { BackgroundTime } from './BackgroundTime';
@@ -10,10 +11,14 @@ const RECHECK_MS = 60_000;
 const AWAKE_TAG = 'sharing';
 
 /** A failure to start shows in the store, and a refused wake lock only lets the screen sleep. */
-const quietly = (work: Promise<unknown>) => void Promise.allSettled([work]);
+const quietly = (work: Promise<unknown>) => void bestEffort(work);
 
 /** For the life of the app: reconnects at the first chance, and keeps the phone serving while there is a need. */
-export function stayReachable(sharing: Sharing, vault: Vault, backgroundTime: BackgroundTime): void {
+export function stayReachable(
+  sharing: Sharing,
+  preferences: Preferences,
+  backgroundTime: BackgroundTime,
+): void {
   let awake = false;
   let recheck: ReturnType<typeof setTimeout> | undefined;
 
@@ -24,7 +29,7 @@ export function stayReachable(sharing: Sharing, vault: Vault, backgroundTime: Ba
     void backgroundTime.update({ needed, inFront });
 
     // Asked for afresh on each return, since a browser, or a new Android activity, has let go of it.
-    const asked = vault.store.getState().settings.keepAwake || state.quickShares.some(isRunning);
+    const asked = preferences.store.getState().settings.keepAwake || state.quickShares.some(isRunning);
     if (awake !== (needed && asked && inFront)) {
       awake = !awake;
       quietly(awake ? activateKeepAwakeAsync(AWAKE_TAG) : deactivateKeepAwake(AWAKE_TAG));
@@ -56,6 +61,6 @@ export function stayReachable(sharing: Sharing, vault: Vault, backgroundTime: Ba
   });
 
   sharing.store.subscribe(update);
-  vault.store.subscribe(update);
+  preferences.store.subscribe(update);
   quietly(sharing.start());
 }

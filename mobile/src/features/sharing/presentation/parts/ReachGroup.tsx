@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { Platform } from 'react-native';
 import { AppText, SettingGroup, SettingRow, SettingSwitch, useAction } from '@/components';
-import { useVault, useVaultState } from '@/features/vault/ui';
+import { usePreferences, usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 
 const platform = Platform.OS === 'ios' || Platform.OS === 'android' ? Platform.OS : 'web';
@@ -17,9 +17,9 @@ export function ReachLine() {
 
 /** Says when links open on this platform. Android serves them with the screen off, so it needs no switch. */
 export function ReachGroup({ children }: { children?: ReactNode }) {
-  const vault = useVault();
-  const keepAwake = useVaultState(({ settings }) => settings.keepAwake);
-  const change = useAction((value: boolean) => vault.updateSettings({ keepAwake: value }));
+  const preferences = usePreferences();
+  const keepAwake = usePreferenceState(({ settings }) => settings.keepAwake);
+  const change = useAction((value: boolean) => preferences.update({ keepAwake: value }));
   return (
     <SettingGroup>
       <SettingRow

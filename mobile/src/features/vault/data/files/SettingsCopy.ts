@@ -1,6 +1,6 @@
 import type { SealedFiles } from '@/infrastructure/storage/SealedFiles';
 import { SealedRecord } from '@/infrastructure/storage/SealedRecord';
-import { settingsSchema, type Settings } from '../../domain/model';
+import { settingsSchema, type Settings } from '../../domain/preferences';
 
 /** The settings, stored once more outside the index, so that damage to the index cannot turn off the app lock. */
 export class SettingsCopy {

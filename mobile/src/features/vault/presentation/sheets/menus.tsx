@@ -61,9 +61,11 @@ export function FolderMenu({ folder: { id, name }, count }: { folder: Folder; co
   const vault = useVault();
   const { ShareSheet } = use(Neighbours);
   const documentIds = () => {
-    const { documents, settings } = vault.store.getState();
+    const { documents } = vault.store.getState();
     const inside = documents.filter(({ folderId }) => folderId === id);
-    return sortDocuments(inside, settings.sorting[id] ?? 'date').map((document) => document.id);
+    return sortDocuments(inside, vault.preferences.settings.sorting[id] ?? 'date').map(
+      (document) => document.id,
+    );
   };
   return (
     <MenuButton
