@@ -23,6 +23,8 @@ const MAX_SKEW_WHEN_FLAT = 0.02;
 
 /** Taken off each side of a crop, so that no line of table is left. About 1 mm of A4. */
 const TRIM = 0.004;
+/** Long side over short. Such a strip keeps its ends, since a receipt is torn off close to its print. */
+const STRIP = 1.8;
 /** Kept around a card instead, since offices ask to see all four of its edges. */
 export const CARD_MARGIN_MM = 1.5;
 
@@ -69,7 +71,7 @@ function trueRatio(corners: Quad, photo: Size): { ratio: number; skew: number } 
 
 /** The share of a crop's width and height that is added on each side. Negative where it is taken off. */
 function marginOf(ratio: number, isCard: boolean): Point {
-  if (!isCard) return { x: -TRIM, y: -TRIM };
+  if (!isCard) return { x: ratio > STRIP ? 0 : -TRIM, y: 1 / ratio > STRIP ? 0 : -TRIM };
   const [along, across] = [CARD_MARGIN_MM / CARD_MM.long, CARD_MARGIN_MM / CARD_MM.short];
   return ratio > 1 ? { x: along, y: across } : { x: across, y: along };
 }

@@ -2,6 +2,8 @@ import fc from 'fast-check';
 
 import { SAMPLE_PARTS, samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 
+import { mapQuad } from '../../domain/perspective';
+import { WHOLE_PHOTO } from '../../domain/quad';
 import { layouts, lostMarks, photographed } from './testing/layouts';
 import {
   altered,
@@ -52,6 +54,13 @@ test('a last line at the very edge of the crop is not taken for table', async ()
   );
   const page = await draw(await printed(letters.join('')));
   expect((await lookAt(page, { x: 0.1, y: 0.985, width: 0.4, height: 0.014 })).dark).toBeGreaterThan(0.2);
+});
+
+test('a long receipt keeps the print at its very end', async () => {
+  const receipt = await printed(`${BLANK}<rect x="40" y="94.6" width="20" height="0.4"/>`, 'over');
+  const crop = mapQuad(WHOLE_PHOTO, ({ x, y }) => ({ x: 0.3 + 0.4 * x, y: 0.05 + 0.9 * y }));
+  const page = await draw(receipt, { crop, filter: 'original' });
+  expect((await lookAt(page, { x: 0.3, y: 0.99, width: 0.4, height: 0.01 })).dark).toBeGreaterThan(0.3);
 });
 
 test.each(['greyscale', 'bw'])('%s tells red from the green around it', async (filter) => {

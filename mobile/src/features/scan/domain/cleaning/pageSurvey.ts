@@ -35,9 +35,10 @@ export interface PageSurvey extends PaperLook {
   asItIs: boolean;
 }
 
-/** What is not paper and is broader than the strokes of a headline. */
+/** What is not paper and is broader than the strokes of a headline, with any line of white writing in it. */
 function picturesOf(paper: Uint8Array, width: number): Uint8Array {
-  return grown(inverse(grown(paper, width, 2)), width, 3);
+  const broad = inverse(grown(paper, width, 2));
+  return inverse(grown(inverse(grown(broad, width, 7)), width, 4));
 }
 
 function whiteLight({ width, height }: Size): ColourGrid {
@@ -85,7 +86,7 @@ export async function surveyPage(
     // A margin of table, which shows a card's edges, stays.
     ...(look.plain &&
       !reversed &&
-      margin.x < 0 && { slivers: sliversOf(backdrop, bare, samples.surrounded) }),
+      margin.x + margin.y < 0 && { slivers: sliversOf(backdrop, bare, samples.surrounded) }),
     contrast: look.plain && look.light === ground ? contrastGain(backdrop, mask) : 1,
     asItIs: false,
   };
