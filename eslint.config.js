@@ -57,7 +57,16 @@ module.exports = defineConfig([
   {
     files: ['mobile/app/**', 'mobile/src/**', 'protocol/src/**'],
     ignores: [...tests, '**/*.web.*', '**/webCryptography.ts', '**/*.json'],
-    rules: hermesRules,
+    rules: {
+      ...hermesRules,
+      'no-restricted-syntax': [
+        ...hermesRules['no-restricted-syntax'],
+        {
+          selector: "CallExpression[callee.name='t']:not(:function *)",
+          message: 'A text that is looked up at import stays in the first language.',
+        },
+      ],
+    },
   },
   ...importRules.map((config) => ({ ...config, ignores: [...(config.ignores ?? []), ...tests] })),
 ]);

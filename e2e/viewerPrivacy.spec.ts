@@ -1,18 +1,19 @@
-import { readdirSync, statSync } from 'node:fs';
+import { readdirSync, readFileSync, statSync } from 'node:fs';
 import { join } from 'node:path';
 import { BUILT_VIEWER } from '../tools/paths';
 import { PIN } from './support/viewerPhone';
 import { enterPin, expectSharpPage, expectViewerState, goToPage } from './support/viewerSteps';
 import { expect, expectAccessible, expectOwnPicture, test, unlock } from './support/viewerTest';
 
-test('the HTML, CSS and JavaScript are at most 60 KB gzipped', () => {
-  const files = readdirSync(BUILT_VIEWER, { recursive: true }).filter((name) =>
-    /\.(html|css|js)\.gz$/.test(name),
-  );
-  expect(files).toHaveLength(3);
-  expect(files.reduce((sum, name) => sum + statSync(join(BUILT_VIEWER, name)).size, 0)).toBeLessThanOrEqual(
-    60_000,
-  );
+test('in each language the HTML, CSS and JavaScript are at most 60 KB gzipped', () => {
+  const pages = readdirSync(BUILT_VIEWER).filter((name) => name.endsWith('.html'));
+  expect(pages).toHaveLength(4);
+  for (const page of pages) {
+    const files = [page, ...readFileSync(join(BUILT_VIEWER, page), 'utf8').match(/\/assets\/[^"]+/g)];
+    expect(files).toHaveLength(3);
+    const bytes = files.reduce((sum, name) => sum + statSync(join(BUILT_VIEWER, `${name}.gz`)).size, 0);
+    expect(bytes).toBeLessThanOrEqual(60_000);
+  }
 });
 
 test('nothing of the document is stored, named, offered, printed or sent elsewhere', async ({

@@ -1,8 +1,10 @@
 import type { ExpoConfig } from 'expo/config';
+import { version } from './package.json';
 
 const NAVY = '#162357';
 const APP_ID = process.env.APP_ID ?? 'org.example.pdfscannervault';
 const PAPERS = [{ mimeType: 'application/pdf' }, { mimeType: 'image/*' }];
+const TRANSLATED = ['de', 'es', 'tr'];
 const CAMERA_REASON = 'The camera scans your papers and reads a friend’s QR code.';
 
 // The app trusts its built-in relay's address, so a wrong one must stop the build. Metro's dev server may use http.
@@ -17,7 +19,7 @@ if (RELAY && !RELAY_FORM.test(RELAY))
 const config: ExpoConfig = {
   name: 'Pdf Scanner Vault',
   slug: 'pdf-scanner-vault',
-  version: '0.1.0',
+  version,
   orientation: 'portrait',
   icon: './assets/icon.png',
   userInterfaceStyle: 'automatic',
@@ -62,6 +64,7 @@ const config: ExpoConfig = {
       'android.permission.DOWNLOAD_WITHOUT_NOTIFICATION',
     ],
   },
+  locales: Object.fromEntries(TRANSLATED.map((language) => [language, `./assets/locales/${language}.json`])),
   web: { output: 'single', favicon: './assets/icon.png' },
   plugins: [
     ['expo-splash-screen', { image: './assets/mark.png', imageWidth: 240, backgroundColor: NAVY }],
@@ -95,7 +98,7 @@ const config: ExpoConfig = {
     ],
     'expo-secure-store',
     // No screen is laid out from right to left yet.
-    ['expo-localization', { supportsRTL: false }],
+    ['expo-localization', { supportsRTL: false, supportedLocales: ['en', ...TRANSLATED] }],
     // Built with Xcode 27, an app without the scene life cycle closes at launch.
     ['expo-build-properties', { ios: { enableSceneSupport: true } }],
     './plugins/withLinkService',

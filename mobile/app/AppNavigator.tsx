@@ -1,8 +1,10 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
+import { useStore } from 'zustand';
 import { SheetLayer, shieldLastTap, ToastHost } from '@/components';
 import { LockCover, useCovered } from '@/features/lock/ui';
 import { OnboardingGate } from '@/features/onboarding/ui';
+import { appLanguage } from '@/infrastructure/localization/language';
 import { useTheme } from '@/infrastructure/theme';
 import { AppStack } from './AppStack';
 import { friendsScreens } from './friendsRoutes';
@@ -14,6 +16,7 @@ import { vaultScreens } from './vaultRoutes';
 
 export function AppNavigator() {
   const { scheme, colors } = useTheme();
+  const language = useStore(appLanguage);
   const covered = useCovered();
   const dark = scheme === 'dark';
   return (
@@ -26,7 +29,8 @@ export function AppNavigator() {
       <LockCover>
         <SheetLayer>
           <OnboardingGate>
-            <AppStack.Navigator screenOptions={{ headerShown: false }}>
+            {/* Texts are looked up as they are drawn, so a new language draws every screen again. */}
+            <AppStack.Navigator key={language} screenOptions={{ headerShown: false }}>
               <AppStack.Screen name="Tabs" component={TabNavigator} />
               {vaultScreens}
               {scanAndEditScreens}

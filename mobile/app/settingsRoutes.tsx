@@ -5,9 +5,13 @@ import { DeviceCheckSetting } from '@/features/deviceCheck/ui';
 import { LockSetting, useAppLock } from '@/features/lock/ui';
 import { LocalBilling, MakeRoomScreen, PremiumScreen, PremiumSetting } from '@/features/premium/ui';
 import {
+  AboutSettings,
   BinSetting,
   EraseSetting,
   FilterSetting,
+  HelpScreen,
+  LanguageSetting,
+  LicencesScreen,
   RelayAddressScreen,
   RelaySetting,
   SettingsScreen,
@@ -38,6 +42,7 @@ export function SettingsTab() {
       <SettingGroup title={t('settings.groups.general')}>
         <FilterSetting />
         <ThemeSetting />
+        <LanguageSetting />
       </SettingGroup>
       <SettingGroup title={t('settings.groups.sharing')}>
         <RelaySetting />
@@ -50,6 +55,7 @@ export function SettingsTab() {
         <EraseSetting onErase={erase} />
       </SettingGroup>
       <SettingGroup>
+        <AboutSettings />
         <DeviceCheckSetting />
       </SettingGroup>
     </SettingsScreen>
@@ -65,6 +71,8 @@ function PremiumRoute({ navigation, route }: AppScreenProps<'Premium'>) {
 export const settingsScreens = (
   <>
     <AppStack.Screen name="RelayAddress" component={RelayAddressScreen} />
+    <AppStack.Screen name="Help" component={HelpScreen} />
+    <AppStack.Screen name="Licences" component={LicencesScreen} />
     <AppStack.Screen name="Premium" component={PremiumRoute} />
     <AppStack.Screen name="MakeRoom" component={MakeRoomScreen} />
   </>

@@ -16,6 +16,7 @@ import {
 } from '@/features/vault/ui';
 import type { AppScreenProps, VaultRoutes } from '@/infrastructure/navigation/routes';
 import { AppStack } from './AppStack';
+import { followLanguage } from './followLanguage';
 import { UnfinishedWork } from './scanRoutes';
 import { DocumentSharing } from './sharingRoutes';
 
@@ -23,6 +24,7 @@ const VaultStack = createNativeStackNavigator<VaultRoutes>();
 
 // One for the whole process: Android can start the screens again while the JavaScript lives on.
 const vault = createDeviceVault();
+followLanguage(vault.preferences);
 
 /** Opens the vault, and provides it and its theme setting to its children once it is ready. */
 export function VaultServices({ children }: { children: ReactNode }) {

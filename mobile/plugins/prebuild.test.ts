@@ -48,6 +48,13 @@ beforeAll(() => {
 afterEach(() => jest.restoreAllMocks());
 afterAll(() => rmSync(project, { recursive: true }));
 
+test.each(['de', 'es', 'tr'])('iOS has each of our permission texts in "%s" too', (language) => {
+  const translated = read(project, `ios/PdfScannerVault/Supporting/${language}.lproj/InfoPlist.strings`);
+  const ours = Object.keys(info).filter((key) => /^NS(?!LocalNetwork).*UsageDescription$/.test(key));
+  expect(translated.match(/NS\w+/g).sort()).toEqual(ours.sort());
+  expect(info.CFBundleLocalizations).toContain(language);
+});
+
 test('APP_ID names the app on both platforms', () => {
   expect(read(project, 'android/app/build.gradle')).toContain(`applicationId '${APP_ID}'`);
   expect(read(project, 'ios/PdfScannerVault.xcodeproj/project.pbxproj')).toContain(APP_ID);

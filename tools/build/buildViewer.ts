@@ -2,8 +2,12 @@ import { randomUUID } from 'node:crypto';
 import { existsSync, mkdirSync, readdirSync, readFileSync, renameSync, rmSync, writeFileSync } from 'node:fs';
 import { basename, extname, join } from 'node:path';
 import { brotliCompressSync, gzipSync } from 'node:zlib';
-import { build } from 'esbuild';
+import { build, type Plugin } from 'esbuild';
 import { shellHtml } from '../../viewer/src/shellHtml';
+import { texts as de } from '../../viewer/src/texts/de';
+import { texts as en, type Texts } from '../../viewer/src/texts/en';
+import { texts as es } from '../../viewer/src/texts/es';
+import { texts as tr } from '../../viewer/src/texts/tr';
 import { BUILT_VIEWER, MOBILE, ROOT } from '../paths';
 
 const ASSETS = join(BUILT_VIEWER, 'assets');
@@ -27,6 +31,14 @@ function publish(path: string, contents: Uint8Array): void {
   replaceFile(path, contents);
 }
 
+const onlyLanguage = (language: string): Plugin => ({
+  name: 'language',
+  setup: (bundler) =>
+    bundler.onResolve({ filter: /^\.\.?\/texts$/ }, () => ({
+      path: join(ROOT, 'viewer', 'src', 'texts', `${language}.ts`),
+    })),
+});
+
 /** The app's mark on its navy tile. */
 const drawIcon = () =>
   readFileSync(join(MOBILE, 'assets', 'mark.svg'), 'utf8').replace(
@@ -35,12 +47,12 @@ const drawIcon = () =>
       '<rect x="172" y="172" width="680" height="680" rx="190" fill="#162357"/>',
   );
 
-/** Builds the viewer's static files into `BUILT_VIEWER`. Several processes may call it at once. */
-export async function buildViewer(): Promise<void> {
+/** One language's script, styles and page. Resolves to the names of its assets. */
+async function buildIn(language: string, texts: Texts): Promise<string[]> {
   const { outputFiles } = await build({
     absWorkingDir: ROOT,
     entryPoints: [
-      { in: 'viewer/src/main.tsx', out: 'viewer' },
+      { in: 'viewer/src/main.tsx', out: `viewer.${language}` },
       { in: 'viewer/src/styles/index.css', out: 'viewer' },
     ],
     outdir: ASSETS,
@@ -48,13 +60,14 @@ export async function buildViewer(): Promise<void> {
     entryNames: '[name]-[hash]',
     loader: { '.woff2': 'file' },
     target: OLDEST_BROWSERS,
+    plugins: [onlyLanguage(language)],
     bundle: true,
     minify: true,
     write: false,
   });
   const names = outputFiles.map(({ path }) => basename(path));
   const addressOf = (extension: string) => `/assets/${names.find((name) => name.endsWith(extension))}`;
-  const html = shellHtml({
+  const html = shellHtml(texts, {
     script: addressOf('.js'),
     styles: addressOf('.css'),
     mark: drawIcon(),
@@ -62,7 +75,16 @@ export async function buildViewer(): Promise<void> {
 
   mkdirSync(ASSETS, { recursive: true });
   for (const { path, contents } of outputFiles) publish(path, contents);
-  publish(join(BUILT_VIEWER, 'index.html'), Buffer.from(html));
+  publish(join(BUILT_VIEWER, language === 'en' ? 'index.html' : `index.${language}.html`), Buffer.from(html));
+  return names;
+}
+
+/** Builds the viewer's static files into `BUILT_VIEWER`. Several processes may call it at once. */
+export async function buildViewer(): Promise<void> {
+  const built = await Promise.all(
+    Object.entries({ en, de, es, tr }).map(([language, texts]) => buildIn(language, texts)),
+  );
+  const names = built.flat();
   for (const name of readdirSync(ASSETS)) {
     if (!names.includes(name.replace(COMPRESSED_COPY, ''))) rmSync(join(ASSETS, name), { force: true });
   }

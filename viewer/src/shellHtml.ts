@@ -1,13 +1,16 @@
-import { texts } from './texts';
+import type { Texts } from './texts/en';
 
 /**
- * The one HTML page, made at build time. It says nothing of any document, since chat apps quote it in their
+ * A language's one HTML page, made at build time. It says nothing of any document, since chat apps quote it in their
  * previews. What is inside `#viewer` shows while the script loads, and stays if the script cannot run.
  * The script is named before the styles, so that over HTTP/1.1 the larger file gets the connection that is open.
  */
-export const shellHtml = ({ script, styles, mark }: Record<'script' | 'styles' | 'mark', string>) =>
+export const shellHtml = (
+  texts: Texts,
+  { script, styles, mark }: Record<'script' | 'styles' | 'mark', string>,
+) =>
   `<!doctype html>
-<html lang="en">
+<html lang="${texts.language}">
 <head>
 <meta charset="utf-8">
 <meta name="viewport" content="width=device-width, initial-scale=1, viewport-fit=cover">

@@ -13,6 +13,23 @@
   src: url('@fontsource/outfit/files/outfit-latin-600-normal.woff2') format('woff2');
 }
 
+/* Turkish letters, fetched only by a page that shows one. */
+@font-face {
+  font-family: Outfit;
+  font-weight: 400;
+  font-display: swap;
+  src: url('@fontsource/outfit/files/outfit-latin-ext-400-normal.woff2') format('woff2');
+  unicode-range: U+11E-11F, U+130, U+15E-15F;
+}
+
+@font-face {
+  font-family: Outfit;
+  font-weight: 600;
+  font-display: swap;
+  src: url('@fontsource/outfit/files/outfit-latin-ext-600-normal.woff2') format('woff2');
+  unicode-range: U+11E-11F, U+130, U+15E-15F;
+}
+
 * {
   box-sizing: border-box;
   margin: 0;

@@ -1,7 +1,7 @@
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { parseISO } from 'date-fns/parseISO';
 import { Platform, StyleSheet } from 'react-native';
-import { dayOf, formatDay } from '@/infrastructure/localization/days';
+import { dayOf, formatDay } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import { useTheme } from '@/infrastructure/theme';
 import { TextButton } from '../TextButton';

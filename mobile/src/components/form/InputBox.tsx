@@ -1,6 +1,6 @@
 import { useState, type ReactNode, type Ref } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
-import { radius, space, themedStyles, typography, useTheme } from '@/infrastructure/theme';
+import { radius, space, themedStyles, typography, useTheme, useTypography } from '@/infrastructure/theme';
 
 export interface InputBoxProps extends TextInputProps {
   label: string;
@@ -22,6 +22,7 @@ export function InputBox({
 }: InputBoxProps) {
   const styles = useStyles();
   const { colors, scheme } = useTheme();
+  const { fontSize } = useTypography('body');
   const [focused, setFocused] = useState(false);
   return (
     <View style={[styles.box, focused && styles.focused, invalid && styles.invalid]}>
@@ -42,7 +43,7 @@ export function InputBox({
           setFocused(false);
           onBlur?.(event);
         }}
-        style={[styles.input, style]}
+        style={[styles.input, { fontSize }, style]}
       />
       {trailing}
     </View>
@@ -67,7 +68,6 @@ const useStyles = themedStyles(({ colors, tones }) => ({
     minHeight: 48,
     paddingHorizontal: space.m,
     fontFamily: typography.body.fontFamily,
-    fontSize: typography.body.fontSize,
     color: colors.text,
     // The box draws the focus ring.
     outlineStyle: 'solid',

@@ -1,1 +1,1 @@
-export { hasRoom } from './domain/freeTier';
+export { FREE_DOCUMENTS, hasRoom } from './domain/freeTier';

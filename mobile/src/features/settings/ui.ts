@@ -3,3 +3,5 @@ export { FilterSetting, RelaySetting, ThemeSetting } from './presentation/prefer
 export { RelayAddressScreen } from './presentation/RelayAddressScreen';
 export { SettingsScreen } from './presentation/SettingsScreen';
 export { BinSetting, SpaceSetting } from './presentation/storageSettings';
+export { AboutSettings, HelpScreen, LicencesScreen } from './presentation/aboutScreens';
+export { LanguageSetting } from './presentation/LanguageSetting';

@@ -1,6 +1,10 @@
 import { I18n } from 'i18n-js';
 import { AppError } from '../errors/AppError';
 import { en, type Texts } from './en';
+import { appLanguage } from './language';
+import de from './translations/de.json';
+import es from './translations/es.json';
+import tr from './translations/tr.json';
 
 type Text = string | { one: string; other: string };
 type KeysOf<Table> = {
@@ -9,7 +13,8 @@ type KeysOf<Table> = {
 
 export type TextKey = KeysOf<Texts>;
 
-export const i18n = new I18n({ en }, { enableFallback: true });
+const i18n = new I18n({ en, de, es, tr }, { enableFallback: true });
+appLanguage.subscribe((language) => (i18n.locale = language));
 
 // One pass, so that a name such as "%{count}" or "$&" is shown as typed.
 i18n.interpolate = (_i18n, message, values) =>

@@ -1,5 +1,7 @@
 import { createContext, use } from 'react';
 import { useWindowDimensions } from 'react-native';
+import { typography } from './metrics';
+import { SYSTEM_ENLARGES_TEXT, useSystemTextScale } from './systemTextScale';
 
 /** The most that headers, toasts and the controls around a picture grow, since they cannot scroll. */
 export const PINNED_TEXT_LIMIT = 1.3;
@@ -11,11 +13,18 @@ export const TextLimit = createContext<number | undefined>(undefined);
 const NARROWEST_WITH_PICTURES = 260;
 
 export function useTextScale(): number {
-  return Math.min(useWindowDimensions().fontScale, use(TextLimit) ?? Infinity);
+  return Math.min(useSystemTextScale(), use(TextLimit) ?? Infinity);
+}
+
+/** A kind of text at the size that the owner has set for the phone or the browser. */
+export function useTypography(variant: keyof typeof typography) {
+  const scale = useTextScale();
+  const style = typography[variant];
+  if (SYSTEM_ENLARGES_TEXT || scale === 1) return style;
+  return { ...style, fontSize: style.fontSize * scale, lineHeight: style.lineHeight * scale };
 }
 
 /** True where large text needs the room that tiles and icons would take. */
 export function useCramped(): boolean {
-  const { width, fontScale } = useWindowDimensions();
-  return width / fontScale < NARROWEST_WITH_PICTURES;
+  return useWindowDimensions().width / useSystemTextScale() < NARROWEST_WITH_PICTURES;
 }

@@ -1,9 +1,9 @@
 import type { ContactSummary, Identity } from '@pdf-scanner-vault/protocol';
-import { format } from 'date-fns/format';
 import { showToast } from '@/components';
 import { useSharingState } from '@/features/sharing/ui';
 import { nameKey } from '@/features/vault';
 import { usePreferenceState } from '@/features/vault/ui';
+import { formatDayAndTime } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 
 export const useContacts = () => useSharingState(({ contacts }) => contacts);
@@ -28,7 +28,7 @@ export const nameOf = ({ displayName }: Identity): string =>
 
 /** With the time of day, which tells two friends of one name apart. */
 export const connectedSince = ({ pairedAt }: ContactSummary): string =>
-  t('friends.since', { time: format(pairedAt, 'd MMM yyyy, HH:mm') });
+  t('friends.since', { time: formatDayAndTime(pairedAt) });
 
 export const announcePairing = (contact: ContactSummary): void =>
   showToast(t('friends.connect.done', { name: nameOf(contact) }));

@@ -12,19 +12,19 @@ export const PIN_INPUT = { inputMode: 'numeric', secureTextEntry: true, blurOnSu
 
 const schema = z
   .object({
-    pin: z.string().refine(normalizePin, t('errors.lockPinMalformed')),
+    pin: z.string().refine(normalizePin, { error: () => t('errors.lockPinMalformed') }),
     repeat: z.string(),
     resettable: z.boolean().nullable(),
   })
   .refine(({ pin, repeat }) => normalizePin(pin) === normalizePin(repeat), {
     path: ['repeat'],
-    error: t('lock.pinsDiffer'),
+    error: () => t('lock.pinsDiffer'),
   });
 
 // No default is safe: relatives often know the phone's code, and without it a forgotten PIN loses the vault.
 const schemaWithChoice = schema.refine(({ resettable }) => resettable !== null, {
   path: ['resettable'],
-  error: t('lock.chooseReset'),
+  error: () => t('lock.chooseReset'),
 });
 
 export function NewPinForm({ onSubmit }: { onSubmit: (newPin: NewPin) => Promise<void> }) {

@@ -1,6 +1,6 @@
-import { formatDistanceStrict } from 'date-fns/formatDistanceStrict';
 import { useEffect, useState } from 'react';
 import { AppText, Notice, Screen, TextButton, useLoaded } from '@/components';
+import { formatSpan } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import type { Question } from '../data/AppLock';
 import { useAppLock } from './LockContext';
@@ -33,7 +33,7 @@ export function PinPrompt({ asking }: { asking: Question }) {
       {waitLeft > 0 ? (
         <Notice
           tone="warning"
-          text={t('lock.wait', { time: formatDistanceStrict(waitLeft, 0, { roundingMethod: 'ceil' }) })}
+          text={t('lock.wait', { time: formatSpan(waitLeft, { roundingMethod: 'ceil' }) })}
         />
       ) : (
         <PinEntry

@@ -2,14 +2,16 @@ import { useRef, useState } from 'react';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 import Swiper from 'react-native-onboarding-swiper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { AppText, ButtonRow, Icon, TextButton } from '@/components';
+import { AppText, ButtonRow, TextButton } from '@/components';
+import { FREE_DOCUMENTS } from '@/features/premium';
 import { t } from '@/infrastructure/localization/translate';
-import { column, radius, space, themedStyles, tint, useCramped, useTheme } from '@/infrastructure/theme';
+import { column, radius, space, themedStyles, useCramped, useTheme } from '@/infrastructure/theme';
+import { Brand, SearchExample, SharingExample, VaultExample } from './Examples';
 
 const CARDS = [
-  { topic: 'vault', icon: 'file-tray-full' },
-  { topic: 'sharing', icon: 'link' },
-  { topic: 'offline', icon: 'cloud-offline' },
+  { topic: 'vault', Example: VaultExample },
+  { topic: 'sharing', Example: SharingExample },
+  { topic: 'offline', Example: SearchExample },
 ] as const;
 
 export function WelcomeCards({ onDone }: { onDone: () => void }) {
@@ -22,31 +24,17 @@ export function WelcomeCards({ onDone }: { onDone: () => void }) {
   const cramped = useCramped();
   const [height, setHeight] = useState(0);
 
-  const pages = CARDS.map(({ topic, icon }) => ({
+  const pages = CARDS.map(({ topic, Example }) => ({
     backgroundColor: colors.background,
-    image: cramped ? (
-      <View />
-    ) : (
-      <View style={styles.halo}>
-        <View style={styles.disc}>
-          <Icon name={icon} size={48} color={colors.onPrimary} />
-        </View>
-      </View>
-    ),
+    image: cramped ? <View /> : <Example />,
     title: (
-      <AppText
-        role="heading"
-        variant="subtitle"
-        centered
-
-        style={styles.words}
-      >
+      <AppText role="heading" variant="subtitle" centered style={styles.words}>
         {t(`onboarding.${topic}.title`)}
       </AppText>
     ),
     subtitle: (
       <AppText tone="secondary" centered style={styles.words}>
-        {t(`onboarding.${topic}.text`)}
+        {t(`onboarding.${topic}.text`, { most: FREE_DOCUMENTS })}
       </AppText>
     ),
   }));
@@ -64,6 +52,7 @@ export function WelcomeCards({ onDone }: { onDone: () => void }) {
 
   return (
     <View style={[styles.screen, { paddingTop: insets.top, paddingBottom: insets.bottom + space.l }]}>
+      <Brand />
       <View style={styles.cards} onLayout={({ nativeEvent: { layout } }) => setHeight(layout.height)}>
         <Swiper
           ref={swiper}
@@ -102,13 +91,6 @@ const useStyles = themedStyles(({ colors }) => ({
   screen: { flex: 1, backgroundColor: colors.background },
   cards: { flex: 1 },
   page: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', paddingVertical: space.l },
-  halo: {
-    marginBottom: space.l,
-    padding: space.xl,
-    borderRadius: radius.round,
-    backgroundColor: tint(colors.accent),
-  },
-  disc: { padding: space.xxl, borderRadius: radius.round, backgroundColor: colors.primary },
   words: { maxWidth: 380, paddingHorizontal: space.xl, paddingTop: space.s },
   footer: { ...column, paddingTop: space.s, paddingHorizontal: space.l, gap: space.xl },
   dots: { flexDirection: 'row', justifyContent: 'center', gap: space.s },

@@ -1,6 +1,6 @@
-import { format } from 'date-fns/format';
 import { splitGraphemes } from 'unicode-segmenter/grapheme';
 import { documentNameSchema, nameKey, type Document } from '@/features/vault';
+import { formatDay } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import { placeCards } from './cardSheet';
 import { editsOf, type Arrangement, type DraftPage } from './draft';
@@ -27,7 +27,7 @@ export function arrangementsFor(pages: DraftPage[]): Arrangement[] {
 /** "Scan 6 Jan 2027", numbered from the second of the day. */
 export function suggestName(documents: Pick<Document, 'name'>[], now: number): string {
   const taken = new Set(documents.map(({ name }) => nameKey(name)));
-  const plain = t('scan.save.suggestedName', { date: format(now, 'd MMM yyyy') });
+  const plain = t('scan.save.suggestedName', { date: formatDay(now) });
   let name = plain;
   for (let number = 2; taken.has(nameKey(name)); number++) name = numberedName(plain, number);
   return name;

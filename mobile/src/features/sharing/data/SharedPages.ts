@@ -8,12 +8,12 @@ import {
   type SharedPage,
 } from '@pdf-scanner-vault/protocol';
 import { Mutex } from 'async-mutex';
-import { format } from 'date-fns/format';
 import type { PageKind, Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { ignoreCode } from '@/infrastructure/errors/ignoreCode';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { Picture, SkiaApi } from '@/infrastructure/imaging/types';
+import { formatDay } from '@/infrastructure/localization/formats';
 import { drawSharedPage, type Rendition } from './drawSharedPage';
 import { PictureCache } from './PictureCache';
 import { vaultDocuments } from './vaultDocuments';
@@ -75,7 +75,7 @@ export class SharedPages implements PageSource {
     const read = (kind: PageKind) => this.vault.pages.read(pageId, kind);
     const marks = {
       blackOuts: page.blackOuts,
-      phrases: watermark ? [watermark, format(createdAt, 'd MMM yyyy')] : [],
+      phrases: watermark ? [watermark, formatDay(createdAt)] : [],
     };
     const [isPreview, hidesNothing] = [rendition === 'preview', page.blackOuts.length === 0];
     if (hidesNothing && !watermark && typeof rendition === 'string')

@@ -1,7 +1,8 @@
 import type { LinkStatus, LinkSummary, QuickShareSummary } from '@pdf-scanner-vault/protocol';
 import { useNetworkState } from 'expo-network';
 import { hasEnded, isRunning } from '../domain/shares';
-import { formatCountdown, formatMoment, formatTimeLeft, useNow } from './time';
+import { formatMoment } from '@/infrastructure/localization/formats';
+import { formatCountdown, formatTimeLeft, useNow } from './time';
 
 /** How a share of any kind stands now. */
 export interface Standing {

@@ -1,6 +1,5 @@
-import { format } from 'date-fns/format';
-import { formatDistanceStrict } from 'date-fns/formatDistanceStrict';
 import { useEffect, useState } from 'react';
+import { formatSpan } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 
 const HOUR = 3_600_000;
@@ -15,12 +14,10 @@ export function useNow(everyMs: number): number {
   return now;
 }
 
-export const formatMoment = (time: number): string => format(time, 'd MMM, HH:mm');
-
 export function formatTimeLeft(expiresAt: number, now: number): string {
   const left = Math.max(60_000, expiresAt - now);
   const unit = left > 48 * HOUR ? 'day' : left > 1.5 * HOUR ? 'hour' : 'minute';
-  return t('sharing.status.timeLeft', { time: formatDistanceStrict(left, 0, { unit }) });
+  return t('sharing.status.timeLeft', { time: formatSpan(left, { unit }) });
 }
 
 export function formatCountdown(expiresAt: number, now: number): string {

@@ -1,4 +1,4 @@
-import { formatDay } from '@/infrastructure/localization/days';
+import { formatDay } from '@/infrastructure/localization/formats';
 import { daysUntil, expiring, reminderTime } from './expiry';
 import { sortDocuments } from './lists';
 

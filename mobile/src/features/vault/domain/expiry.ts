@@ -2,7 +2,7 @@ import { addDays } from 'date-fns/addDays';
 import { addMinutes } from 'date-fns/addMinutes';
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { parseISO } from 'date-fns/parseISO';
-import { dayOf } from '@/infrastructure/localization/days';
+import { dayOf } from '@/infrastructure/localization/formats';
 import type { Document } from './model';
 
 // Days are `YYYY-MM-DD`, which compare as text.

@@ -1,10 +1,11 @@
+import { nameOrder } from '@/infrastructure/localization/formats';
 import type { Document } from './model';
 import type { Order } from './preferences';
 
-const collator = new Intl.Collator(undefined, { numeric: true, sensitivity: 'base' });
-
-export const sortByName = <Item extends { name: string }>(items: Item[]): Item[] =>
-  [...items].sort((a, b) => collator.compare(a.name, b.name));
+export function sortByName<Item extends { name: string }>(items: Item[]): Item[] {
+  const compare = nameOrder();
+  return [...items].sort((a, b) => compare(a.name, b.name));
+}
 
 /** Of two with the same date, the one added later comes first. */
 export const newestFirst = (documents: Document[]): Document[] =>

@@ -19,6 +19,8 @@ export const settingsSchema = z.object({
   /** Whether the phone's own unlock may replace a forgotten PIN. */
   lockPinResettable: z.boolean().default(false),
   defaultFilter: z.enum(['colour', 'greyscale', 'bw']).default('colour'),
+  /** Null follows the phone. */
+  language: z.string().nullable().default(null),
   theme: z.enum(['system', 'light', 'dark']).default('system'),
   /** Null means the address that the app was built with. */
   relayUrl: z.string().nullable().default(null),

@@ -3,7 +3,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { addDays } from 'date-fns/addDays';
 import { Platform } from 'react-native';
 import { offerEvent } from '@/infrastructure/calendar/offerEvent';
-import { dayOf, formatDay } from '@/infrastructure/localization/days';
+import { dayOf, formatDay } from '@/infrastructure/localization/formats';
 import { addDocument, TestPhone } from '../testing/testVault';
 import { find, listed, press, see, showVault, type, until } from '../testing/vaultScreens';
 

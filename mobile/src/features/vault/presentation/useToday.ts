@@ -1,6 +1,6 @@
 import { useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
-import { dayOf } from '@/infrastructure/localization/days';
+import { dayOf } from '@/infrastructure/localization/formats';
 
 function onReturn(notify: () => void) {
   const subscription = AppState.addEventListener('change', notify);

@@ -1,3 +1,4 @@
+import { about } from './about';
 import { backup, backupErrors } from './backup';
 import { common, commonErrors } from './common';
 import { deviceCheck } from './deviceCheck';
@@ -16,6 +17,7 @@ import { sharing, sharingErrors } from './sharing';
 import { vault, vaultErrors } from './vault';
 
 export const en = {
+  about,
   backup,
   blackOuts,
   common,

@@ -67,8 +67,7 @@ export const sharing = {
     another: 'Suggest another PIN',
     copy: 'Copy PIN',
     copied: 'PIN copied',
-    apart:
-      'Send the PIN another way than the link, such as by a call. The message with the link never holds it.',
+    apart: 'Give the PIN separately, in a call for example. It is not sent with the link.',
     change: 'Set a new PIN',
     changeAbout: 'Unlocks the link, and can end current views',
     changeText: 'The link stays the same. The old PIN stops working.',
@@ -194,7 +193,7 @@ export const sharing = {
     new_pin: 'New PIN set',
     waited: 'Someone was waiting',
     about:
-      'Kept only on this phone. Pages are sent ahead of the reader. Their browser reports its name and what was on screen, and can do so falsely.',
+      'Kept only on this phone. The browser’s name and the pages seen are as the visitor’s browser reports them. Pages are sent a little ahead of the reader.',
   },
   toasts: {
     opened: 'Someone opened your link to “%{name}”',

@@ -1,13 +1,12 @@
-import { format } from 'date-fns/format';
 import { SettingGroup, SettingRow, type IconName } from '@/components';
+import { formatMoment } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import type { ShareEffect } from '../../domain/shareEffects';
 
 const ICONS: Record<ShareEffect['kind'], IconName> = { link: 'link', quick: 'flash', offer: 'people' };
 
 const titleOf = ({ kind, label, createdAt }: ShareEffect): string =>
-  label ??
-  t(kind === 'quick' ? 'edit.shares.quick' : 'edit.shares.link', { time: format(createdAt, 'd MMM, HH:mm') });
+  label ?? t(kind === 'quick' ? 'edit.shares.quick' : 'edit.shares.link', { time: formatMoment(createdAt) });
 
 function sentencesOf({ changed, blackedOut, removed, ends }: ShareEffect, adding: boolean): string[] {
   if (ends === 'always') return [t('edit.shares.ends')];

@@ -4,7 +4,7 @@ import type { Place } from '@/features/vault';
 import { PlacePicker } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
-import { PINNED_TEXT_LIMIT, space } from '@/infrastructure/theme';
+import { PINNED_TEXT_LIMIT, space, useTextScale } from '@/infrastructure/theme';
 import { inspectedCount, pageTotal } from '../../data/DraftStorage';
 import { useDraftState } from '../ScanContext';
 import { usePlaceName } from '../usePlaceName';
@@ -31,8 +31,8 @@ export function SaveSheet({ preset, onClose }: Props) {
   const inspected = useDraftState((state) => inspectedCount(state) === pageTotal(state));
   const placeName = usePlaceName(place) || t('scan.save.firstCollection');
   const { save, status } = useSave();
-  const { height, fontScale } = useWindowDimensions();
-  const twoRows = height / fontScale >= LOWEST_FOR_TWO_ROWS;
+  const { height } = useWindowDimensions();
+  const twoRows = height / useTextScale() >= LOWEST_FOR_TWO_ROWS;
 
   const submit = useAction((next: Next) =>
     form.handleSubmit(({ name }) => save({ name, place, arrangement, next }))(),

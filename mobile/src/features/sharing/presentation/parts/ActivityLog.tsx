@@ -1,11 +1,11 @@
 import type { Activity, LinkSummary, LoggedPages } from '@pdf-scanner-vault/protocol';
 import { useState } from 'react';
 import { AppText, SettingGroup, SettingRow, TextButton, type IconName } from '@/components';
+import { formatMoment } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import type { Tone } from '@/infrastructure/theme';
 import { pageRanges } from '../../domain/pageRanges';
 import { nameIn } from '../documents';
-import { formatMoment } from '../time';
 
 const SHOWN_AT_FIRST = 4;
 

@@ -1,13 +1,13 @@
 import type { LinkSummary } from '@pdf-scanner-vault/protocol';
 import { useState } from 'react';
 import { TextButton } from '@/components';
+import { formatMoment } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { alertOf, hasEnded } from '../../domain/shares';
 import { titleOfShare } from '../documents';
 import { RevokeSheet } from '../sheets/RevokeSheet';
 import { useLinkStanding } from '../standing';
-import { formatMoment } from '../time';
 import { ShareCard } from './ShareCard';
 
 export function LinkCard({ link, named }: { link: LinkSummary; named: boolean }) {

@@ -1,8 +1,8 @@
 import type { LinkSummary } from '@pdf-scanner-vault/protocol';
 import { Notice, TextButton } from '@/components';
+import { formatMoment } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import { useLinkStanding } from '../standing';
-import { formatMoment } from '../time';
 import { WithheldNotice } from './WithheldNotice';
 
 interface Props {

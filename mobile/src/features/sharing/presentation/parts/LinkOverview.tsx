@@ -2,10 +2,10 @@ import type { LinkSummary } from '@pdf-scanner-vault/protocol';
 import type { ReactNode } from 'react';
 import { Card, FactGrid, IconTile, Row } from '@/components';
 import { DocumentThumbnail, useDocument } from '@/features/vault/ui';
+import { formatMoment } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import { hasEnded } from '../../domain/shares';
 import { titleOfShare } from '../documents';
-import { formatMoment } from '../time';
 import { useLinkStanding } from '../standing';
 import { StandingLine } from './StandingLine';
 

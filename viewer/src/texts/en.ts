@@ -5,6 +5,7 @@ const ENTER_CODE = 'Enter another code';
 
 /** Everything that the viewer says. */
 export const texts = {
+  language: 'en',
   appName: 'Pdf Scanner Vault',
   promise: 'Shown straight from the owner’s phone. Nothing is saved on this device or on a server.',
 
@@ -165,3 +166,5 @@ export const texts = {
     seconds: (seconds: number) => `${seconds} s`,
   },
 };
+
+export type Texts = typeof texts;
