@@ -44,7 +44,7 @@ export class Friends {
   /** Used codes that are no longer shown. */
   private retired: Invite[] = [];
   /** Removed, and perhaps still telling a reader so. */
-  private readonly removed = new Set<ServedContact>();
+  private removed: ServedContact[] = [];
   /** By identity key. Two who scan each other at once must be given the same link both times. */
   private readonly promised = new Map<string, OwnLink>();
   private readonly storing = new Mutex();
@@ -82,7 +82,7 @@ export class Friends {
     const contact = this.contacts.get(contactId);
     if (!contact) return;
     this.contacts.delete(contactId);
-    this.removed.add(contact);
+    this.removed = [...this.removed.filter(({ isServing }) => isServing), contact];
     this.context.changed();
     await contact.remove();
   }
@@ -158,7 +158,7 @@ export class Friends {
   }
 
   private add(record: StoredContact): ServedContact {
-    const contact = new ServedContact(this.context, record, () => this.removed.delete(contact));
+    const contact = new ServedContact(this.context, record);
     this.contacts.set(record.id, contact);
     contact.setOwnName(this.ownName);
     this.context.changed();

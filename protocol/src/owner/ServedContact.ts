@@ -1,15 +1,15 @@
 import { shallow } from 'zustand/vanilla/shallow';
 import type { Resume } from '../channel/messages';
 import type { RelayClient, Viewer, ViewerHandler } from '../client/RelayClient';
-import { Alarm } from '../clock';
 import type { OfferedDocument } from '../document';
-import { HOLD_PAGES_MS, MAX_OFFERS, PING_OWNER_MS } from '../limits';
+import { MAX_OFFERS } from '../limits';
 import { ShareError } from '../ShareError';
 import { clipText } from '../wire/fields';
 import { Audience } from './Audience';
 import { spareIdOf, spareOf } from './contactRecords';
+import { ContactRegistration } from './ContactRegistration';
 import type { HostContext } from './HostContext';
-import type { ContactSummary, FriendNews, Reach } from './hostState';
+import type { ContactSummary, FriendNews } from './hostState';
 import { RecordKeeper } from './RecordKeeper';
 import { pagesWithIds, remainingPages, type SharedContent, type Successors } from './sharedContent';
 import type { StoredContact } from './storedLink';
@@ -22,32 +22,32 @@ const contentOf = ({ documentId, pageIds, offeredAt }: Offer): SharedContent => 
   createdAt: offeredAt,
 });
 
-/** A friend who was cut off holds pages for this long, and must hear on their return that they are withdrawn. */
-const LINGER_MS = HOLD_PAGES_MS + PING_OWNER_MS;
-
 /** One friend's link. It is registered only while there is something to show or tell, and reaches nothing else. */
 export class ServedContact {
   private readonly keeper: RecordKeeper<StoredContact>;
   private readonly audiences = new Map<string, Audience>();
   /** Viewers who follow the list of offers. */
   private readonly watchers = new Set<Viewer>();
-  /** Unset while the link is not registered. */
-  private session: { client: RelayClient; token: string; reach: Reach } | undefined;
+  private readonly registration: ContactRegistration;
   private ownName: string | undefined;
-  private isLingering = false;
-  private readonly lingerAlarm: Alarm;
   private isRemoved = false;
-  private isClosed = false;
   private cached: ContactSummary | undefined;
 
   constructor(
     private readonly context: HostContext,
     record: StoredContact,
-    /** It was removed, and has stopped serving. */
-    private readonly onGone: () => void,
   ) {
-    this.keeper = new RecordKeeper(record, context, () => this.changed());
-    this.lingerAlarm = new Alarm(context.clock);
+    const onChange = () => this.changed();
+    this.keeper = new RecordKeeper(record, context, onChange);
+    this.registration = new ContactRegistration({
+      context,
+      onChange,
+      accept: (...greeting) => this.accept(...greeting),
+    });
+  }
+
+  get isServing(): boolean {
+    return this.registration.isHeld;
   }
 
   get record(): StoredContact {
@@ -63,7 +63,7 @@ export class ServedContact {
         ...offer,
         viewerCount: this.audiences.get(offer.documentId)?.admitted.length ?? 0,
       })),
-      reach: this.session?.reach ?? 'offline',
+      reach: this.registration.reach,
     });
   }
 
@@ -92,11 +92,9 @@ export class ServedContact {
   renew({ relay, keys, theirLink, deviceId, displayName, toldName }: StoredContact): Promise<void> {
     const news = { relay, keys, theirLink, deviceId, displayName, toldName };
     return this.keeper.inTurn(async () => {
+      const isMoved = keys.token !== this.record.keys.token;
       await this.keeper.commit((contact) => ({ ...contact, ...news }));
-      if (this.session?.token !== keys.token) {
-        this.audiences.clear();
-        await this.stop();
-      }
+      if (isMoved) this.audiences.clear();
       this.serveAsNeeded();
       void Promise.allSettled([this.saveSpare()]);
     });
@@ -152,17 +150,16 @@ export class ServedContact {
     this.audiences.get(documentId)?.dismissAll('ended');
     this.audiences.delete(documentId);
     this.announce([...this.watchers]);
-    this.linger();
+    this.serveAsNeeded();
     await written;
   }
 
   async remove(): Promise<void> {
-    const { id, offers } = this.record;
+    const { id } = this.record;
     this.isRemoved = true;
     for (const audience of this.audiences.values()) audience.dismissAll('ended');
     this.announce([...this.watchers]);
-    if (offers.length > 0) this.linger();
-    else this.serveAsNeeded();
+    this.serveAsNeeded();
     // The spare goes first, so that a kill between the two cannot bring the friend back.
     await Promise.all([
       this.keeper.inTurn(() => this.context.store.remove(spareIdOf(id))),
@@ -171,9 +168,7 @@ export class ServedContact {
   }
 
   async close(): Promise<void> {
-    this.isClosed = true;
-    this.lingerAlarm.clear();
-    await this.stop();
+    await this.registration.close();
     await this.keeper.close();
   }
 
@@ -181,41 +176,10 @@ export class ServedContact {
     return this.isRemoved ? [] : this.record.offers;
   }
 
-  private linger(): void {
-    if (this.isClosed) return;
-    this.isLingering = true;
-    this.lingerAlarm.set(LINGER_MS, () => {
-      this.isLingering = false;
-      this.serveAsNeeded();
-    });
-  }
-
   private serveAsNeeded(): void {
-    if (this.isClosed) return;
-    const { keys, toldName } = this.record;
+    const { toldName } = this.record;
     const hasNews = !this.isRemoved && toldName !== undefined && toldName !== (this.ownName ?? toldName);
-    if (this.offers.length === 0 && !hasNews && !this.isLingering) {
-      void this.stop();
-      if (this.isRemoved) this.onGone();
-    } else if (!this.session) {
-      const client = this.context.clientFor(this.record);
-      const session = { client, token: keys.token, reach: 'reconnecting' as Reach };
-      this.session = session;
-      client.startSession(keys, ({ reach }) => {
-        session.reach = reach;
-        this.changed();
-      });
-      client.onViewer(keys.token, (viewer, resume) => this.accept(client, viewer, resume));
-      this.changed();
-    }
-  }
-
-  private async stop(): Promise<void> {
-    const { session } = this;
-    if (!session) return;
-    this.session = undefined;
-    this.changed();
-    await session.client.stop(session.token);
+    this.registration.update(this.record, this.offers.length > 0 || hasNews);
   }
 
   private offerOf(documentId: string): Offer | undefined {
@@ -256,7 +220,7 @@ export class ServedContact {
     for (const viewer of viewers) viewer.send({ type: 'offers', documents, displayName });
     if (displayName === undefined || displayName === this.record.toldName) return;
     this.keeper.note((contact) => ({ ...contact, toldName: displayName }));
-    this.linger();
+    this.serveAsNeeded();
   }
 
   private changed(): void {

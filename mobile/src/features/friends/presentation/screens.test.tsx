@@ -159,6 +159,22 @@ test('offers are made from the contact, revoked in Active shares, and end with t
   await samSees([]);
 });
 
+test('two entries that claim one phone are marked, and go together', async () => {
+  app = await showFriends();
+  await befriendSam();
+  const twin = Object.assign(await app.world.addPhone(), { me: app.sam.me });
+  twin.host.openInvite(app.world.relay, twin.me);
+  const me = { deviceId: 'mine', displayName: 'Maya' };
+  void app.sharing.command((host) => host.acceptInvite(twin.state.invite.text, app.world.relay, me));
+  await app.until(() => expect(screen.getAllByText('Another entry claims the same phone')).toHaveLength(2));
+
+  await act(async () => fireEvent.press(screen.getAllByRole('button', { name: /^Sam/ })[0]));
+  await app.press('Remove Sam');
+  expect(await app.find(/^Remove the other entry too/, 'switch')).toBeChecked();
+  await app.press('Remove');
+  await app.see('No friends yet');
+});
+
 test('a friend’s document is drawn from memory, and leaves when its owner does or withdraws it', async () => {
   app = await showFriends();
   const { id } = await befriendSam();
