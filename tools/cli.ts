@@ -5,10 +5,11 @@ import { name, version } from '../package.json';
 import { BUILT_APP, BUILT_VIEWER } from './paths';
 import { serve } from './serve';
 
-const HELP = `Usage: ${name} [relay]
+const HELP = `Usage: ${name} [relay | open-backup FILE --out DIR]
 
   (no command)    Start the relay with its viewer, and the browser app on the next port
   relay           Start the relay with its viewer, alone
+  open-backup     Ask for the recovery code, and write a backup's documents as PDFs into DIR
   -h, --help      Show this help
   -v, --version   Show the version
 
@@ -24,7 +25,25 @@ function refuse(problem: string): never {
   process.exit(2);
 }
 
-const options = { help: { type: 'boolean', short: 'h' }, version: { type: 'boolean', short: 'v' } } as const;
+async function runOpenBackup([file, ...others]: string[], out: unknown): Promise<void> {
+  if (!file || others.length > 0 || typeof out !== 'string')
+    refuse('open-backup takes one FILE and --out DIR.');
+  // Loaded only now, so that the relay holds none of the app's code.
+  const [{ openBackup }, { describeFailure }] = await Promise.all([
+    import('./backup/openBackup'),
+    import('./describeFailure'),
+  ]);
+  const isWhole = await openBackup(file, out).catch((error: unknown) =>
+    console.error(describeFailure(error)),
+  );
+  process.exit(isWhole ? 0 : 1);
+}
+
+const options = {
+  out: { type: 'string' },
+  help: { type: 'boolean', short: 'h' },
+  version: { type: 'boolean', short: 'v' },
+} as const;
 const { values, positionals, tokens } = parseArgs({ options, strict: false, tokens: true });
 const command = positionals.join(' ');
 for (const token of tokens) {
@@ -34,6 +53,8 @@ for (const token of tokens) {
 
 if (values.help) console.log(HELP);
 else if (values.version) console.log(version);
+else if (positionals[0] === 'open-backup') void runOpenBackup(positionals.slice(1), values.out);
+else if (values.out !== undefined) refuse('Only open-backup takes --out.');
 else if (command === 'relay') serve({ viewer: () => BUILT_VIEWER });
 else if (command === '') serve({ viewer: () => BUILT_VIEWER, app: () => BUILT_APP });
 else refuse(`There is no command "${command}".`);

@@ -1,12 +1,14 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
-import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import { mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { createInterface } from 'node:readline';
 import { text } from 'node:stream/consumers';
 import sharp from 'sharp';
+import { namesOf, restoreFrom } from '@/features/backup/testing/files';
 import { realWorld } from '@/features/sharing/testing/realWorld';
+import { openTestVault } from '@/features/vault/testing/testVault';
 import { sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
 import { ROOT } from './paths';
 
@@ -57,6 +59,18 @@ test('a kill between guesses gives no extra guess, and `stop` revokes', async ()
 
   second.stdin.write('stop\n');
   await reader.reaches('revoked');
+});
+
+test('`backup FILE` writes a backup that the printed code opens, and keeps that code', async () => {
+  const phone = run('--state', 'backup', '--name', 'Lease', '--pin', '4821', 'page.jpg');
+  await phone.readLine();
+  phone.stdin.write('backup no/such/folder\nbackup first\nbackup my vault\n');
+  const line = await phone.readLine();
+  expect([line, await phone.readLine()]).toEqual([expect.stringMatching(/^Recovery: \w{28}$/), line]);
+  const bytes = readFileSync(join(folder, 'my vault'));
+  expect(namesOf(await restoreFrom(await openTestVault(), bytes, { code: line.slice(-28) }))).toEqual([
+    'Lease',
+  ]);
 });
 
 test('--quick prints a code that opens the pages, with its input closed, until a run with other pages takes its folder', async () => {

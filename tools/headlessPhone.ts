@@ -1,11 +1,12 @@
 // The app's own sharing code under Node: serves pictures as a Share Link or a Quick Share until it is killed.
 import { createInterface } from 'node:readline';
 import type { RelayClientFactory, SessionStatus } from '@pdf-scanner-vault/protocol';
-import { AppError } from '@/infrastructure/errors/AppError';
-import { describeError, t } from '@/infrastructure/localization/translate';
+import { t } from '@/infrastructure/localization/translate';
+import { backUpTo } from './backup/backUpTo';
+import { describeFailure } from './describeFailure';
 import { claimFolder } from './headless/claimFolder';
 import { nodeConnect, openNodePhone } from './headless/nodePhone';
-import { readArguments } from './headless/readArguments';
+import { fromCaller, readArguments } from './headless/readArguments';
 import { shareFor } from './headless/shareFor';
 import { whenNpmIsGone } from './whenNpmIsGone';
 
@@ -51,15 +52,20 @@ async function main(): Promise<void> {
   sharing.store.subscribe(({ quickShares: [quick] }) => {
     if (quick?.status === 'failed') fail(new Error(t(`sharing.problems.${quick.problem ?? 'unreachable'}`)));
   });
+  let backups = Promise.resolve();
   createInterface({ input: process.stdin }).on('line', (line) => {
     if (line.trim() === 'stop') sharing.command((host) => host.revoke(share.id)).catch(fail);
+    const path = /^\s*backup\s+(\S.*?)\s*$/.exec(line)?.[1];
+    if (!path) return;
+    // One at a time, and a failed one leaves the link served.
+    backups = backups
+      .then(async () => console.log(`Recovery: ${await backUpTo(vault, fromCaller(path))}`))
+      .catch((error: unknown) => console.error(describeFailure(error)));
   });
 }
 
 function fail(error: unknown): never {
-  console.error(
-    error instanceof Error && !(error instanceof AppError) ? error.message : describeError(error),
-  );
+  console.error(describeFailure(error));
   process.exit(1);
 }
 

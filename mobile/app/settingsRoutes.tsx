@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { SettingGroup } from '@/components';
-import { ExportSetting, RestoreSetting } from '@/features/backup/ui';
+import { BackupSetting, MoreBackupSetting, RestoreSetting } from '@/features/backup/ui';
 import { DeviceCheckSetting } from '@/features/deviceCheck/ui';
 import { LockSetting, useAppLock } from '@/features/lock/ui';
 import { LocalBilling, MakeRoomScreen, PremiumScreen, PremiumSetting } from '@/features/premium/ui';
@@ -48,8 +48,9 @@ export function SettingsTab() {
         <RelaySetting />
       </SettingGroup>
       <SettingGroup title={t('settings.groups.data')}>
-        <ExportSetting />
+        <BackupSetting />
         <RestoreSetting />
+        <MoreBackupSetting />
         <BinSetting />
         <SpaceSetting />
         <EraseSetting onErase={erase} />

@@ -1,6 +1,6 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useState, type ReactNode } from 'react';
-import { RestoreSheet } from '@/features/backup/ui';
+import { BackupProvider, BackupReminder, RestoreSheet } from '@/features/backup/ui';
 import { AdBanner, PlaceholderAd } from '@/features/premium/ui';
 import {
   AllDocumentsScreen,
@@ -28,7 +28,11 @@ followLanguage(vault.preferences);
 
 /** Opens the vault, and provides it and its theme setting to its children once it is ready. */
 export function VaultServices({ children }: { children: ReactNode }) {
-  return <VaultGate vault={vault}>{children}</VaultGate>;
+  return (
+    <VaultGate vault={vault}>
+      <BackupProvider>{children}</BackupProvider>
+    </VaultGate>
+  );
 }
 
 function Home() {
@@ -36,7 +40,12 @@ function Home() {
   return (
     <>
       <VaultHomeScreen
-        notices={<UnfinishedWork />}
+        notices={
+          <>
+            <UnfinishedWork />
+            <BackupReminder />
+          </>
+        }
         banner={<AdBanner slot={PlaceholderAd} />}
         onRestore={() => setRestoring(true)}
       />

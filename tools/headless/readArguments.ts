@@ -8,7 +8,7 @@ export const USAGE =
   'Usage: npm run -s headless-phone -- --relay URL --state DIR [--name NAME] (--pin PIN | --quick) ' +
   '[--hide PAGE:X,Y,W,H]... JPEG... [--and NAME JPEG...]...';
 
-const fromCaller = (path: string) => resolve(process.env.INIT_CWD ?? '', path);
+export const fromCaller = (path: string) => resolve(process.env.INIT_CWD ?? '', path);
 
 /** `position` counts from 0 among all the pages of the share. */
 function readBlackOut(text: string): { position: number; box: BlackOut } {

@@ -9,3 +9,4 @@ export { FriendDocumentScreen } from './presentation/screens/FriendDocumentScree
 export { FriendScreen } from './presentation/screens/FriendScreen';
 export { FriendsScreen } from './presentation/screens/FriendsScreen';
 export { ScanFriendScreen } from './presentation/screens/ScanFriendScreen';
+export { useQrReader } from './presentation/useQrReader';

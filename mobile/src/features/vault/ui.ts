@@ -18,3 +18,4 @@ export { useLeaveWhenGone } from './presentation/useLeaveWhenGone';
 export { useDocument, useVault, useVaultState, VaultProvider } from './presentation/VaultContext';
 export { VaultGate } from './presentation/VaultGate';
 export { usePreferences, usePreferenceState } from './presentation/usePreferences';
+export { useToday } from './presentation/useToday';

@@ -29,6 +29,9 @@ export const referenceTo = (number: number): string => `${number} 0 R`;
 /** The comment's high bytes tell programs that the file is binary. */
 const HEADER = Uint8Array.of(...ascii('%PDF-1.7\n%'), 0x81, 0x81, 0x81, 0x81, 0x0a);
 
+/** Tells a file of this writer from one that the PDF engine put together. */
+export const isOwnPdf = (bytes: Uint8Array): boolean => HEADER.every((byte, index) => bytes[index] === byte);
+
 /** The file, in pieces to be joined. Streams are passed through, so that their lengths alone give its size. */
 export function filePieces<Stream extends Sized>(
   objects: PdfObject<Stream>[],

@@ -5,7 +5,7 @@ import { writeClearCopy } from '../storage/clearCopies';
 import { buildPdf } from './buildPdf';
 
 /** How iOS reports that the print dialog was closed without printing. */
-const wasCancelled = (error: unknown) =>
+export const wasCancelled = (error: unknown) =>
   error instanceof Error && 'code' in error && error.code === 'ERR_PRINT_INCOMPLETE';
 
 export async function printPages(

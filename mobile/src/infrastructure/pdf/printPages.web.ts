@@ -9,6 +9,15 @@ const STYLE = `
   img.wide { page: wide; width: 297mm; height: 209mm }`;
 
 /** In a browser expo-print prints the screen, so the pages are laid out in a frame and that is printed. */
+export async function printInFrame(layOut: (sheet: Document) => Promise<void>): Promise<void> {
+  const frame = document.body.appendChild(Object.assign(document.createElement('iframe'), { hidden: true }));
+  const sheet = frame.contentWindow;
+  if (!sheet) throw new Error('The browser made no frame to print from');
+  await layOut(sheet.document);
+  sheet.addEventListener('afterprint', () => setTimeout(() => frame.remove()));
+  sheet.print();
+}
+
 export async function printPages(
   title: string,
   pageCount: number,
@@ -20,15 +29,11 @@ export async function printPages(
     images.push(Object.assign(new Image(), { src: jpegUri(jpeg), className: width > height ? 'wide' : '' }));
   }
 
-  const frame = document.body.appendChild(Object.assign(document.createElement('iframe'), { hidden: true }));
-  const sheet = frame.contentWindow;
-  if (!sheet) throw new Error('The browser made no frame to print from');
-  sheet.document.title = title;
-  sheet.document.body.append(
-    Object.assign(document.createElement('style'), { textContent: STYLE }),
-    ...images,
-  );
-  await Promise.all(images.map((image) => new Promise((settle) => (image.onload = image.onerror = settle))));
-  sheet.addEventListener('afterprint', () => setTimeout(() => frame.remove()));
-  sheet.print();
+  await printInFrame(async (sheet) => {
+    sheet.title = title;
+    sheet.body.append(Object.assign(document.createElement('style'), { textContent: STYLE }), ...images);
+    await Promise.all(
+      images.map((image) => new Promise((settle) => (image.onload = image.onerror = settle))),
+    );
+  });
 }

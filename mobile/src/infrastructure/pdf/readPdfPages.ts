@@ -3,7 +3,7 @@ import type { Picture } from '../imaging/types';
 
 /** The pictures of a PDF that `buildPdf` made, unchanged. Rejects for any other kind of PDF. */
 export async function readPdfPages(bytes: Uint8Array): Promise<Picture[]> {
-  const pdf = await PDFDocument.load(bytes, { parseSpeed: ParseSpeeds.Fastest, updateMetadata: false });
+  const pdf = await PDFDocument.load(bytes, { parseSpeed: ParseSpeeds.Medium, updateMetadata: false });
   return Promise.all(
     pdf.getPages().map(async ({ node }) => {
       const [scan] = node.Resources()?.lookup(PDFName.of('XObject'), PDFDict).values() ?? [];

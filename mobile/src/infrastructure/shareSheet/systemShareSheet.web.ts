@@ -22,17 +22,21 @@ function download(file: File): void {
   setTimeout(() => URL.revokeObjectURL(anchor.href), DOWNLOAD_START_MS);
 }
 
+export async function shareOrDownload(files: File[]): Promise<void> {
+  if (await share({ files })) return;
+  for (const [index, file] of files.entries()) {
+    if (index > 0) await new Promise((resolve) => setTimeout(resolve, DOWNLOAD_GAP_MS));
+    download(file);
+  }
+}
+
 export const systemShareSheet: ShareSheet = {
   async sendFile(...outgoing) {
     const files = withFileNames(outgoing).map(
       ({ fileName, extension, bytes }) =>
         new File([new Uint8Array(bytes)], fileName, { type: FILE_TYPES[extension] }),
     );
-    if (await share({ files })) return;
-    for (const [index, file] of files.entries()) {
-      if (index > 0) await new Promise((resolve) => setTimeout(resolve, DOWNLOAD_GAP_MS));
-      download(file);
-    }
+    await shareOrDownload(files);
   },
   sendText: (text) => share({ text }),
 };

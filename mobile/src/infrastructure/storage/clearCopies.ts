@@ -33,6 +33,9 @@ export function writeClearCopy(fileName: string, bytes: Uint8Array): ClearCopy {
   return { uri: file.uri, remove: () => removeFolder(folder) };
 }
 
+/** For a file that is written piece by piece. */
+export const emptyClearCopy = (fileName: string): ClearCopy => writeClearCopy(fileName, new Uint8Array());
+
 /** Moves a clear file that the system made among our own, where it lasts until it is removed or swept. */
 export function adoptClearCopy(uri: string): ClearCopy {
   const folder = newFolder();

@@ -18,3 +18,12 @@ export function checkpointFor(job: Job): Checkpoint {
     if (job.signal.aborted) throw new Error('Cancelled');
   };
 }
+
+/** For one stage of a job, which counts from 0 to 1 by itself. */
+export const stage =
+  (checkpoint: Checkpoint, from: number, to: number): Checkpoint =>
+  (progress) =>
+    checkpoint(from + (to - from) * progress);
+
+/** For a command, which shows no progress and is cancelled by being killed. */
+export const UNWATCHED: Job = { signal: new AbortController().signal, report: () => {} };

@@ -1,34 +1,37 @@
 import { useState } from 'react';
-import { SettingLink, useAction } from '@/components';
+import { SettingLink, Sheet, SheetAction, useAction } from '@/components';
 import { useAppLock } from '@/features/lock/ui';
-import type { VaultState } from '@/features/vault';
-import { formatDay, usePreferenceState, useVaultState } from '@/features/vault/ui';
+import { formatDay, usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
+import { BackupSheet } from './backUp/BackupSheet';
+import { CodeSheet } from './backUp/CodeSheet';
+import { useBackupLog, useBackupState, useNotBackedUp } from './BackupContext';
 import { ExportSheet } from './ExportSheet';
-import { RestoreSheet } from './RestoreSheet';
+import { RestoreSheet } from './restore/RestoreSheet';
 
-function describeLastExport(lastExportAt: number | null, { documents }: VaultState): string {
-  if (lastExportAt === null) return t('backup.never');
-  const last = t('backup.last', { date: formatDay(lastExportAt) });
-  const count = documents.filter(({ updatedAt }) => updatedAt > lastExportAt).length;
-  return t(count > 0 ? 'backup.newer' : 'backup.upToDate', { last, count });
+function useCoverageText(): string | undefined {
+  const state = useBackupState();
+  const count = useNotBackedUp().length;
+  if (!state) return undefined;
+  if (!state.saved) return t('backup.never');
+  return t(count > 0 ? 'backup.behind' : 'backup.upToDate', {
+    date: formatDay(state.saved.createdAt),
+    count,
+  });
 }
 
-export function ExportSetting() {
-  const lock = useAppLock();
-  const lastExportAt = usePreferenceState(({ settings }) => settings.lastExportAt);
-  const lastExport = useVaultState((state) => describeLastExport(lastExportAt, state));
+export function BackupSetting() {
+  const description = useCoverageText();
   const [open, setOpen] = useState(false);
-  const start = useAction(async () => setOpen(await lock.confirmOwner('export')));
   return (
     <>
       <SettingLink
-        icon="archive"
-        title={t('backup.exportTitle')}
-        description={lastExport}
-        onPress={start.run}
+        icon="shield-checkmark"
+        title={t('backup.title')}
+        description={description}
+        onPress={() => setOpen(true)}
       />
-      {open && <ExportSheet onClose={() => setOpen(false)} />}
+      {open && <BackupSheet use="own" onClose={() => setOpen(false)} />}
     </>
   );
 }
@@ -40,10 +43,64 @@ export function RestoreSetting() {
       <SettingLink
         icon="download"
         title={t('backup.restoreTitle')}
-        description={t('backup.restoreDescription')}
+        description={t('backup.restore.description')}
         onPress={() => setOpen(true)}
       />
       {open && <RestoreSheet onClose={() => setOpen(false)} />}
+    </>
+  );
+}
+
+export function MoreBackupSetting() {
+  const lock = useAppLock();
+  const log = useBackupLog();
+  const lastExportAt = usePreferenceState(({ settings }) => settings.lastExportAt);
+  const [open, setOpen] = useState<'menu' | 'code' | 'partner' | 'export' | null>(null);
+  const close = () => setOpen(null);
+  const showCode = useAction(async () => {
+    if (!(await lock.confirmOwner('recoveryCode'))) return;
+    await log.code('own');
+    setOpen('code');
+  });
+  const startExport = useAction(async () => (await lock.confirmOwner('export')) && setOpen('export'));
+
+  return (
+    <>
+      <SettingLink
+        icon="archive"
+        title={t('backup.more.title')}
+        description={t('backup.more.description')}
+        onPress={() => setOpen('menu')}
+      />
+      {open === 'menu' && (
+        <Sheet title={t('backup.more.title')} onClose={close}>
+          <SheetAction
+            icon="key"
+            title={t('backup.code.own.title')}
+            description={t('backup.code.description')}
+            onPress={showCode.run}
+          />
+          <SheetAction
+            icon="people"
+            title={t('backup.partner.title')}
+            description={t('backup.partner.description')}
+            onPress={() => setOpen('partner')}
+          />
+          <SheetAction
+            icon="laptop"
+            title={t('backup.export.title')}
+            description={
+              lastExportAt === null
+                ? t('backup.export.description')
+                : t('backup.export.last', { date: formatDay(lastExportAt) })
+            }
+            onPress={startExport.run}
+          />
+        </Sheet>
+      )}
+      {open === 'code' && <CodeSheet use="own" onKept={close} onClose={close} />}
+      {open === 'partner' && <BackupSheet use="partner" onClose={close} />}
+      {open === 'export' && <ExportSheet onClose={close} />}
     </>
   );
 }

@@ -1,6 +1,10 @@
+import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { useEffect, useRef, useState } from 'react';
 import { useAction } from '@/components';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { Job } from '../data/Job';
+
+const AWAKE_TAG = 'backup';
 
 /** Long work with its progress. It is cancelled on request, or when its sheet closes. */
 export function useJob<Args extends unknown[]>(work: (job: Job, ...args: Args) => Promise<void>) {
@@ -12,11 +16,17 @@ export function useJob<Args extends unknown[]>(work: (job: Job, ...args: Args) =
   const { run, busy } = useAction((...args: Args) => {
     current.current = new AbortController();
     const { signal } = current.current;
-    return work({ signal, report: setProgress }, ...args)
+    // A phone that falls asleep stops the work.
+    const awake = bestEffort(activateKeepAwakeAsync(AWAKE_TAG));
+    // In whole percents, so that the sheet is drawn at most a hundred times.
+    return work({ signal, report: (share) => setProgress(Math.round(share * 100) / 100) }, ...args)
       .catch((error: unknown) => {
         if (!signal.aborted) throw error;
       })
-      .finally(() => setProgress(null));
+      .finally(() => {
+        setProgress(null);
+        void bestEffort(awake.then((isOn) => (isOn ? deactivateKeepAwake(AWAKE_TAG) : undefined)));
+      });
   });
 
   return { run, busy, progress, cancel };

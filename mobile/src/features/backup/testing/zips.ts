@@ -5,27 +5,30 @@ import { pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import { sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
 import { loadSkia } from '../../../../../tools/nodeSkia';
-import { packPart } from '../data/packPart';
-import { restoreZip } from '../data/restoreZip';
+import { UNWATCHED } from '../data/Job';
+import { packPart } from '../data/zip/packPart';
+import { restoreZip } from '../data/zip/restoreZip';
 import { planExport } from '../domain/exportPlan';
+import { fileInMemory, readable } from './files';
 
 export const MANIFEST = 'vault-export/part-1.json';
 
 const sha256 = async (bytes) => createHash('sha256').update(bytes).digest('hex');
-const unwatched = { signal: new AbortController().signal, report: () => undefined };
 
-export const restore = (vault, bytes, { job = unwatched, tools = {} } = {}) =>
-  restoreZip(
-    vault,
-    { sha256, loadSkia, ...tools },
-    { name: 'export.zip', size: bytes.length, read: async () => bytes },
-    job,
-  );
+export async function restore(vault, bytes, { job = UNWATCHED, tools = {} } = {}) {
+  const file = readable(bytes, 'export.zip');
+  const restored = await restoreZip(vault, { sha256, loadSkia, ...tools }, { file }, job);
+  return { ...restored, count: restored.changes.length };
+}
 
-export async function exportAll(vault, partBytes?, job = unwatched) {
-  const plan = planExport(vault.store.getState(), Date.now(), partBytes);
+export async function exportAll(vault, partBytes?, job = UNWATCHED) {
+  const plan = await planExport(vault.store.getState(), Date.now(), partBytes);
   const parts = [];
-  for (const index of plan.parts.keys()) parts.push(await packPart(vault, sha256, plan, index, job));
+  for (const index of plan.parts.keys()) {
+    const file = fileInMemory();
+    const missing = await packPart(vault, sha256, { plan, index }, file, job);
+    parts.push({ zip: file.bytes(), missing });
+  }
   return parts;
 }
 
@@ -52,7 +55,12 @@ export async function familyPhone() {
   await vault.preferences.update({ lockEnabled: true, lockPinHash: 'secret-hash' });
   const { collectionId } = await addDocument(vault, 'Lease', {}, pages);
   const { id: folderId } = await vault.createFolder(collectionId, 'IDs');
-  await addDocument(vault, 'Carte d’identité', { folderId }, [pages[1]]);
+  await addDocument(
+    vault,
+    'Carte d’identité',
+    { folderId, note: 'Renew', expiresOn: '2031-05-20', pinned: true },
+    [pages[1]],
+  );
   await addDocument(vault, 'lease', { source: 'import' }, [pages[0]]);
   await vault.createCollection({ name: 'Empty', color: '#FF9500' });
   return { pages, phone, vault };

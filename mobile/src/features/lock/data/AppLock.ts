@@ -10,7 +10,7 @@ import { PinGuard } from './PinGuard';
 export type LockMethod = 'off' | 'pin' | 'device';
 
 /** What the owner is asked to confirm. The prompt names it, so that nobody agrees to it by unlocking. */
-export type Purpose = 'changeLock' | 'export' | 'erase';
+export type Purpose = 'changeLock' | 'export' | 'recoveryCode' | 'partnerBackup' | 'erase';
 
 export type Question = 'unlock' | Purpose;
 

@@ -26,8 +26,9 @@ export interface VaultAdapters {
   now?: () => number;
 }
 
-/** `unavailable`: the key store or the disk did not answer, and opening can be tried again. */
-export type VaultStatus = 'opening' | 'ready' | 'keyGone' | 'unavailable' | 'newerFormat' | 'otherTab';
+/** `unavailable`: the key store or the disk did not answer, and opening can be tried again. `erased`: the same, in mid-erase. */
+export type VaultStatus =
+  'opening' | 'ready' | 'keyGone' | 'unavailable' | 'erased' | 'newerFormat' | 'otherTab';
 
 export type PreferenceState = Pick<VaultContents, 'settings' | 'entitlement'>;
 
@@ -60,6 +61,8 @@ export class VaultStorage {
   readonly now: () => number;
   private readonly mutex = new Mutex();
   private key: AeadKey | null = null;
+  /** From the start of an erase until a new vault is open. */
+  private isErasing = false;
   private opened: VaultWriter | null = null;
 
   constructor(private readonly adapters: VaultAdapters) {
@@ -91,31 +94,34 @@ export class VaultStorage {
       if (!(await this.claim())) closed();
       await this.opened?.close();
       this.adapters.pdfEngine?.stop();
-      const marked = await bestEffort(this.adapters.files.write(ERASING, Uint8Array.of(1)));
+      this.isErasing = true;
+      // A full disk has no room for the mark, and must not stop the erase.
+      await bestEffort(this.adapters.files.write(ERASING, Uint8Array.of(1)));
       this.opened = this.key = null;
       this.store.setState({ ...papersOf(CLOSED), status: 'opening', notice: null });
       this.preferences.setState(preferencesOf(CLOSED));
-      // A full disk has no room for the mark, and must not stop the erase.
-      return this.openNow({ erase: !marked });
+      return this.openNow();
     });
   }
 
-  private async openNow({ erase } = { erase: false }): Promise<VaultStatus> {
+  private async openNow(): Promise<VaultStatus> {
     this.store.setState({ status: 'opening' });
-    const state = await this.load(erase).catch((error: unknown): Pick<VaultState, 'status'> => ({
-      status: hasCode(error, 'newerFormat') ? 'newerFormat' : 'unavailable',
+    const state = await this.load().catch((error: unknown): Pick<VaultState, 'status'> => ({
+      status: hasCode(error, 'newerFormat') ? 'newerFormat' : this.isErasing ? 'erased' : 'unavailable',
     }));
-    if (state.status !== 'ready') this.key = null;
+    if (state.status === 'ready') this.isErasing = false;
+    else this.key = null;
     this.store.setState(state);
     return state.status;
   }
 
-  private async load(erase: boolean): Promise<VaultState | Pick<VaultState, 'status'>> {
+  private async load(): Promise<VaultState | Pick<VaultState, 'status'>> {
     const { files, keys } = this.adapters;
     if (!(await this.claim())) return { status: 'otherTab' };
 
     const names = await files.list('');
-    if (erase || names.includes(ERASING)) {
+    this.isErasing ||= names.includes(ERASING);
+    if (this.isErasing) {
       await keys.remove();
       for (const name of names) if (name !== ERASING) await files.remove(name);
       this.key = await keys.create();

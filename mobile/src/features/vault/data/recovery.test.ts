@@ -143,3 +143,16 @@ test('a vault whose key is gone can be erased to start again', async () => {
   expect(await reopened.eraseEverything()).toBe('ready');
   expect((await phone.disk.list('')).sort()).toEqual(['index', 'settings']);
 });
+
+test('an erase that a full key store interrupts is never called unavailable, and a retry ends it', async () => {
+  jest
+    .spyOn(phone.keys, 'create')
+    .mockRejectedValueOnce(new Error('No space'))
+    .mockRejectedValueOnce(new Error('No space'));
+  phone.disk.capacity = 0;
+  expect([await vault.eraseEverything(), await vault.open(), await vault.open()]).toEqual([
+    'erased',
+    'erased',
+    'ready',
+  ]);
+});

@@ -28,8 +28,8 @@ export interface Backup extends Pick<Filing, 'collections' | 'folders'> {
 export interface RestoreOptions {
   /** Also adds the documents that were deleted from this vault. */
   bringBack?: boolean;
-  /** Awaited before each document, with the share of them that is done. To cancel, throw from it or from `pages`. */
-  between?: (share: number) => Promise<void>;
+  /** Awaited before each document, and after the last, with how many are done. To cancel, throw from it or from `pages`. */
+  between?: (done: number) => Promise<void>;
 }
 
 export interface RestoreReport {
@@ -109,7 +109,7 @@ class Gathering {
 
   private async store({ pages, version = {}, ...details }: BackupDocument, own?: Document): Promise<Arrival> {
     const ownIds = own?.pageIds ?? [];
-    const { pageIds, successors } = await storeBeside(this.pages, this.files, ownIds, pages(this.files));
+    const { pageIds, successors } = await storeBeside(this.storage.writer.files, this.files, ownIds, pages);
     for (const [damaged, whole] of successors) this.report.replaced.set(damaged, whole);
     const mendedIds = ownIds.map((pageId) => successors.get(pageId) ?? pageId);
     const arrived = new Set(pageIds);
@@ -136,10 +136,10 @@ export function restoreBackup(
     const folders = groups.folders.map((folder) => named(folderSchema.parse(folder)));
     const gathering = new Gathering(storage, files, bringBack);
     for (const [position, document] of documents.entries()) {
-      await between?.(position / documents.length);
+      await between?.(position);
       await gathering.consider(document);
     }
-    await between?.(1);
+    await between?.(documents.length);
 
     let changes: RestoreChange[] = [];
     await storage.writer.commit((contents) => {

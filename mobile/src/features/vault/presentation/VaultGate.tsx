@@ -23,6 +23,7 @@ type Failure = Exclude<VaultStatus, 'opening' | 'ready'>;
 const FAILURE_ICONS: Record<Failure, IconName> = {
   keyGone: 'key',
   unavailable: 'lock-closed',
+  erased: 'trash',
   newerFormat: 'arrow-up-circle',
   otherTab: 'browsers',
 };

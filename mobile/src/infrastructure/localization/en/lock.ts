@@ -24,7 +24,9 @@ export const lock = {
   questions: {
     unlock: { title: 'Your vault is locked', action: 'Unlock' },
     changeLock: { title: 'Confirm to change the app lock', action: 'Confirm' },
-    export: { title: 'Confirm to export the vault', action: 'Confirm' },
+    export: { title: 'Confirm to export PDFs', action: 'Confirm' },
+    recoveryCode: { title: 'Confirm to see the code', action: 'Confirm' },
+    partnerBackup: { title: 'Confirm to add collections to your partner’s backup', action: 'Confirm' },
     erase: { title: 'Confirm to delete all data', action: 'Delete all data' },
   },
   enterPin: 'Enter your app PIN to go on.',

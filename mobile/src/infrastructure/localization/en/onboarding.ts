@@ -1,7 +1,7 @@
 export const onboarding = {
   vault: {
     title: 'One vault for the family',
-    text: 'Scan papers into clean PDFs. They live on this phone only, encrypted. An export is your backup, so make one now and then.',
+    text: 'Scan papers into clean PDFs. They live on this phone only, encrypted.',
   },
   sharing: {
     title: 'Share without uploading',

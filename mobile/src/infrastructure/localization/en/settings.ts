@@ -33,7 +33,7 @@ export const settings = {
     description: 'Every document, link and friend on this phone',
     question: 'Delete all data?',
     warning:
-      'This revokes every link, then deletes every document and the key that opens them. Only an export that you made before can bring documents back.',
+      'This revokes every link, then deletes every document and the key that opens them. It also resets Premium, the relay address and all other settings, and forgets the recovery code. Only a backup with its code, or an export, can bring documents back.',
     confirm: 'Delete all',
   },
   promise: 'No account and no analytics. Your documents stay on this phone.',

@@ -54,7 +54,7 @@ export const vault = {
     edit: 'Edit pages',
     share: 'Share',
     cannotOpen: 'The PDF could not be opened',
-    repair: 'To repair it, restore an export that holds it, in Settings.',
+    repair: 'To repair it, restore a backup that holds it, in Settings.',
     print: 'Print',
     move: 'Move',
     moveTitle: { one: 'Move document', other: 'Move %{count} documents' },
@@ -78,11 +78,15 @@ export const vault = {
   opening: {
     keyGone: {
       title: 'This vault’s key is missing',
-      text: 'Your documents are encrypted with a key that never leaves the phone it was made on, and this phone does not have it. That can happen after moving to a new phone. Start a new vault, then restore your export.',
+      text: 'Your documents are encrypted with a key that never leaves the phone it was made on, and this phone does not have it. That can happen after moving to a new phone. Start a new vault, then restore your backup.',
     },
     unavailable: {
       title: 'The vault could not be opened',
       text: 'The phone’s storage or key store did not answer. Your documents are still there. Unlock the phone and try again, or restart it.',
+    },
+    erased: {
+      title: 'A new vault could not be started',
+      text: 'Deleting all data has begun and cannot be undone, but the phone’s storage or key store failed before the end. Free some space, then try again.',
     },
     newerFormat: {
       title: 'Update the app',

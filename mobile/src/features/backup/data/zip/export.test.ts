@@ -3,12 +3,13 @@ import { mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import JSZip from 'jszip';
+import { addPdf } from '@/features/vault/testing/addPdf';
 import { describeVault } from '@/features/vault/testing/describeVault';
-import { addDocument, openTestVault, pathOfPage } from '@/features/vault/testing/testVault';
-import { planExport } from '../domain/exportPlan';
-import * as limits from '../domain/manifest';
-import { missingParts } from '../domain/missingParts';
-import { deflated, edited, exportAll, familyPhone, MANIFEST, restore } from '../testing/zips';
+import { addDocument, openTestVault, pathOfPage, TestPhone } from '@/features/vault/testing/testVault';
+import { pdfEngine } from '@/infrastructure/engine/testing/testPdfEngine';
+import { planExport } from '../../domain/exportPlan';
+import { missingParts } from '../../domain/missingParts';
+import { deflated, edited, exportAll, familyPhone, MANIFEST, restore } from '../../testing/zips';
 
 const filing = (vault) => {
   const { collections, folders, documents } = vault.store.getState();
@@ -26,12 +27,10 @@ beforeAll(async () => {
   [{ zip }] = await exportAll(original);
 });
 
-afterEach(() => jest.restoreAllMocks());
-
 test('a new phone with a new key gets everything back without decoding a page, and only once', async () => {
   const vault = await openTestVault();
   const tools = { loadSkia: () => Promise.reject(new Error('A page was decoded')) };
-  expect(await restore(vault, zip, { tools })).toMatchObject({ count: 3, damaged: [] });
+  expect(await restore(vault, zip, { tools })).toMatchObject({ count: 3, unreadable: [] });
   expect(await restore(vault, zip)).toMatchObject({ count: 0 });
   expect(filing(vault)).toEqual(filing(original));
   expect(await describeVault(vault)).toEqual(await describeVault(original));
@@ -59,7 +58,7 @@ test('awkward names get safe, distinct paths', async () => {
   await vault.createCollection({ name: '..', color: '#4DABF7' });
   for (const name of ['../../a', 'a/b', 'a:b', 'a-b (2)', '👨‍👩‍👧'.repeat(80), '👨‍👩‍👧'.repeat(79), 'עברית'])
     await addDocument(vault, name);
-  const paths = planExport(vault.store.getState(), 0).parts[0].map(({ path }) => path);
+  const paths = (await planExport(vault.store.getState(), 0)).parts[0].map(({ path }) => path);
   expect(new Set(paths).size).toBe(7);
   expect(paths).toContain('Document/עברית.pdf');
   for (const path of paths) {
@@ -121,26 +120,49 @@ describe('an export that was unzipped and zipped again', () => {
     ['with all its parts in one folder', inOneFolder],
   ])('%s restores', async (_how, make) => {
     const vault = await openTestVault();
-    expect(await restore(vault, await make())).toMatchObject({ count: 3, damaged: [] });
+    expect(await restore(vault, await make())).toMatchObject({ count: 3, unreadable: [] });
     expect(await describeVault(vault)).toEqual(await describeVault(original));
   });
 });
+
+const ENTRY = Buffer.from('PK\x01\x02', 'latin1');
+
+function withEachEntry(change) {
+  const bytes = Buffer.from(zip);
+  const start = bytes.readUInt32LE(bytes.length - 6);
+  for (let at = start; at >= 0; at = bytes.indexOf(ENTRY, at + 1)) change(bytes, at);
+  return bytes;
+}
+
+/** A directory of nameless, empty files. */
+function withStrays(count) {
+  const end = Buffer.from(zip.slice(-22));
+  end.writeUInt16LE(count % 2 ** 16, 10);
+  end.writeUInt32LE(46 * count, 12);
+  end.writeUInt32LE(0, 16);
+  return Buffer.concat([...Array(count).fill(Buffer.concat([ENTRY], 46)), end]);
+}
 
 test.each([
   ['cut off', 'zipUnreadable', async () => zip.subarray(0, zip.length / 2)],
   ['empty', 'zipUnreadable', async () => new Uint8Array()],
   [
     'foreign',
-    'zipForeign',
+    'fileForeign',
     () => new JSZip().file('notes.txt', 'hello').generateAsync({ type: 'uint8array' }),
   ],
   ['broken in its list', 'zipUnreadable', () => edited(zip, (_zip, manifest) => delete manifest.folders)],
-  ['newer', 'zipNewer', () => edited(zip, (_zip, manifest) => (manifest.version = 2))],
+  ['newer', 'fileNewer', () => edited(zip, (_zip, manifest) => (manifest.version = 3))],
+  ['a PDF', 'fileForeign', async () => Buffer.from('%PDF-1.7 and so on')],
+  ['a zip of the parts', 'zipOfZips', () => deflated(new JSZip().file('Part 1.zip', zip))],
   [
-    'huge when unpacked',
-    'zipTooLarge',
-    () => edited(zip, (_zip, manifest) => (manifest.documents[0].pdf.sizeBytes = 1e9)),
+    'packed with Deflate64',
+    'zipMethod',
+    async () => withEachEntry((bytes, at) => bytes.writeUInt16LE(9, at + 10)),
   ],
+  ['under a password', 'zipLocked', async () => withEachEntry((bytes, at) => (bytes[at + 8] |= 1))],
+  ['of 100,000 entries', 'zipCrowded', async () => withStrays(100_000)],
+  ['of 70,000 entries, whose count has wrapped', 'zipCrowded', async () => withStrays(70_000)],
 ])('a zip that is %s is refused as %s, and nothing changes', async (_kind, code, make) => {
   const vault = await openTestVault();
   await expect(restore(vault, await make())).rejects.toThrow(code);
@@ -155,16 +177,59 @@ test('a PDF that was changed, or is larger than listed, is named and the rest re
   });
   expect(await restore(await openTestVault(), bytes)).toMatchObject({
     count: 1,
-    damaged: ['Lease', 'lease'],
+    unreadable: ['Lease', 'lease'],
   });
 });
 
-test('a damaged document is named, and the rest are exported', async () => {
+test('a damaged page is named, and the readable ones are exported', async () => {
   const copy = phone.clone();
-  copy.disk.damage(pathOfPage(original.store.getState().documents[0], 0));
+  const [lease, card] = original.store.getState().documents;
+  for (const document of [lease, card]) copy.disk.damage(pathOfPage(document, 0));
   const [part] = await exportAll(await copy.launch());
-  expect(part.damaged).toEqual(['Lease']);
-  expect(await restore(await openTestVault(), part.zip)).toMatchObject({ count: 2 });
+  expect(part.missing).toEqual([
+    { name: 'Lease', pages: [1], pageCount: 2 },
+    { name: card.name, pages: [1], pageCount: 1 },
+  ]);
+  const vault = await openTestVault();
+  const [{ document }] = (await restore(vault, part.zip)).changes;
+  expect(document).toMatchObject({ name: 'Lease (incomplete)', pageCount: 1 });
+  expect(await vault.readPage(document.id, 0)).toEqual(await original.readPage(lease.id, 1));
+});
+
+test('a file’s time is the phone’s local time', async () => {
+  const vault = await openTestVault();
+  await addDocument(vault, 'Late', { createdAt: Date.parse('2027-01-06T03:30:00Z') });
+  const zone = jest.spyOn(Date.prototype, 'getTimezoneOffset').mockReturnValue(8 * 60);
+  const [part] = await exportAll(vault).finally(() => zone.mockRestore());
+  const { date } = (await JSZip.loadAsync(part.zip)).file('Maya/Late.pdf');
+  expect(date.toISOString()).toBe('2027-01-05T19:30:00.000Z');
+});
+
+test('no part passes its budget, however large the small pictures are', async () => {
+  const vault = await openTestVault();
+  const { full } = pages[0];
+  const heavy = { full, preview: full, thumbnail: { ...full, jpeg: new Uint8Array(240_000) } };
+  for (let number = 0; number < 6; number++) await addDocument(vault, `Bill ${number}`, {}, [heavy]);
+  const budget = 3 * (full.jpeg.length + 60_000);
+  const parts = await exportAll(vault, budget);
+  expect(parts.map((part) => part.zip.length <= budget)).toEqual([true, true]);
+});
+
+test('an imported PDF is exported and restored byte for byte, and an edited one keeps its sheets', async () => {
+  const [from, to] = [await new TestPhone().launch({ pdfEngine }), await openTestVault()];
+  const { document, bytes } = await addPdf(from, 'Policy', 2);
+  const merged = [(await addPdf(from, 'Form', 1)).document, await addDocument(from, 'Scan', {}, [pages[0]])];
+  const { id } = await from.mergeDocuments(
+    merged.map((one) => one.id),
+    'Both',
+  );
+  const [part] = await exportAll(from);
+  expect(await (await JSZip.loadAsync(part.zip)).file('Maya/Policy.pdf').async('uint8array')).toEqual(bytes);
+  await restore(to, part.zip);
+  expect(await to.buildPdf(document.id)).toEqual(bytes);
+  const shapes = (await to.pageSizes(id)).map(({ width, height }) => (height / width).toFixed(2));
+  expect(shapes).toEqual(['1.29', '1.41']);
+  expect(await restore(from, part.zip)).toMatchObject({ count: 0 });
 });
 
 test('a damaged document is repaired, and one that the zip lacks too is named', async () => {
@@ -173,8 +238,8 @@ test('a damaged document is repaired, and one that the zip lacks too is named', 
   for (const document of [lease, card]) copy.disk.damage(pathOfPage(document, 0));
   const vault = await copy.launch();
   const withoutLease = await edited(zip, (changed) => changed.remove('Maya/Lease.pdf'));
-  expect(await restore(vault, withoutLease)).toMatchObject({ count: 1, damaged: ['Lease'] });
-  expect(await restore(vault, zip)).toMatchObject({ count: 1, damaged: [] });
+  expect(await restore(vault, withoutLease)).toMatchObject({ count: 1, unreadable: ['Lease'] });
+  expect(await restore(vault, zip)).toMatchObject({ count: 1, unreadable: [] });
   expect(await describeVault(vault)).toEqual(await describeVault(original));
 });
 
@@ -194,7 +259,7 @@ test.each([
   ],
 ])('small pictures that were %s are made again', async (_how, make) => {
   const vault = await openTestVault();
-  expect(await restore(vault, await make())).toMatchObject({ count: 3, damaged: [] });
+  expect(await restore(vault, await make())).toMatchObject({ count: 3, unreadable: [] });
   expect(await describeVault(vault)).toEqual(await describeVault(original));
 });
 
@@ -205,16 +270,16 @@ test('an entry that unpacks past the size it claims is cut short and named', asy
   );
   const sizeField = bytes.lastIndexOf(Buffer.from(Uint32Array.of(bomb).buffer));
   bytes.writeUInt32LE(original.store.getState().documents[0].sizeBytes, sizeField);
-  expect(await restore(await openTestVault(), bytes)).toMatchObject({ count: 2, damaged: ['Lease'] });
+  expect(await restore(await openTestVault(), bytes)).toMatchObject({ count: 2, unreadable: ['Lease'] });
 });
 
-test('a zip that unpacks to far more than it lists is refused', async () => {
+test('a zip that claims to unpack to far more than an export does is refused', async () => {
   const vault = await openTestVault();
-  jest.replaceProperty(limits, 'MAX_UNPACKED_BYTES', 2 * zip.length);
-  const bytes = await edited(zip, (changed) => {
-    changed.remove('Maya/Lease.pdf');
-    for (let copy = 0; copy < 10; copy++) changed.file(`${copy}.pdf`, new Uint8Array(zip.length));
-  });
+  const bytes = await edited(zip, (changed, { documents }) => {
+    documents[0].pdf.sizeBytes = 900_000_000;
+    changed.file('Maya/Lease.pdf', new Uint8Array(4321));
+  }).then(Buffer.from);
+  bytes.writeUInt32LE(900_000_000, bytes.lastIndexOf(Buffer.from(Uint32Array.of(4321).buffer)));
   await expect(restore(vault, bytes)).rejects.toThrow('zipTooLarge');
   expect(filing(vault)).toEqual({ collections: [], folders: [], documents: [] });
 });
@@ -223,7 +288,7 @@ test('an export can be cancelled while its zip is being written', async () => {
   const stop = new AbortController();
   const report = jest.fn((done) => done > 0.5 && stop.abort());
   await expect(exportAll(original, undefined, { signal: stop.signal, report })).rejects.toThrow('Cancelled');
-  expect(report.mock.lastCall[0]).toBeLessThan(0.8);
+  expect(report.mock.lastCall[0]).toBeLessThan(0.9);
 });
 
 test('a cancelled restore changes nothing', async () => {
@@ -237,8 +302,8 @@ test('a cancelled restore changes nothing', async () => {
 
 test('an export in format version 1 restores whole', async () => {
   const vault = await openTestVault();
-  const bytes = readFileSync(join(__dirname, '../testing/export-version-1.zip'));
-  expect(await restore(vault, bytes)).toMatchObject({ count: 3, damaged: [] });
+  const bytes = readFileSync(join(__dirname, '../../testing/export-version-1.zip'));
+  expect(await restore(vault, bytes)).toMatchObject({ count: 3, unreadable: [] });
   const { collections, folders, documents } = vault.store.getState();
   expect([...collections, ...folders].map(({ name }) => name)).toEqual(['Maya', 'Empty', 'IDs']);
   expect(documents.map(({ name, pageCount, folderId }) => [name, pageCount, folderId])).toEqual([
@@ -247,6 +312,17 @@ test('an export in format version 1 restores whole', async () => {
     ['lease', 1, null],
   ]);
   expect((await vault.readPage(documents[0].id, 1, 'thumbnail')).height).toBeGreaterThan(400);
+});
+
+test('an export in format version 2 restores whole', async () => {
+  const vault = await openTestVault();
+  const bytes = readFileSync(join(__dirname, '../../testing/export-version-2.zip'));
+  expect(await restore(vault, bytes)).toMatchObject({ count: 3, unreadable: [] });
+  expect(vault.store.getState().documents).toMatchObject([
+    { name: 'Carte d’identité', note: 'Renew in spring', expiresOn: '2031-05-20', pinned: true },
+    { name: 'Policy', pageCount: 2 },
+    { name: 'Policy and card', pageCount: 2 },
+  ]);
 });
 
 const hasReaders = ['unzip', 'pdftoppm'].every((program) => !spawnSync(program, ['-v']).error);

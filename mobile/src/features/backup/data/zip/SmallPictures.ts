@@ -1,8 +1,8 @@
 import { concatBytes } from '@noble/hashes/utils.js';
-import type { Document, Vault } from '@/features/vault';
+import type { Vault } from '@/features/vault';
 import { ignoreCode } from '@/infrastructure/errors/ignoreCode';
 import type { PageImages, Picture } from '@/infrastructure/imaging/types';
-import type { ListedDocument, Slice } from '../domain/manifest';
+import type { ListedDocument, Slice } from '../../domain/manifest';
 
 type PageSlices = ListedDocument['smallPictures'][number];
 
@@ -14,16 +14,19 @@ export class SmallPictures {
   private readonly jpegs: Uint8Array[] = [];
   private length = 0;
 
-  async add(vault: Vault, { id, pageCount }: Document): Promise<PageSlices[]> {
-    const pages: PageSlices[] = [];
-    for (let index = 0; index < pageCount; index++) {
-      const read = await Promise.all([
-        vault.readPage(id, index, 'preview'),
-        vault.readPage(id, index, 'thumbnail'),
-      ]).catch(ignoreCode('documentDamaged'));
-      pages.push(read && { preview: this.append(read[0]), thumbnail: this.append(read[1]) });
-    }
-    return pages;
+  constructor(
+    private readonly vault: Vault,
+    private readonly mostBytes: number,
+  ) {}
+
+  /** Null when they are damaged, or there is no room for them. */
+  async add(pageId: string): Promise<PageSlices> {
+    const { pages } = this.vault;
+    const read = await Promise.all([pages.read(pageId, 'preview'), pages.read(pageId, 'thumbnail')]).catch(
+      ignoreCode('documentDamaged'),
+    );
+    if (!read || this.length + read[0].jpeg.length + read[1].jpeg.length > this.mostBytes) return null;
+    return { preview: this.append(read[0]), thumbnail: this.append(read[1]) };
   }
 
   toFile(): Uint8Array {
@@ -39,7 +42,7 @@ export class SmallPictures {
 }
 
 /** Null when the file does not hold them. */
-export function smallPicturesIn(file?: Uint8Array, page?: PageSlices): Omit<PageImages, 'full'> | null {
+export function smallPicturesIn(file: Uint8Array | null, page?: PageSlices): Omit<PageImages, 'full'> | null {
   const cut = ({ start, end, ...size }: Slice) =>
     file &&
     start < end &&
