@@ -1,8 +1,9 @@
 import type { Cryptography } from '@pdf-scanner-vault/protocol';
-import type { Vault } from '@/features/vault';
+import type { Document, Vault } from '@/features/vault';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { revisionMark } from '../domain/coverage';
 import { LockedBackup } from './backupFile/header';
+import type { OpenBackup } from './backupFile/OpenBackup';
 import { restoreBackupFile } from './backupFile/restoreBackupFile';
 import type { BackupLog } from './BackupLog';
 import type { ReadableFile } from './files';
@@ -17,6 +18,16 @@ interface RestoreTools extends ZipTools {
   askCode: (locked: LockedBackup) => Promise<string>;
 }
 
+/** A sound backup of everything is also the backup of a vault that holds nothing else, as on a new phone. */
+function asBackupOf(documents: Document[], { contents, entries, flaw }: OpenBackup) {
+  const held = new Map(
+    entries.flatMap(({ details }) => (details.incomplete ? [] : [[details.id, details.updatedAt]])),
+  );
+  if (flaw || !contents?.wholeVault || documents.some(({ id, updatedAt }) => held.get(id) !== updatedAt))
+    return undefined;
+  return { createdAt: contents.createdAt, marks: documents.map(revisionMark) };
+}
+
 /** Restores a backup or an export, whichever the file is. */
 export async function restoreFile(
   vault: Vault,
@@ -28,17 +39,12 @@ export async function restoreFile(
   if (!locked) return restoreZip(vault, zipTools, { file, bringBack }, job);
 
   const code = (await log.knownCodes()).find((known) => locked.opensWith(known)) ?? (await askCode(locked));
-  const wasEmpty = vault.store.getState().documents.length === 0;
-  const { contents, ...restored } = await restoreBackupFile(
+  const { backup, ...restored } = await restoreBackupFile(
     vault,
     cryptography,
     { locked, code, bringBack },
     job,
   );
-  const marks = restored.changes.map(({ document }) => revisionMark(document));
-  const isItsBackup = wasEmpty && contents?.wholeVault && !restored.flaw;
-  await bestEffort(
-    log.noteRestored(code, isItsBackup ? { createdAt: contents.createdAt, marks } : undefined),
-  );
+  await bestEffort(log.noteRestored(code, asBackupOf(vault.store.getState().documents, backup)));
   return restored;
 }

@@ -3,8 +3,8 @@ export const backup = {
   never: 'No backup yet',
   upToDate: 'Every document is in the backup of %{date}',
   behind: {
-    one: '1 document is new or changed since the backup of %{date}',
-    other: '%{count} documents are new or changed since the backup of %{date}',
+    one: '1 document is newer than the backup of %{date}, or not in it',
+    other: '%{count} documents are newer than the backup of %{date}, or not in it',
   },
   reminder: {
     one: '1 document is not backed up. A backup brings it back if this phone is lost.',
@@ -34,13 +34,13 @@ export const backup = {
   },
   otherVersion: '%{name} (other version)',
   incomplete: '%{name} (incomplete)',
-  more: { title: 'More backup options', description: 'Recovery code, a partner’s copy, export PDFs' },
+  more: { title: 'More backup options', description: 'Recovery code, partner, export PDFs' },
   code: {
     description: 'See, copy or print it',
     own: {
       title: 'Recovery code',
       about:
-        'This code opens your backups on a new phone. No one can replace it, so keep it away from this phone: on paper, or in a password manager.',
+        'This code opens your backups on a new phone. No one can recover it for you, so keep it away from this phone: on paper, or in a password manager.',
     },
     partner: {
       title: 'Partner’s code',

@@ -1,6 +1,6 @@
 import type { Cryptography } from '@pdf-scanner-vault/protocol';
 import { sourcePageId, type NewFiles, type Vault } from '@/features/vault';
-import type { Contents, Entry } from '../../domain/backupFormat';
+import type { Entry } from '../../domain/backupFormat';
 import { checkpointFor, stage, type Job } from '../Job';
 import type { Restored } from '../Restored';
 import type { LockedBackup } from './header';
@@ -15,7 +15,7 @@ export async function restoreBackupFile(
   cryptography: Cryptography,
   { locked, code, bringBack }: { locked: LockedBackup; code: string; bringBack?: boolean },
   job: Job,
-): Promise<Restored & { contents: Contents | null }> {
+): Promise<Restored & { backup: OpenBackup }> {
   const checkpoint = checkpointFor(job);
   const backup = await OpenBackup.open(locked, code, cryptography, stage(checkpoint, 0, OPENING));
   const reading = stage(checkpoint, OPENING, 1);
@@ -33,7 +33,7 @@ export async function restoreBackupFile(
     }
   }
 
-  const { entries, lost, contents } = backup;
+  const { entries, lost } = backup;
   const documents = entries.map((entry) => ({
     ...entry.details,
     pages: (files: NewFiles) => pagesOf(entry, files),
@@ -48,5 +48,5 @@ export async function restoreBackupFile(
 
   const present = new Set(vault.store.getState().documents.map(({ id }) => id));
   const unreadable = [...report.unreadable, ...lost.flatMap(({ id, name }) => (present.has(id) ? [] : name))];
-  return { ...report, unreadable, flaw: backup.flaw, parts: [], contents };
+  return { ...report, unreadable, flaw: backup.flaw, parts: [], backup };
 }

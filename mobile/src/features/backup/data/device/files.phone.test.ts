@@ -25,7 +25,8 @@ test('a backup goes through file handles and the native cipher, out and in again
 
   const inbox = new Directory(Paths.document, 'Inbox');
   inbox.create();
-  const { uri } = new File(inbox, 'Saved');
+  const uri = Platform.OS === 'ios' ? new File(inbox, 'Saved').uri : 'content://downloads/Saved';
+  if (Platform.OS === 'android') new Directory('content://downloads').create({ intermediates: true });
   new File(uri).write(await new File(shareAsync.mock.lastCall[0]).bytes());
   outgoing.remove();
   getDocumentAsync.mockResolvedValue({ assets: [{ name: 'Saved', uri }] });
