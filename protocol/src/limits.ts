@@ -63,7 +63,9 @@ export const MAX_LINKS = 200;
 export const MAX_CONTACTS = 200;
 export const MAX_OFFERS = 100;
 export const MAX_ACTIVITY_ENTRIES = 100;
-/** In UTF-16 units, for names and other text from the other side. Longer text is cut. */
+/** In UTF-16 units, for people's names and other text from the other side. Longer text is cut. */
 export const MAX_TEXT_LENGTH = 160;
+/** The same for a document's name. It holds 80 of the longest emoji. */
+export const MAX_NAME_LENGTH = 2560;
 /** In UTF-16 units, for a link's label and watermark, which stay on the phone. It holds 60 of the longest emoji. */
 export const MAX_LABEL_LENGTH = 2000;

@@ -1,6 +1,6 @@
 import * as z from 'zod/mini';
 import { MAX_OFFERS, MAX_PAGES, MAX_PAGES_SHOWN, MAX_SHARED_DOCUMENTS, MAX_WRONG_PINS } from '../limits';
-import { count, key, listOf, reasonAmong, text, wholeNumber } from '../wire/fields';
+import { count, documentName, key, listOf, reasonAmong, text, wholeNumber } from '../wire/fields';
 import { jsonDecoder } from '../wire/jsonDecoder';
 
 const MAX_PAGE_SIDE = 65_535;
@@ -9,7 +9,7 @@ const position = wholeNumber(0, MAX_PAGES - 1);
 const positions = listOf(position, MAX_PAGES_SHOWN + 1);
 const side = wholeNumber(1, MAX_PAGE_SIDE);
 const triesLeft = wholeNumber(0, MAX_WRONG_PINS);
-const documents = listOf(z.object({ name: text, pageCount: count }), MAX_SHARED_DOCUMENTS);
+const documents = listOf(z.object({ name: documentName, pageCount: count }), MAX_SHARED_DOCUMENTS);
 
 /** Each list is in order of priority. */
 const wish = z.object({
@@ -86,19 +86,19 @@ const ownerMessage = z.discriminatedUnion('type', [
   z.object({ type: z.literal('status'), reason: reasonAmong(DISMISSALS, 'ended') }),
   z.object({
     type: z.literal('manifest'),
-    name: text,
+    name: documentName,
     pages: listOf(z.object({ width: side, height: side }), MAX_PAGES),
     documents: z.optional(documents),
     edition: z.optional(text),
   }),
   /** The link ends sooner than its token says, which was made by a wrong clock. */
   z.object({ type: z.literal('expiry'), inMs: count }),
-  z.object({ type: z.literal('renamed'), name: text, documents }),
+  z.object({ type: z.literal('renamed'), name: documentName, documents }),
   z.object({ type: z.literal('page_failed'), position }),
   z.object({ type: z.literal('pong') }),
   z.object({
     type: z.literal('offers'),
-    documents: listOf(z.object({ id: text, name: text, pageCount: count }), MAX_OFFERS),
+    documents: listOf(z.object({ id: text, name: documentName, pageCount: count }), MAX_OFFERS),
     displayName: z.optional(text),
   }),
   pair,

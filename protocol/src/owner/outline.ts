@@ -2,7 +2,7 @@ import { sha256 } from '@noble/hashes/sha2.js';
 import { utf8ToBytes } from '@noble/hashes/utils.js';
 import { toBase64Url } from '../bytes';
 import type { Titles } from '../document';
-import { clipText } from '../wire/fields';
+import { clipName, clipText } from '../wire/fields';
 import type { DocumentFinder } from './adapters';
 import { documentIdsOf, fingerprintOf, type SharedPage } from './sharedContent';
 
@@ -19,11 +19,13 @@ export const editionOf = (pages: SharedPage[]): string =>
   toBase64Url(sha256(utf8ToBytes(fingerprintOf(pages))).subarray(0, EDITION_BYTES));
 
 export function titlesOf(pages: SharedPage[], finder: DocumentFinder): Titles {
-  const documents = documentIdsOf(pages).map((id) => ({
-    name: clipText(finder.find(id)?.name ?? ''),
+  const ids = documentIdsOf(pages);
+  const documents = ids.map((id) => ({
+    name: clipName(finder.find(id)?.name ?? '', ids.length),
     pageCount: pages.filter(({ documentId }) => documentId === id).length,
   }));
-  return { name: clipText(documents.map(({ name }) => name).join(' · ')), documents };
+  const title = documents.map(({ name }) => name).join(' · ');
+  return { name: ids.length > 1 ? clipText(title) : title, documents };
 }
 
 /** By position. */

@@ -2,14 +2,24 @@ import fc from 'fast-check';
 import { answerHandshake, startHandshake } from '../channel/handshake';
 import { decodeOwnerMessage, decodeViewerMessage } from '../channel/messages';
 import { decodePlaintext, encodeChunk, encodeMessage } from '../channel/plaintext';
-import { MAX_PAGE_BYTES, MAX_PHONE_FRAME_BYTES, MAX_OFFERS, MAX_TEXT_LENGTH } from '../limits';
+import {
+  MAX_PAGE_BYTES,
+  MAX_PHONE_FRAME_BYTES,
+  MAX_NAME_LENGTH,
+  MAX_OFFERS,
+  MAX_SHARED_DOCUMENTS,
+  MAX_SHARED_PAGES,
+} from '../limits';
 import { formatConnectCode, parseConnectCode } from '../link/connectCode';
 import { normalizePin } from '../link/digits';
 import { createLinkKeys } from '../link/linkKeys';
 import { parseLink } from '../link/linkUrl';
 import { headOf, readHead } from '../link/token';
+import { titlesOf } from '../owner/outline';
+import { pagesWithIds } from '../owner/sharedContent';
 import { seededCryptography } from '../testing/adapters';
 import { encodeDataFrame, payloadOfDataFrame, viewerOfDataFrame } from './dataFrame';
+import { clipName, clipText } from './fields';
 import { decodePhoneToRelay, decodeRelayToPhone } from './phoneFrames';
 import { decodeRelayToViewer, decodeViewerToRelay } from './viewerFrames';
 
@@ -71,20 +81,40 @@ test('a reason from a later version is read as a safe one', () => {
   });
 });
 
-test('text from the other side is one bounded line', () => {
-  const name = `a\nb${'😀'.repeat(500)}`;
-  expect(decodeOwnerMessage(JSON.stringify({ type: 'manifest', name, pages: [] })).name).toBe(
-    `a b${'😀'.repeat(78)}`,
+test('text from the other side is one bounded line, which shows where it was cut', () => {
+  const displayName = `a\nbc${'😀'.repeat(500)}`;
+  expect(decodeOwnerMessage(JSON.stringify({ type: 'offers', documents: [], displayName })).displayName).toBe(
+    `a bc${'😀'.repeat(77)}…`,
   );
 });
 
-test('the longest list of offers fits a frame', () => {
-  const documents = Array(MAX_OFFERS).fill({
-    id: 'f'.repeat(64),
-    name: '文'.repeat(MAX_TEXT_LENGTH),
-    pageCount: 50,
+describe('a document’s name', () => {
+  const titles = (count, name) =>
+    titlesOf(Array.from({ length: count }, (_, id) => pagesWithIds(String(id), ['page'])).flat(), {
+      find: () => ({ name }),
+    });
+  const expectToFit = (message) =>
+    expect(encodeMessage(message).length + 20).toBeLessThan(MAX_PHONE_FRAME_BYTES);
+  const longest = '文'.repeat(MAX_NAME_LENGTH);
+
+  test.each([
+    [1, '👨‍👩‍👧‍👦'.repeat(80)],
+    [MAX_SHARED_DOCUMENTS, 'क्षि'.repeat(80)],
+  ])('arrives whole, as one of %i', (count, name) => {
+    const sent = { type: 'renamed', ...titles(count, name) };
+    expect(decodeOwnerMessage(JSON.stringify(sent))).toEqual(sent);
+    expect(sent.documents[0].name).toBe(name);
   });
-  expect(encodeMessage({ type: 'offers', documents }).length + 20).toBeLessThan(MAX_PHONE_FRAME_BYTES);
+
+  test.each([1, 4, MAX_SHARED_DOCUMENTS])('leaves room in a frame for a manifest of %i', (count) => {
+    const pages = Array(MAX_SHARED_PAGES).fill({ width: 65_535, height: 65_535 });
+    expectToFit({ type: 'manifest', ...titles(count, longest), pages, edition: 'f'.repeat(12) });
+  });
+
+  test.each([4, 60, MAX_OFFERS])('leaves room in a frame for %i offers', (count) => {
+    const offer = { id: 'f'.repeat(64), name: clipName(longest, count), pageCount: 500 };
+    expectToFit({ type: 'offers', documents: Array(count).fill(offer), displayName: clipText(longest) });
+  });
 });
 
 describe('a plaintext', () => {
