@@ -10,4 +10,4 @@ export const viewOf = (bytes: Uint8Array) => new DataView(bytes.buffer, bytes.by
 /** Matches exactly the texts that `toBase64Url` makes of 32 bytes. */
 export const KEY_PATTERN = /^[\w-]{42}[AEIMQUYcgkosw048]$/;
 
-export const randomId = (cryptography: Cryptography) => bytesToHex(cryptography.randomBytes(16));
+export const randomId = (cryptography: Cryptography) => bytesToHex(cryptography.randomBytes(12));

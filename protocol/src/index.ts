@@ -1,3 +1,5 @@
+export { bestEffort, ignoredErrors } from './bestEffort';
+export { randomId } from './bytes';
 export * from './client/RelayClient';
 export * from './client/SocketRelayClient';
 export { Alarm, systemClock, type Cancel, type Clock } from './clock';

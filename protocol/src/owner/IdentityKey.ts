@@ -1,6 +1,7 @@
 import { hmac } from '@noble/hashes/hmac.js';
 import { sha256 } from '@noble/hashes/sha2.js';
 import { utf8ToBytes } from '@noble/hashes/utils.js';
+import { bestEffort } from '../bestEffort';
 import { fromBase64Url, randomId, toBase64Url } from '../bytes';
 import { KEY_BYTES } from '../crypto/cryptography';
 import { keyPairOf, sharedSecret } from '../crypto/curve';
@@ -49,7 +50,7 @@ export class IdentityKey {
   async erase(): Promise<void> {
     const { record, saving } = this;
     this.record = this.saving = undefined;
-    await Promise.allSettled([saving]);
+    if (saving) await bestEffort(saving);
     if (record) await this.options.store.remove(record.id);
   }
 

@@ -1,3 +1,4 @@
+import { bestEffort } from '../bestEffort';
 import type { Clock } from '../clock';
 import { normalizePin } from '../link/digits';
 import type { Audience, Guest } from './Audience';
@@ -161,9 +162,6 @@ export class PinGate {
   }
 
   private write(change: (link: StoredShareLink) => StoredShareLink): Promise<boolean> {
-    return this.settings.keeper.commit(change).then(
-      () => true,
-      () => false,
-    );
+    return bestEffort(this.settings.keeper.commit(change));
   }
 }

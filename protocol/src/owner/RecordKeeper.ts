@@ -1,4 +1,5 @@
 import { Mutex } from 'async-mutex';
+import { bestEffort } from '../bestEffort';
 import { Alarm } from '../clock';
 import type { HostOptions, LinkStore } from './adapters';
 import type { StoredLink } from './storedLink';
@@ -49,10 +50,11 @@ export class RecordKeeper<Stored extends StoredLink> {
   note(change: Change<Stored>): void {
     if (!this.apply(change) || this.isSaveQueued) return;
     this.isSaveQueued = true;
-    this.inTurn(() => {
+    const written = this.inTurn(() => {
       this.isSaveQueued = false;
       return this.write(this.record);
-    }).catch(() => undefined);
+    });
+    void bestEffort(written);
   }
 
   /** For taking access away. It holds at once, and if it cannot be written the stored record goes instead. */

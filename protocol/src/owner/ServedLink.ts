@@ -1,3 +1,4 @@
+import { bestEffort } from '../bestEffort';
 import type { RelayClient, SessionStatus } from '../client/RelayClient';
 import { Alarm } from '../clock';
 import { CLOCK_TOLERANCE_MS } from '../limits';
@@ -183,7 +184,7 @@ export class ServedLink {
     this.audience.dismissAll('expired');
     void this.client.markEnded(this.record.keys.token, this.record.ended ?? 'expired');
     void this.stop();
-    if (this.record.cleared) void Promise.allSettled([this.keeper.remove()]);
+    if (this.record.cleared) void bestEffort(this.keeper.remove());
   }
 
   private nextDeadline(): number {

@@ -1,3 +1,4 @@
+import { bestEffort } from '../bestEffort';
 import type { LinkStore } from './adapters';
 import type { StoredContact } from './storedLink';
 
@@ -38,7 +39,7 @@ export function recoverContacts(store: LinkStore, records: StoredContact[]) {
   const ids = new Set(records.map(({ id }) => id));
   for (const record of records) {
     const id = record.id.replace(SPARE, '');
-    if (id.endsWith(PLACEHOLDER)) void Promise.allSettled([store.remove(id)]);
+    if (id.endsWith(PLACEHOLDER)) void bestEffort(store.remove(id));
     else if (id === record.id || !ids.has(id)) contacts.set(id, { ...record, id });
   }
   return [...contacts.values()].map((record) => ({ record, hasSpare: ids.has(spareIdOf(record.id)) }));

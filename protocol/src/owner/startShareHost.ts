@@ -1,5 +1,6 @@
 import { createStore } from 'zustand/vanilla';
 import { shallow } from 'zustand/vanilla/shallow';
+import { bestEffort } from '../bestEffort';
 import type { Identity } from '../document';
 import { MAX_LINKS } from '../limits';
 import { withoutTrailingSlash } from '../link/linkUrl';
@@ -62,7 +63,7 @@ class Host implements ShareHost {
     for (const record of oldestFirst) if (record.kind === 'link') this.serve(record);
     this.friends.load(oldestFirst);
     // The app may have died between a change to a document and the write of its shares.
-    void Promise.allSettled([this.followDocuments()]);
+    void bestEffort(this.followDocuments());
   }
 
   onEvent(listener: (event: HostEvent) => void) {
@@ -83,7 +84,7 @@ class Host implements ShareHost {
     this.creating.add(created);
     const link = await created.finally(() => this.creating.delete(created));
     const outdated = ended.slice(0, -MAX_HISTORY);
-    await Promise.allSettled([link.followDocuments(), ...outdated.map((oldest) => this.forget(oldest))]);
+    await bestEffort(finishAll([link.followDocuments(), ...outdated.map((oldest) => this.forget(oldest))]));
     return link.summary;
   }
 

@@ -1,6 +1,7 @@
 import { watchOffers, type ContactSummary, type OffersState } from '@pdf-scanner-vault/protocol';
 import { useCallback, useEffect } from 'react';
 import { useSharing } from '@/features/sharing/ui';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { visitorOptions } from '../data/visitorOptions';
 import { useIdentity } from './contacts';
 import { useVisit } from './useVisit';
@@ -14,8 +15,7 @@ export function useTheirOffers({ id, theirLink }: ContactSummary, isWanted = tru
   const displayName = offers?.displayName;
 
   useEffect(() => {
-    if (displayName)
-      void Promise.allSettled([sharing.command((host) => host.noteFriend(id, { displayName }))]);
+    if (displayName) void bestEffort(sharing.command((host) => host.noteFriend(id, { displayName })));
   }, [sharing, id, displayName]);
   return offers;
 }

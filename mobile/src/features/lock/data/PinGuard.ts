@@ -1,5 +1,6 @@
 import { Mutex } from 'async-mutex';
 import { AppError } from '@/infrastructure/errors/AppError';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { FileStore } from '@/infrastructure/storage/FileStore';
 import { COUNTED_TRIES, delayAfter } from '../domain/timing';
 
@@ -41,7 +42,7 @@ export class PinGuard {
       if (!isRight()) throw new AppError('lockPinWrong');
       this.wrongPins = 0;
       // What a full disk cannot take now, the next right PIN gives back.
-      await Promise.allSettled([this.refill()]);
+      await bestEffort(this.refill());
     });
   }
 

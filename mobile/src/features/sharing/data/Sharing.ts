@@ -119,7 +119,8 @@ export class Sharing {
 
     this.follow(host);
     const foundDamage = links.damagedIds.length > 0;
-    await Promise.allSettled([host.followDocuments(), foundDamage && this.noteDamage(links)]);
+    await bestEffort(host.followDocuments());
+    if (foundDamage) await bestEffort(this.noteDamage(links));
 
     const damaged = noted || foundDamage;
     this.store.setState({ ...host.state.getState(), status: 'ready', failure: null, damaged });

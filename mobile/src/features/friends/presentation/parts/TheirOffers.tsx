@@ -3,6 +3,7 @@ import { useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { IconTile, ListCard, Loading, Notice, StatusPill } from '@/components';
 import { useSharing } from '@/features/sharing/ui';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { obstacleOf } from '../../domain/obstacles';
@@ -19,7 +20,7 @@ export function TheirOffers({ contact }: { contact: ContactSummary }) {
   useEffect(() => {
     if (offers?.phase !== 'listed') return;
     const seenOffers = offers.documents.map(({ id }) => id);
-    void Promise.allSettled([sharing.command((host) => host.noteFriend(contactId, { seenOffers }))]);
+    void bestEffort(sharing.command((host) => host.noteFriend(contactId, { seenOffers })));
   }, [sharing, contactId, offers]);
 
   if (!offers || offers.phase === 'connecting')

@@ -1,6 +1,7 @@
 import type { SkImage } from '@shopify/react-native-skia';
 import { Mutex } from 'async-mutex';
 
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { pacer } from '@/infrastructure/imaging/pacing';
 import { PAGE_QUALITY, pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { ShaderRunner } from '@/infrastructure/imaging/ShaderRunner';
@@ -69,7 +70,7 @@ export class PagePipeline {
       const { photo, edits } = rehearsalPage(bench.scope);
       return pageImagesOf(bench.scope, await this.draw(bench, photo, photo, edits));
     };
-    this.warming ??= Promise.allSettled([this.run(rehearse)]);
+    this.warming ??= bestEffort(this.run(rehearse));
   }
 
   /** Rejects with an AppError that names the file. The file itself is left for the caller to remove. */

@@ -11,6 +11,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText, CameraPane, IconButton, showError, TextButton, Touchable, useAction } from '@/components';
 import { useOnScreen } from '@/features/lock/ui';
 import type { Camera, CameraStatus } from '@/infrastructure/camera/types';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { PhotoFile } from '@/infrastructure/imaging/types';
 import { t } from '@/infrastructure/localization/translate';
 import { column, radius, space, themedStyles, TOUCH_TARGET, useTheme } from '@/infrastructure/theme';
@@ -61,7 +62,7 @@ export function CaptureStage({
       shade.set(withSequence(withTiming(0.7, { duration: 60 }), withTiming(0, { duration: 200 })));
       const photo = await lens.takePhoto();
       // Felt only now, as the sign that the phone may move. Not every phone can.
-      void Promise.allSettled([impactAsync(ImpactFeedbackStyle.Medium)]);
+      void bestEffort(impactAsync(ImpactFeedbackStyle.Medium));
       return photo;
     });
   });

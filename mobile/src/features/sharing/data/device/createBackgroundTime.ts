@@ -2,6 +2,7 @@ import { Mutex } from 'async-mutex';
 import { requireOptionalNativeModule } from 'expo';
 import { PermissionsAndroid, Platform } from 'react-native';
 import BackgroundActions from 'react-native-background-actions';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { t } from '@/infrastructure/localization/translate';
 import { themes } from '@/infrastructure/theme/themes';
 import type { BackgroundTime } from './BackgroundTime';
@@ -56,7 +57,7 @@ export function createBackgroundTime(): BackgroundTime {
 
   function renewLease(): void {
     renewedAt = Date.now();
-    void Promise.allSettled([wakeLease?.holdFor(AWAKE_MS)]);
+    if (wakeLease) void bestEffort(wakeLease.holdFor(AWAKE_MS));
   }
 
   async function run(wanted: boolean): Promise<void> {
@@ -77,7 +78,7 @@ export function createBackgroundTime(): BackgroundTime {
     // The service runs whatever the answer, but from Android 13 its notification shows only with a yes.
     if (askedToNotify || Number(Platform.Version) < 33) return;
     askedToNotify = true;
-    void Promise.allSettled([PermissionsAndroid.request('android.permission.POST_NOTIFICATIONS')]);
+    void bestEffort(PermissionsAndroid.request('android.permission.POST_NOTIFICATIONS'));
   }
 
   return {
@@ -89,7 +90,7 @@ export function createBackgroundTime(): BackgroundTime {
       const apply = () =>
         Platform.OS === 'android' ? updateAndroid(needed, inFront) : run(needed && !inFront);
       // Refused, links still open while the app is in front, and the next update asks again.
-      await Promise.allSettled([mutex.runExclusive(apply)]);
+      await bestEffort(mutex.runExclusive(apply));
     },
   };
 }
