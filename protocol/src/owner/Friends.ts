@@ -1,4 +1,5 @@
 import { Mutex } from 'async-mutex';
+import { bestEffort } from '../bestEffort';
 import type { Pair } from '../channel/messages';
 import type { Identity } from '../document';
 import { MAX_CONTACTS } from '../limits';
@@ -63,7 +64,7 @@ export class Friends {
     );
     for (const { record, hasSpare } of recoverContacts(this.context.store, stored)) {
       const contact = this.add(record);
-      if (!hasSpare && record.offers.length > 0) void Promise.allSettled([contact.saveSpare()]);
+      if (!hasSpare && record.offers.length > 0) void bestEffort(contact.saveSpare());
     }
   }
 

@@ -1,10 +1,11 @@
 import { shallow } from 'zustand/vanilla/shallow';
+import { bestEffort } from '../bestEffort';
 import type { Resume } from '../channel/messages';
 import type { RelayClient, Viewer, ViewerHandler } from '../client/RelayClient';
 import type { OfferedDocument } from '../document';
 import { MAX_OFFERS } from '../limits';
 import { ShareError } from '../ShareError';
-import { clipText } from '../wire/fields';
+import { clipName } from '../wire/fields';
 import { Audience } from './Audience';
 import { spareIdOf, spareOf } from './contactRecords';
 import { ContactRegistration } from './ContactRegistration';
@@ -96,7 +97,7 @@ export class ServedContact {
       await this.keeper.commit((contact) => ({ ...contact, ...news }));
       if (isMoved) this.audiences.clear();
       this.serveAsNeeded();
-      void Promise.allSettled([this.saveSpare()]);
+      void bestEffort(this.saveSpare());
     });
   }
 
@@ -214,7 +215,9 @@ export class ServedContact {
     if (viewers.length === 0) return;
     const documents = this.offers.flatMap(({ documentId: id, pageIds }): OfferedDocument[] => {
       const name = this.context.pages.find(id)?.name;
-      return name === undefined ? [] : [{ id, name: clipText(name), pageCount: pageIds.length }];
+      return name === undefined
+        ? []
+        : [{ id, name: clipName(name, this.offers.length), pageCount: pageIds.length }];
     });
     const displayName = this.isRemoved ? undefined : this.ownName;
     for (const viewer of viewers) viewer.send({ type: 'offers', documents, displayName });
