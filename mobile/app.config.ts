@@ -36,6 +36,8 @@ const config: ExpoConfig = {
         },
       ],
       LSSupportsOpeningDocumentsInPlace: false,
+      // Without it, "Save Image" in the share sheet closes the app.
+      NSPhotoLibraryAddUsageDescription: 'Pages that you choose to save as pictures go into your photos.',
     },
   },
   android: {

@@ -68,6 +68,7 @@ test('iOS has our own words for each permission, and asks for no other', () => {
     NSCalendarsUsageDescription: expect.stringContaining('before a document expires'),
     NSCameraUsageDescription: expect.stringContaining('scans your papers'),
     NSFaceIDUsageDescription: expect.stringContaining('unlocks your vault'),
+    NSPhotoLibraryAddUsageDescription: expect.stringContaining('save as pictures'),
     NSPhotoLibraryUsageDescription: expect.stringContaining('pages of a document'),
   });
   // The development launcher takes its own out of release builds.
