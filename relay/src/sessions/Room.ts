@@ -1,13 +1,12 @@
 import { MAX_SEATS, type Clock, type Head } from '@pdf-scanner-vault/protocol';
 import { MAX_WAITING } from '../limits';
-import type { Phone } from '../sockets/Phone';
-import type { Viewer } from '../sockets/Viewer';
 import { Deadline } from '../time/Deadline';
+import type { PhoneEnd, ViewerEnd } from './ends';
 import type { QuickShare } from './QuickShare';
 
 /** A phone's registration of a token. */
 export interface Session {
-  phone: Phone;
+  phone: PhoneEnd;
   claimHash: string;
   publicKey: string;
 }
@@ -18,8 +17,8 @@ export class Room {
   quick: QuickShare | undefined;
   private readonly end: Deadline;
   /** Parked and unseated viewers, the longest wait first. */
-  private readonly waiting = new Set<Viewer>();
-  private readonly seated = new Set<Viewer>();
+  private readonly waiting = new Set<ViewerEnd>();
+  private readonly seated = new Set<ViewerEnd>();
 
   constructor(
     readonly token: string,
@@ -31,7 +30,7 @@ export class Room {
     this.scheduleEnd();
   }
 
-  get viewers(): Viewer[] {
+  get viewers(): ViewerEnd[] {
     return [...this.waiting, ...this.seated];
   }
 
@@ -47,20 +46,20 @@ export class Room {
     this.end.clear();
   }
 
-  add(viewer: Viewer): void {
+  add(viewer: ViewerEnd): void {
     viewer.room = this;
     this.waiting.add(viewer);
     this.trim();
     this.place(viewer);
   }
 
-  remove(viewer: Viewer): void {
+  remove(viewer: ViewerEnd): void {
     this.waiting.delete(viewer);
     this.seated.delete(viewer);
   }
 
   /** Tells whether the viewer has a seat now. */
-  seat(viewer: Viewer): boolean {
+  seat(viewer: ViewerEnd): boolean {
     if (this.seated.size < MAX_SEATS && this.waiting.delete(viewer)) {
       this.seated.add(viewer);
       viewer.waitingSince = undefined;
@@ -89,7 +88,7 @@ export class Room {
     this.trim();
   }
 
-  private place(viewer: Viewer): void {
+  private place(viewer: ViewerEnd): void {
     if (this.session) viewer.attach(this.token, this.session);
     else viewer.park();
   }

@@ -12,10 +12,9 @@ import {
 } from '@pdf-scanner-vault/protocol';
 import type { CodeGuard } from '../guards/CodeGuard';
 import { MAX_NOTES, WAITED_AFTER_MS } from '../limits';
-import type { Phone } from '../sockets/Phone';
-import type { Viewer } from '../sockets/Viewer';
 import { ExpiringMap } from '../time/ExpiringMap';
 import { Codes } from './Codes';
+import type { PhoneEnd, ViewerEnd } from './ends';
 import { QuickShare } from './QuickShare';
 import { Room, type Session } from './Room';
 
@@ -45,7 +44,7 @@ export class Switchboard {
   }
 
   /** Returns a promise only when the code limits have to be asked. */
-  register(phone: Phone, request: StartSession): Promise<void> | void {
+  register(phone: PhoneEnd, request: StartSession): Promise<void> | void {
     const head = readHead(request.head);
     if (!head) return phone.bye('malformed');
     const session = { phone, claimHash: hashClaim(request.claim), publicKey: request.publicKey };
@@ -63,13 +62,13 @@ export class Switchboard {
     });
   }
 
-  stop(phone: Phone, token: string): void {
+  stop(phone: PhoneEnd, token: string): void {
     const room = phone.rooms.get(token);
     if (room?.quick) this.close(room, 'ended');
     else if (room) this.vacate(room);
   }
 
-  setBackground(phone: Phone, isInBackground: boolean): void {
+  setBackground(phone: PhoneEnd, isInBackground: boolean): void {
     for (const room of phone.rooms.values()) {
       if (!room.quick) continue;
       room.quick.setBackground(isInBackground, this.clock.now());
@@ -78,11 +77,11 @@ export class Switchboard {
     phone.adjustPace();
   }
 
-  losePhone(phone: Phone): void {
+  losePhone(phone: PhoneEnd): void {
     for (const room of phone.rooms.values()) this.vacate(room);
   }
 
-  join(viewer: Viewer, token: string): void {
+  join(viewer: ViewerEnd, token: string): void {
     const head = readHead(token);
     const problem = head && expiryProblem(head, this.clock.now());
     if (!head || problem) return viewer.bye(problem === 'expired' ? 'expired' : 'damaged');
@@ -92,7 +91,7 @@ export class Switchboard {
     this.roomFor(token, head).add(viewer);
   }
 
-  async joinByCode(viewer: Viewer, code: string): Promise<void> {
+  async joinByCode(viewer: ViewerEnd, code: string): Promise<void> {
     const guesser = { networks: viewer.allowance.networks, browser: viewer.browser };
     const verdict = await this.guard.check(guesser, () => this.codes.tokenOf(code));
     if (!viewer.isOpen) return;
@@ -102,7 +101,7 @@ export class Switchboard {
     this.join(viewer, verdict.found);
   }
 
-  loseViewer(viewer: Viewer): void {
+  loseViewer(viewer: ViewerEnd): void {
     const { room } = viewer;
     if (!room) return;
     this.noteWait(room, viewer);
@@ -138,7 +137,7 @@ export class Switchboard {
     return undefined;
   }
 
-  private hasRoomFor(phone: Phone, token: string): boolean {
+  private hasRoomFor(phone: PhoneEnd, token: string): boolean {
     return (
       phone.rooms.size < MAX_SESSIONS_PER_SOCKET &&
       phone.allowance.hasRoomFor('sessions') &&
@@ -146,7 +145,7 @@ export class Switchboard {
     );
   }
 
-  private newQuickShare(token: string, { kind, route }: Head, phone: Phone, wantedCode?: string) {
+  private newQuickShare(token: string, { kind, route }: Head, phone: PhoneEnd, wantedCode?: string) {
     if (kind !== 'quick') return undefined;
     const now = this.clock.now();
     if (!phone.allowance.take('quickShares', 1, now)) return 'busy';
@@ -197,7 +196,7 @@ export class Switchboard {
     for (const viewer of this.rooms.get(token)?.viewers ?? []) viewer.bye(reason);
   }
 
-  private noteWait({ token, head }: Room, { waitingSince = Infinity }: Viewer): void {
+  private noteWait({ token, head }: Room, { waitingSince = Infinity }: ViewerEnd): void {
     const now = this.clock.now();
     if (head.kind === 'link' && now - waitingSince >= WAITED_AFTER_MS)
       this.waited.set(token, now, head.expiresAt);

@@ -14,18 +14,18 @@ import {
   PHONE_QUEUE_BYTES,
   PHONE_QUEUE_CROWDED_BYTES,
 } from '../limits';
+import type { PhoneEnd, ViewerEnd } from '../sessions/ends';
 import type { Room } from '../sessions/Room';
 import type { Switchboard } from '../sessions/Switchboard';
 import { Connection, type Arrival } from './Connection';
-import type { Viewer } from './Viewer';
 
 const LIMITS = { frames: PHONE_FRAMES, queueBytes: PHONE_QUEUE_BYTES };
 const LAST_VIEWER_ID = 0xffffffff;
 
 /** An owner's socket, which carries any number of sessions and their viewers. */
-export class Phone extends Connection<RelayToPhone> {
+export class Phone extends Connection<RelayToPhone> implements PhoneEnd {
   readonly rooms = new Map<string, Room>();
-  readonly viewers = new Map<number, Viewer>();
+  readonly viewers = new Map<number, ViewerEnd>();
   private lastViewerId = 0;
   private readonly receipts = new Receipts(UPLINK_WINDOW.narrowest);
   /** Set while a control frame waits for the code limits, so that later ones keep their order. */

@@ -5,21 +5,21 @@ import {
   type RelayToViewer,
 } from '@pdf-scanner-vault/protocol';
 import { FRAMES_BEFORE_SEAT, SEAT_MS, VIEWER_FRAMES, VIEWER_QUEUE_BYTES } from '../limits';
+import type { PhoneEnd, ViewerEnd } from '../sessions/ends';
 import type { Room, Session } from '../sessions/Room';
 import type { Switchboard } from '../sessions/Switchboard';
 import { Connection, type Arrival } from './Connection';
-import type { Phone } from './Phone';
 
 const LIMITS = { frames: VIEWER_FRAMES, queueBytes: VIEWER_QUEUE_BYTES };
 
 /** A viewer's socket. Once it has joined a room, it is either parked or attached to a phone. */
-export class Viewer extends Connection<RelayToViewer> {
+export class Viewer extends Connection<RelayToViewer> implements ViewerEnd {
   room: Room | undefined;
   /** Until it has a seat. A suspended phone holds its socket for a while, so being attached can be waiting too. */
   waitingSince: number | undefined;
   /** Set when it came by a typed code. */
   byCode: { typed: true; guessing?: true } | undefined;
-  private attachment: { phone: Phone; id: number; framesLeft: number } | undefined;
+  private attachment: { phone: PhoneEnd; id: number; framesLeft: number } | undefined;
   private hasAsked = false;
 
   constructor(

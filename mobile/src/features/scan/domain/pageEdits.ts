@@ -1,6 +1,7 @@
+import { CLEANING_FILTERS } from '@/infrastructure/imaging/filters';
 import type { Quad } from './quad';
 
-export const FILTERS = ['colour', 'greyscale', 'bw', 'original'] as const;
+export const FILTERS = [...CLEANING_FILTERS, 'original'] as const;
 export type Filter = (typeof FILTERS)[number];
 
 /** Degrees clockwise. */

@@ -1,10 +1,10 @@
 import { Segments, SettingLink, SettingRow, showError } from '@/components';
 import { useRelay } from '@/features/sharing/ui';
 import { usePreferences, usePreferenceState } from '@/features/vault/ui';
+import { CLEANING_FILTERS } from '@/infrastructure/imaging/filters';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 
-const FILTERS = ['colour', 'greyscale', 'bw'] as const;
 const THEMES = ['system', 'light', 'dark'] as const;
 
 export function FilterSetting() {
@@ -14,7 +14,7 @@ export function FilterSetting() {
     <SettingRow icon="color-filter" title={t('settings.filter')}>
       <Segments
         label={t('settings.filter')}
-        options={FILTERS.map((value) => ({ value, title: t(`scan.filters.${value}`) }))}
+        options={CLEANING_FILTERS.map((value) => ({ value, title: t(`scan.filters.${value}`) }))}
         value={filter}
         onChange={(defaultFilter) => preferences.update({ defaultFilter }).catch(showError)}
       />

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { CLEANING_FILTERS } from '@/infrastructure/imaging/filters';
 
 // Stored in the index, beside the documents. A field added later must be optional or have a default.
 
@@ -18,7 +19,7 @@ export const settingsSchema = z.object({
   lockPinHash: z.string().default(''),
   /** Whether the phone's own unlock may replace a forgotten PIN. */
   lockPinResettable: z.boolean().default(false),
-  defaultFilter: z.enum(['colour', 'greyscale', 'bw']).default('colour'),
+  defaultFilter: z.enum(CLEANING_FILTERS).default('colour'),
   /** Null follows the phone. */
   language: z.string().nullable().default(null),
   theme: z.enum(['system', 'light', 'dark']).default('system'),
