@@ -2,6 +2,7 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useState, type ReactNode } from 'react';
 import { BackupProvider, BackupReminder, RestoreSheet } from '@/features/backup/ui';
 import { AdBanner, PlaceholderAd } from '@/features/premium/ui';
+import { TextReaderScreen, useTextSearch } from '@/features/text/ui';
 import {
   AllDocumentsScreen,
   BinScreen,
@@ -11,7 +12,6 @@ import {
   ExpiringScreen,
   FolderScreen,
   VaultHomeScreen,
-  ReaderScreen,
   VaultGate,
 } from '@/features/vault/ui';
 import type { AppScreenProps, VaultRoutes } from '@/infrastructure/navigation/routes';
@@ -37,9 +37,14 @@ export function VaultServices({ children }: { children: ReactNode }) {
 
 function Home() {
   const [restoring, setRestoring] = useState(false);
+  const [query, setQuery] = useState('');
+  const inText = useTextSearch(query);
   return (
     <>
       <VaultHomeScreen
+        query={query}
+        onQuery={setQuery}
+        inText={inText}
         notices={
           <>
             <UnfinishedWork />
@@ -77,7 +82,7 @@ function Document(props: AppScreenProps<'Document'>) {
 export const vaultScreens = (
   <>
     <AppStack.Screen name="Document" component={Document} />
-    <AppStack.Screen name="Reader" component={ReaderScreen} />
+    <AppStack.Screen name="Reader" component={TextReaderScreen} />
     <AppStack.Screen name="Bin" component={BinScreen} />
   </>
 );

@@ -11,8 +11,16 @@ export { COLLECTION_COLORS, MAX_DOCUMENT_PAGES } from './domain/model';
 export type { BinnedDocument, Collection, Document, Folder, Place } from './domain/model';
 export { documentNameSchema, groupNameSchema, nameKey } from './domain/names';
 export { newestFirst } from './domain/lists';
-export { prepareSearch } from './domain/search';
-export { firstReleasePageId, photoIdOf, sourceIdsOf, sourcePageId, sourcePageOf } from './domain/pageIds';
+export { prepareSearch, type TextMatch } from './domain/search';
+export { searchKey } from './domain/searchKey';
+export {
+  allPageIds,
+  firstReleasePageId,
+  photoIdOf,
+  sourceIdsOf,
+  sourcePageId,
+  sourcePageOf,
+} from './domain/pageIds';
 export { daysLeftInBin, DAYS_IN_BIN } from './domain/bin';
 export { noteSchema } from './domain/details';
 export { versionSchema } from './domain/model';

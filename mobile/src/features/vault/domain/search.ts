@@ -15,6 +15,14 @@ export interface SearchResults {
   folders: GroupMatch<Folder>[];
 }
 
+/** A document that was found by what its pages say. */
+export interface TextMatch {
+  document: Document;
+  /** The page that has most of the terms. */
+  index: number;
+  terms: string[];
+}
+
 interface Named {
   name: string;
   note?: string;

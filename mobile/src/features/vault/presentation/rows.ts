@@ -3,7 +3,7 @@ import { documentsByGroup, newestFirst, sortByName, sortDocuments } from '../dom
 import type { Filing } from '../domain/merge';
 import type { BinnedDocument, Collection, Document, Folder } from '../domain/model';
 import type { Order } from '../domain/preferences';
-import type { SearchResults } from '../domain/search';
+import type { SearchResults, TextMatch } from '../domain/search';
 
 // What each list shows, flattened so that one virtualised list can draw it.
 
@@ -12,6 +12,7 @@ export type VaultRow = { key: string } & (
   | { kind: 'collection'; collection: Collection; count: number }
   | { kind: 'folder'; folder: Folder; count: number; showPlace: boolean }
   | { kind: 'document'; document: Document; showPlace: boolean; showNote: boolean; nested: boolean }
+  | { kind: 'inText'; document: Document; match: TextMatch }
   | { kind: 'binned'; document: Document; entry: BinnedDocument }
 );
 
@@ -95,7 +96,16 @@ export function collectionRows(
   ];
 }
 
-export const searchRows = (found: SearchResults): VaultRow[] =>
+/** What is listed for its name is listed here too, since this row leads to the page. */
+const textRows = (matches: TextMatch[]): VaultRow[] =>
+  matches.map((match) => ({
+    kind: 'inText',
+    key: `text/${match.document.id}`,
+    document: match.document,
+    match,
+  }));
+
+export const searchRows = (found: SearchResults, inText: TextMatch[] = []): VaultRow[] =>
   section(t('vault.documents'), documentRows(found.documents, { showPlace: true, showNote: true })).concat(
     section(
       t('vault.home.collections'),
@@ -113,4 +123,5 @@ export const searchRows = (found: SearchResults): VaultRow[] =>
         ),
       ),
     ),
+    section(t('words.search.title'), textRows(inText)),
   );

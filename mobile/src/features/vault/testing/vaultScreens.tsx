@@ -1,5 +1,6 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { useState } from 'react';
 import { Text } from 'react-native';
 import { renderScreen } from '@/testing/renderScreen';
 import * as ui from '../ui';
@@ -9,6 +10,10 @@ const ShowParams = ({ route }) => <Text>{JSON.stringify(route.params)}</Text>;
 const Document = (props) => (
   <ui.DocumentScreen {...props}>{props.route.params.sharing && <Text>Share options</Text>}</ui.DocumentScreen>
 );
+function Home() {
+  const [query, setQuery] = useState('');
+  return <ui.VaultHomeScreen query={query} onQuery={setQuery} inText={[]} />;
+}
 const NEIGHBOURS = {
   AddSheet: ({ children }) => children,
   ShareSheet: ({ documentIds }) => <Text>{`Sharing ${documentIds}`}</Text>,
@@ -22,7 +27,7 @@ export async function showVault(phone, neighbours = {}) {
   const vault = await phone.launch();
   renderScreen(
     <Stack.Navigator screenOptions={{ headerShown: false }}>
-      <Stack.Screen name="Home" component={ui.VaultHomeScreen} />
+      <Stack.Screen name="Home" component={Home} />
       <Stack.Screen name="AllDocuments" component={ui.AllDocumentsScreen} />
       <Stack.Screen name="Expiring" component={ui.ExpiringScreen} />
       <Stack.Screen name="Bin" component={ui.BinScreen} />

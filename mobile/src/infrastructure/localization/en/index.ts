@@ -15,6 +15,7 @@ import { settings } from './settings';
 import { blackOuts, shareContents, shareFile, shareFileErrors } from './shareFile';
 import { sharing, sharingErrors } from './sharing';
 import { vault, vaultErrors } from './vault';
+import { words } from './words';
 
 export const en = {
   about,
@@ -36,6 +37,7 @@ export const en = {
   shareFile,
   sharing,
   vault,
+  words,
   errors: {
     ...backupErrors,
     ...commonErrors,

@@ -16,7 +16,7 @@ export const vault = {
   search: {
     label: 'Search the vault',
     noneTitle: 'Nothing found',
-    noneText: 'No name, collection, folder or note has all of that. Try fewer or shorter words.',
+    noneText: 'No name, place, note or page has all of that. Try fewer or shorter words.',
   },
   collection: {
     label: 'Collection',

@@ -1,5 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import {
+  use,
   useEffect,
   useRef,
   useState,
@@ -12,7 +13,8 @@ import { ListScreen, SectionTitle, TextButton, useDismissKey } from '@/component
 import { t } from '@/infrastructure/localization/translate';
 import type { Document } from '../../domain/model';
 import { BinItem } from '../bin/BinItem';
-import type { VaultRow } from '../rows';
+import { Neighbours } from '../Neighbours';
+import type { RowOf, VaultRow } from '../rows';
 import { useVaultState } from '../VaultContext';
 import { DocumentItem } from './DocumentItem';
 import { CollectionItem, FolderItem } from './GroupItems';
@@ -33,6 +35,11 @@ interface Props extends Omit<ComponentProps<typeof ListScreen>, 'list'> {
   alwaysSelecting?: boolean;
 }
 
+function InTextItem({ match }: RowOf<'inText'>) {
+  const { MatchItem } = use(Neighbours);
+  return <MatchItem {...match} />;
+}
+
 function renderItem({ item: { key, ...row } }: { item: VaultRow }) {
   switch (row.kind) {
     case 'title':
@@ -43,6 +50,8 @@ function renderItem({ item: { key, ...row } }: { item: VaultRow }) {
       return <FolderItem {...row} />;
     case 'document':
       return <DocumentItem {...row} />;
+    case 'inText':
+      return <InTextItem {...row} />;
     case 'binned':
       return <BinItem {...row} />;
   }

@@ -1,5 +1,7 @@
+import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { PageColumn, useLoaded } from '@/components';
+import type { Size } from '@/infrastructure/imaging/types';
 import { sheetFor } from '@/infrastructure/pdf/sheets';
 import { sourcePageOf } from '../../domain/pageIds';
 import { PageImage } from '../parts/PageImage';
@@ -11,10 +13,12 @@ export interface PagesProps {
   /** The page to start on, counted from 0. */
   start: number;
   onPageChange: (index: number) => void;
+  /** Drawn over each page's sheet, where the pages are pictures. */
+  overPage?: (pageId: string, sheet: Size) => ReactNode;
 }
 
 /** Draws the pages' pictures, each on its sheet, so that reading writes no clear file. */
-export function PicturePages({ documentId, start, onPageChange }: PagesProps) {
+export function PicturePages({ documentId, start, onPageChange, overPage }: PagesProps) {
   const vault = useVault();
   const pageIds = useDocument(documentId)?.pageIds;
   const { value: sizes, error } = useLoaded(pageIds, () => vault.pageSizes(documentId));
@@ -28,6 +32,7 @@ export function PicturePages({ documentId, start, onPageChange }: PagesProps) {
       renderPage={({ index, size, label }) => (
         <View role="img" aria-label={label}>
           <PageImage pageId={pageIds?.[index]} kind="full" style={size} />
+          {overPage?.(pageIds?.[index] ?? '', size)}
         </View>
       )}
     />

@@ -1,11 +1,19 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useMemo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Notice, ScreenMessage, SearchField, SheetAction, TextButton, useDismissKey } from '@/components';
+import {
+  Loading,
+  Notice,
+  ScreenMessage,
+  SearchField,
+  SheetAction,
+  TextButton,
+  useDismissKey,
+} from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { space } from '@/infrastructure/theme';
-import { prepareSearch } from '../../domain/search';
+import { prepareSearch, type TextMatch } from '../../domain/search';
 import { CollectionTiles } from '../home/CollectionTiles';
 import { ExpiringSoon } from '../home/ExpiringSoon';
 import { VaultListScreen } from '../list/VaultListScreen';
@@ -15,6 +23,12 @@ import { CollectionSheet } from '../sheets/CollectionSheet';
 import { useVault, useVaultState } from '../VaultContext';
 
 interface Props {
+  query: string;
+  onQuery: (query: string) => void;
+  /** What the query finds inside documents. Undefined until they can be searched. */
+  inText: TextMatch[] | undefined;
+  /** Below the results, such as how many pages are still to be read. */
+  searchNote?: ReactNode;
   /** Above the collections, such as an unfinished scan or a reminder to back up. */
   notices?: ReactNode;
   /** Stays in view above the tab bar. */
@@ -24,7 +38,7 @@ interface Props {
 }
 
 /** The collections and recent documents, or the search results while something is typed. */
-export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
+export function VaultHomeScreen({ query, onQuery, inText, searchNote, notices, banner, onRestore }: Props) {
   const vault = useVault();
   const navigation = useAppNavigation();
   const collections = useVaultState((state) => state.collections);
@@ -32,7 +46,6 @@ export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
   const documents = useVaultState((state) => state.documents);
   const notice = useVaultState((state) => state.notice);
   const binned = useVaultState((state) => state.bin.length);
-  const [query, setQuery] = useState('');
   const [creating, setCreating] = useState(false);
 
   const isEmpty = collections.length === 0;
@@ -41,8 +54,8 @@ export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
     () => (searching ? prepareSearch({ collections, folders, documents }) : undefined),
     [searching, collections, folders, documents],
   );
-  const rows = search ? searchRows(search(query)) : homeRows(documents);
-  useDismissKey(useIsFocused() && searching, () => setQuery(''));
+  const rows = search ? searchRows(search(query), inText) : homeRows(documents);
+  useDismissKey(useIsFocused() && searching, () => onQuery(''));
 
   const header = (
     <View style={styles.notices}>
@@ -61,8 +74,13 @@ export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
       <ExpiringSoon />
     </View>
   );
-  const empty = searching ? (
+  const noResults = inText ? (
     <ScreenMessage icon="search" title={t('vault.search.noneTitle')} text={t('vault.search.noneText')} />
+  ) : (
+    <Loading />
+  );
+  const empty = searching ? (
+    noResults
   ) : !isEmpty ? null : (
     <ScreenMessage icon="people" title={t('vault.home.emptyTitle')} text={t('vault.home.emptyText')}>
       <TextButton icon="add" title={t('vault.collection.new')} onPress={() => setCreating(true)} />
@@ -89,16 +107,16 @@ export function VaultHomeScreen({ notices, banner, onRestore }: Props) {
             )}
           />
         }
-        toolbar={
-          !isEmpty && <SearchField label={t('vault.search.label')} value={query} onChange={setQuery} />
-        }
+        toolbar={!isEmpty && <SearchField label={t('vault.search.label')} value={query} onChange={onQuery} />}
         footer={!searching && banner}
         rows={rows}
         topic={query}
         above={searching ? null : header}
         empty={empty}
         below={
-          binned > 0 && !searching ? (
+          searching ? (
+            <>{searchNote}</>
+          ) : binned > 0 ? (
             <TextButton
               compact
               variant="ghost"

@@ -1,0 +1,3 @@
+export { TextReaderScreen } from './presentation/reader/TextReaderScreen';
+export { MatchItem } from './presentation/search/MatchItem';
+export { useTextIndexUpkeep, useTextSearch } from './presentation/search/useTextSearch';
