@@ -50,6 +50,8 @@ test('a backup counts once it is saved, and restores on a new phone with its cod
   await button(owner, 'Back up').click();
   await button(owner, 'Back up now').click();
   const code = await owner.getByTestId('recovery-code').innerText();
+  await button(owner, 'Print').click();
+  await expect(owner.frameLocator('iframe').locator('body')).toContainText(code.replace('\n', '-'));
   await downloadedBy(owner, 'I have kept this code');
   await button(owner, 'Close').click();
 
@@ -108,7 +110,7 @@ test('a partner gets the chosen collection under another code, and what they del
 
   await openSetting(partner, 'Restore from a backup');
   await choose(partner, { shared: backup });
-  await expect(partner.getByText(/You deleted this document[^]*Passport/)).toBeVisible();
+  await expect(partner.getByText(/You deleted or merged this document[^]*Passport/)).toBeVisible();
   await button(partner, 'Bring it back').click();
   await expect(partner.getByText('shared: 1 document restored.')).toBeVisible();
   await partner.close();

@@ -114,8 +114,8 @@ export const backup = {
       other: '%{count} have two versions that differ, so both are kept. The second ones are:\n%{names}',
     },
     deleted: {
-      one: 'You deleted this document on this phone, so it was left out:\n%{names}',
-      other: 'You deleted these %{count} documents on this phone, so they were left out:\n%{names}',
+      one: 'You deleted or merged this document on this phone, so it was left out:\n%{names}',
+      other: 'You deleted or merged these %{count} documents on this phone, so they were left out:\n%{names}',
     },
     bringBack: { one: 'Bring it back', other: 'Bring them back' },
     cutOff:
