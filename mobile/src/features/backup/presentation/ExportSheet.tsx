@@ -1,7 +1,7 @@
 import { useEffect, useRef, useState } from 'react';
 import { AppText, Notice, Sheet, TextButton, useAction, useLoaded } from '@/components';
 import { useVault } from '@/features/vault/ui';
-import { dayOf } from '@/infrastructure/localization/days';
+import { dayOf } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import { FILE_TYPES } from '@/infrastructure/shareSheet/ShareSheet';
 import { deviceSha256 } from '../data/device/deviceSha256';

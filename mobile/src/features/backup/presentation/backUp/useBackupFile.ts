@@ -1,7 +1,7 @@
 import { useEffect, useRef, useState } from 'react';
 import { useVault } from '@/features/vault/ui';
 import { cryptography } from '@/infrastructure/crypto/cryptography';
-import { dayOf } from '@/infrastructure/localization/days';
+import { dayOf } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import { writeBackup, type BackupOrder, type WrittenBackup } from '../../data/backupFile/writeBackup';
 import { outboxFile } from '../../data/device/outboxFile';
