@@ -1,6 +1,6 @@
+import { randomId } from '@pdf-scanner-vault/protocol';
 import { Directory, File, Paths } from 'expo-file-system';
 import { cryptography } from '../crypto/cryptography';
-import { randomId } from '../crypto/randomId';
 import { writeWholeFile } from './writeWholeFile';
 
 const root = () => new Directory(Paths.cache, 'clear');

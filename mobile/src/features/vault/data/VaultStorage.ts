@@ -1,8 +1,7 @@
-import type { AeadKey, Cryptography } from '@pdf-scanner-vault/protocol';
+import { randomId, type AeadKey, type Cryptography } from '@pdf-scanner-vault/protocol';
 import { Mutex } from 'async-mutex';
 import { createStore } from 'zustand/vanilla';
 import type { KeyStore } from '@/infrastructure/crypto/KeyStore';
-import { randomId } from '@/infrastructure/crypto/randomId';
 import type { PdfEngine } from '@/infrastructure/engine/PdfEngine';
 import { AppError, hasCode } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';

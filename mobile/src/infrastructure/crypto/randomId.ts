@@ -1,1 +1,0 @@
-export { randomId } from '@pdf-scanner-vault/protocol';
