@@ -45,7 +45,11 @@ test('check 5: Quick Share shows a 6-digit code, which opens the pages with no d
   await Promise.all([viewer, second, ...crowd].map((each) => each.close()));
 });
 
-test('check 6: Stop shows "Session ended" in the browser within 3 seconds', async ({ owner, browser }) => {
+test('check 6: Stop shows "Session ended" in the browser within 3 seconds', async ({
+  owner,
+  browser,
+  relay,
+}) => {
   await openDocument(owner);
   await owner.context().setOffline(true);
   await chooseWayToShare(owner, 'Quick Share');
@@ -56,6 +60,14 @@ test('check 6: Stop shows "Session ended" in the browser within 3 seconds', asyn
   await expectSharpPage(viewer, 1);
   await tap(owner, 'Stop sharing');
   await expectViewerState(viewer, 'Session ended', { timeout: 3000 });
-  await expect(owner.getByRole('button', { name: 'Share again' })).toBeVisible();
   await viewer.close();
+
+  await test.step('out of reach, the owner is not told that nobody is viewing', async () => {
+    await tap(owner, 'Share again');
+    await expect(shown(owner, 'Nobody viewing now')).toBeVisible();
+    await owner.clock.setFixedTime(Date.now());
+    await relay.stop();
+    await expect(shown(owner, 'Reconnecting')).toBeVisible();
+    await expect(shown(owner, 'Nobody viewing now')).toHaveCount(0);
+  });
 });

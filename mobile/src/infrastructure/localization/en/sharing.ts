@@ -247,7 +247,7 @@ export const sharing = {
     code: 'Code %{code}',
     orScan: 'or scan this',
     qrLabel: 'QR code of the Quick Share',
-    nobody: 'Nobody viewing yet',
+    nobody: 'Nobody viewing now',
     stay: 'It ends if you leave the app for more than a minute.',
     stop: 'Stop sharing',
     stopShort: 'Stop',

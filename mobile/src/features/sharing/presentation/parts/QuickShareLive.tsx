@@ -6,12 +6,14 @@ import { useQuickStanding } from '../standing';
 import { StandingLine } from './StandingLine';
 
 export function QuickShareLive({ share, code }: { share: QuickShareSummary; code: string }) {
-  const { relay, url, viewerCount } = share;
+  const { relay, url, reach, viewerCount } = share;
+  // Out of reach, the phone cannot tell: pages stay on a viewer's screen through a drop.
+  const isUnwatched = reach === 'live' && viewerCount === 0;
   return (
     <>
       <StandingLine
         {...useQuickStanding(share)}
-        action={viewerCount === 0 && <Caption text={t('sharing.quick.nobody')} />}
+        action={isUnwatched && <Caption text={t('sharing.quick.nobody')} />}
       />
       <Card>
         <View>
