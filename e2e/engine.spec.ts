@@ -6,6 +6,9 @@ import { REQUEST_LIMIT_MS } from '@/infrastructure/engine/Engine';
 import { PdfEngine, pdfInMemory } from '@/infrastructure/engine/PdfEngine';
 import { colourAt } from '@/infrastructure/engine/testing/colourAt';
 import { samplePdf, underPassword } from '@/infrastructure/engine/testing/samplePdfs';
+import { pictureOf, printedPdf } from '@/infrastructure/engine/testing/printedPages';
+import { TextEngine } from '@/infrastructure/engine/TextEngine';
+import { plainText } from '@/infrastructure/text/pageText';
 import { drawnSizes } from '@/infrastructure/pdf/drawnSizes';
 import { TestClock } from '../protocol/src/testing/TestClock';
 import { MOBILE } from '../tools/paths';
@@ -40,6 +43,15 @@ async function expectToWork(engine: PdfEngine) {
   expect((await engine.words(copy))[0].map(({ text }) => text)).toEqual(['Policy', 'page', '2']);
 }
 
+async function expectToRead(host, pdfEngine: PdfEngine) {
+  const lines = ['Bestätigung über Ihre Versicherung', 'Gartenstraße 12, München'];
+  const { jpeg } = await pictureOf(pdfEngine, await printedPdf(lines), 180);
+  const engine = new TextEngine({ host, clock: new TestClock() });
+  const reading = await engine.read({ jpeg, languages: ['en', 'de'] });
+  expect([reading.turn, plainText(reading.lines)]).toEqual([180, lines.join('\n')]);
+  return engine;
+}
+
 test('the phones’ engine works in Chromium, reaches no server and stores nothing', async ({
   browser,
   relay,
@@ -47,27 +59,34 @@ test('the phones’ engine works in Chromium, reaches no server and stores nothi
   const pages = [];
   const engine = engineOn(chromiumViews(browser, pages));
   await expectToWork(engine);
+  const reader = await expectToRead(chromiumViews(browser, pages), engine);
   const reach = (url) =>
     fetch(url, { mode: 'no-cors' }).then(
       () => 'reached',
       () => 'refused',
     );
-  const [page] = pages;
-  expect([await page.evaluate(reach, relay.url), await page.workers()[0].evaluate(reach, relay.url)]).toEqual(
-    ['refused', 'refused'],
-  );
-  expect(await page.evaluate(async () => [localStorage.length, await indexedDB.databases()])).toEqual([
-    0,
-    [],
-  ]);
+  expect(pages).toHaveLength(2);
+  for (const page of pages) {
+    expect([
+      await page.evaluate(reach, relay.url),
+      await page.workers()[0].evaluate(reach, relay.url),
+    ]).toEqual(['refused', 'refused']);
+    expect(await page.evaluate(async () => [localStorage.length, await indexedDB.databases()])).toEqual([
+      0,
+      [],
+    ]);
+  }
   engine.stop();
+  reader.stop();
 });
 
 test('the phones’ engine works in WebKit', async () => {
   test.skip(!hasWebKit(), 'WebKitWebDriver and xvfb-run are not installed');
   const webKit = await startWebKit();
   try {
-    await expectToWork(engineOn(webKitView(webKit)));
+    const engine = engineOn(webKitView(webKit));
+    await expectToWork(engine);
+    await expectToRead(webKitView(webKit), engine);
   } finally {
     await webKit.close();
   }

@@ -10,6 +10,13 @@ const { buildSync } = require('esbuild');
  */
 const ASSETS = {
   pdf: { 'pdfium.wasm': require.resolve('@embedpdf/pdfium/pdfium.wasm') },
+  text: {
+    'tesseract.wasm': require.resolve('tesseract.js-core/tesseract-core-simd-lstm.wasm'),
+    'en.traineddata': require.resolve('@tesseract.js-data/eng/4.0.0_best_int/eng.traineddata.gz'),
+    'de.traineddata': require.resolve('@tesseract.js-data/deu/4.0.0_best_int/deu.traineddata.gz'),
+    'es.traineddata': require.resolve('@tesseract.js-data/spa/4.0.0_best_int/spa.traineddata.gz'),
+    'tr.traineddata': require.resolve('@tesseract.js-data/tur/4.0.0_best_int/tur.traineddata.gz'),
+  },
 };
 
 /** @type {(entry: string) => string} */
@@ -20,8 +27,9 @@ function bundle(entry) {
     minify: true,
     write: false,
     target: 'safari16',
-    // Emscripten works out where to fetch from, although it is handed its WebAssembly.
-    define: { 'import.meta.url': '"file:///"' },
+    // Emscripten works out where to fetch from, and whether this is Node, although it is handed its WebAssembly.
+    define: { 'import.meta.url': '"file:///"', process: 'undefined' },
+    external: ['fs', 'crypto'],
   });
   return outputFiles.map(({ text }) => text).join('');
 }

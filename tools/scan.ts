@@ -2,15 +2,19 @@ import { mkdir, writeFile } from 'node:fs/promises';
 import { basename, join, parse, resolve } from 'node:path';
 import { parseArgs } from 'node:util';
 
+import { TEXT_LANGUAGES } from '@pdf-scanner-vault/engine';
+
 import { FILTERS } from '@/features/scan/domain/pageEdits';
 import { AppError } from '@/infrastructure/errors/AppError';
-import type { Size } from '@/infrastructure/imaging/types';
 import { describeError } from '@/infrastructure/localization/translate';
+import { plainText } from '@/infrastructure/text/pageText';
 
 import { scanInThreads, type Scanned } from './scanning/inThreads';
 import { isMeantAsPdf, pdfPages } from './scanning/pdfPages';
+import { CommandReader } from './scanning/CommandReader';
+import type { WrittenPage } from './scanning/writePdf';
 
-const USAGE = `Usage: npm run -s scan -- --out DIR [--filter ${FILTERS.join('|')}] [--no-crop] [--corners-only] [--max-kb N] [--pdf-password P] [--password P] FILE...`;
+const USAGE = `Usage: npm run -s scan -- --out DIR [--filter ${FILTERS.join('|')}] [--no-crop] [--corners-only] [--max-kb N] [--pdf-password P] [--password P] [--text [--language ${TEXT_LANGUAGES.join('|')}]] FILE...`;
 
 /** npm runs scripts in the project's root, and says here where it was called from. */
 const fromCaller = (path: string) => resolve(process.env.INIT_CWD ?? '.', path);
@@ -28,6 +32,8 @@ function readOptions() {
       'max-kb': { type: 'string' },
       'pdf-password': { type: 'string' },
       password: { type: 'string' },
+      text: { type: 'boolean', default: false },
+      language: { type: 'string', multiple: true },
     },
   });
   const filter = FILTERS.find((known) => known === values.filter);
@@ -36,7 +42,11 @@ function readOptions() {
   if (positionals.length === 0) throw new Error('Name at least one photo or PDF.');
   const maxBytes = values['max-kb'] === undefined ? undefined : Number(values['max-kb']) * 1000;
   if (maxBytes !== undefined && !(maxBytes > 0)) throw new Error('--max-kb takes a number above 0.');
+  const unknown = values.language?.find((asked) => !TEXT_LANGUAGES.some((known) => known === asked));
+  if (unknown !== undefined) throw new Error(`There is no language "${unknown}".`);
+  if (values.language && !values.text) throw new Error('--language goes with --text.');
   return {
+    reader: values.text ? new CommandReader(values.language ?? []) : undefined,
     pdf: { maxBytes, password: values['pdf-password'] },
     password: values.password,
     out: fromCaller(values.out),
@@ -55,14 +65,15 @@ function claim(taken: Set<string>, stem: string, extension: string): string {
   return name;
 }
 
-async function scan({ out, pdf, password, ...job }: ReturnType<typeof readOptions>): Promise<void> {
+async function scan({ out, pdf, password, reader, ...job }: ReturnType<typeof readOptions>): Promise<void> {
   const { photos } = job;
   const corners = new Map<string, number[][] | null>();
-  const pages: (Size & { file: string })[] = [];
+  const pages: WrittenPage[] = [];
   const [photoNames, pageNames] = [new Set<string>(), new Set<string>()];
 
   /** `suffix` tells the pages of one file apart. */
-  async function keep(path: string, suffix: string, { corners: found, flaws, page }: Scanned): Promise<void> {
+  async function keep(path: string, suffix: string, scanned: Scanned): Promise<void> {
+    const { corners: found, flaws, page, ownText } = scanned;
     const { name, ext, base } = parse(path);
     const stem = name + suffix;
     corners.set(
@@ -74,9 +85,11 @@ async function scan({ out, pdf, password, ...job }: ReturnType<typeof readOption
     const file = join(out, claim(pageNames, stem, '.jpg'));
     if (photos.includes(file))
       throw new Error(`Its page would overwrite the photo ${file}. Choose another --out folder.`);
-    const { jpeg, width, height } = page;
+    const read = await reader?.read(page, ownText);
+    const { jpeg, width, height } = read?.picture ?? page;
     await writeFile(file, jpeg);
-    pages.push({ file, width, height });
+    if (read) await writeFile(file.replace(/jpg$/, 'txt'), `${plainText(read.lines)}\n`);
+    pages.push({ file, width, height, lines: read?.lines });
     const hint = flaws.length > 0 ? ` (may be hard to read: ${flaws.join(', ')})` : '';
     console.log(`${base}: ${basename(file)}, ${width}x${height}${hint}`);
   }
@@ -120,7 +133,7 @@ async function main(): Promise<void> {
     console.error(`${messageOf(error)}\n${USAGE}`);
     process.exit(2);
   }
-  await scan(options);
+  await scan(options).finally(() => options.reader?.close());
 }
 
 main().catch((error: unknown) => {

@@ -37,6 +37,8 @@ export async function serveApp(options: {
   folder: string;
   port: number;
   relayUrl: string;
+  /** Paths that are answered as missing. */
+  withheld?: string[];
 }): Promise<AppServer> {
   const page = readFileSync(join(options.folder, 'index.html'), 'utf8').replace(
     '<meta name="relay" content=""',
@@ -45,6 +47,7 @@ export async function serveApp(options: {
   const serveFile = sirv(options.folder, { dev: true, etag: true });
   const server = createServer((request, response) => {
     for (const [name, value] of Object.entries(HEADERS)) response.setHeader(name, value);
+    if (options.withheld?.includes(request.url ?? '')) return void response.writeHead(404).end();
     if (request.url?.startsWith('/engine/')) response.setHeader('Content-Security-Policy', ENGINE_POLICY);
     if (!/^\/(index\.html)?(\?|$)/.test(request.url ?? '')) return serveFile(request, response);
     response.setHeader('Content-Type', 'text/html; charset=utf-8');

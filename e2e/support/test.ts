@@ -19,7 +19,10 @@ export interface TestRelay {
   start(): Promise<void>;
 }
 
-export const test = base.extend<{ relay: TestRelay; appUrl: string; owner: Page }>({
+export const test = base.extend<{ relay: TestRelay; appUrl: string; owner: Page; readsPages: boolean }>({
+  /** Reading takes seconds a page, so the app gets its reader only where a test asks for it. */
+  readsPages: [false, { option: true }],
+
   relay: async ({}, use) => {
     let running: Relay | null = await startRelay({ viewerFolder: BUILT_VIEWER });
     const { url, port } = running;
@@ -34,8 +37,9 @@ export const test = base.extend<{ relay: TestRelay; appUrl: string; owner: Page 
     await stop();
   },
 
-  appUrl: async ({ relay }, use) => {
-    const server = await serveApp({ folder: BUILT_APP, port: 0, relayUrl: relay.url });
+  appUrl: async ({ relay, readsPages }, use) => {
+    const withheld = readsPages ? [] : ['/engine/text.js'];
+    const server = await serveApp({ folder: BUILT_APP, port: 0, relayUrl: relay.url, withheld });
     await use(server.url);
     await server.close();
   },

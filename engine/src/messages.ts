@@ -1,4 +1,4 @@
-export type Program = 'pdf';
+export type Program = 'pdf' | 'text';
 
 /** A program's calls. What goes in and out is JSON, and bytes travel beside it. */
 export type Methods = Record<string, { args: unknown; value: unknown }>;

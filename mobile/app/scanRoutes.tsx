@@ -13,6 +13,7 @@ import {
 } from '@/features/scan/ui';
 import { touchedShares } from '@/features/sharing';
 import { useSharing, useSharingState } from '@/features/sharing/ui';
+import { ReadingProvider } from '@/features/text/ui';
 import { useVault } from '@/features/vault/ui';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { AppStack } from './AppStack';
@@ -22,7 +23,9 @@ export function ScanServices({ children }: { children: ReactNode }) {
   const draft = deviceDraft(vault);
   return (
     <DraftProvider draft={draft}>
-      <ImportProvider arrivals={deviceArrivals(vault, draft)}>{children}</ImportProvider>
+      <ReadingProvider scan={draft} edit={deviceDraft(vault, 'edit')}>
+        <ImportProvider arrivals={deviceArrivals(vault, draft)}>{children}</ImportProvider>
+      </ReadingProvider>
     </DraftProvider>
   );
 }

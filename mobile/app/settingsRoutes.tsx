@@ -18,6 +18,7 @@ import {
   SpaceSetting,
   ThemeSetting,
 } from '@/features/settings/ui';
+import { ReadingSetting } from '@/features/text/ui';
 import { useVault } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
@@ -43,6 +44,7 @@ export function SettingsTab() {
         <FilterSetting />
         <ThemeSetting />
         <LanguageSetting />
+        <ReadingSetting />
       </SettingGroup>
       <SettingGroup title={t('settings.groups.sharing')}>
         <RelaySetting />

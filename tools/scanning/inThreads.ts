@@ -9,6 +9,7 @@ import type { Filter } from '@/features/scan/domain/pageEdits';
 import type { Quad } from '@/features/scan/domain/quad';
 import { AppError } from '@/infrastructure/errors/AppError';
 import type { Picture } from '@/infrastructure/imaging/types';
+import type { PageText } from '@/infrastructure/text/pageText';
 
 /** Each holds a decoded photo, so this bounds the memory however many photos and cores there are. */
 const MAX_THREADS = 4;
@@ -25,6 +26,8 @@ export interface Scanned {
   corners: Quad | null;
   flaws: Flaw[];
   page: Picture | null;
+  /** Of a PDF's page. */
+  ownText?: PageText;
 }
 
 export type Outcome = Scanned[] | { error: unknown; known: Pick<AppError, 'code' | 'details'> | null };

@@ -34,8 +34,9 @@ export async function* pdfPages(path: string, typedPassword?: string): AsyncIter
     const input = pdfInMemory(path, await readFile(path));
     const { sheets, password } = await openPdf(engine, input, typedPassword);
     for (const [index, sheet] of sheets.entries()) {
-      const page = await engine.draw({ file: { ...input, password }, index }, drawnSizes(sheet).full);
-      yield { corners: null, flaws: [], page };
+      const place = { file: { ...input, password }, index };
+      const page = await engine.draw(place, drawnSizes(sheet).full);
+      yield { corners: null, flaws: [], page, ownText: await engine.words(place) };
     }
   } finally {
     engine.stop();

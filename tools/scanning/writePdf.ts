@@ -4,13 +4,19 @@ import { reducedSize, type Reduction } from '@/infrastructure/imaging/reductions
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { Picture, Size } from '@/infrastructure/imaging/types';
 import { buildPdfToSend, type PdfToSend } from '@/infrastructure/pdf/pdfToSend';
+import type { PageText } from '@/infrastructure/text/pageText';
 
 import { nodePasswordCryptography } from '../nodeCryptography';
+
+export interface WrittenPage extends Size {
+  file: string;
+  lines?: PageText;
+}
 
 /** Joins the written pages into a PDF, as Share File does. */
 export async function writePdf(
   path: string,
-  pages: (Size & { file: string })[],
+  pages: WrittenPage[],
   options: Pick<PdfToSend, 'maxBytes' | 'password'>,
 ): Promise<void> {
   async function draw(index: number, reduction?: Reduction): Promise<Picture> {

@@ -1,2 +1,4 @@
 export { pageTextsOf, type PageTexts } from './data/PageTexts';
 export { plainText, type PageText } from '@/infrastructure/text/pageText';
+export { readWithOwnText } from './data/readWithOwnText';
+export { readingLanguages } from './domain/languages';

@@ -1,3 +1,5 @@
 export { TextReaderScreen } from './presentation/reader/TextReaderScreen';
 export { MatchItem } from './presentation/search/MatchItem';
 export { useTextIndexUpkeep, useTextSearch } from './presentation/search/useTextSearch';
+export { ReadingProvider, useReadingProgress } from './presentation/ReadingProvider';
+export { ReadingSetting } from './presentation/ReadingSetting';

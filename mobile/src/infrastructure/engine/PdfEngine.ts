@@ -32,9 +32,9 @@ const CODES: Record<EngineError['failure'], ErrorCode> = {
 };
 
 /** Copies, since a message to a worker takes the whole buffer behind a view. */
-export function* chunksOf(bytes: Uint8Array): Iterable<Uint8Array> {
-  for (let start = 0; start < bytes.length; start += CHUNK_BYTES)
-    yield new Uint8Array(bytes.subarray(start, start + CHUNK_BYTES));
+export function* chunksOf(bytes: Uint8Array, size = CHUNK_BYTES): Iterable<Uint8Array> {
+  for (let start = 0; start < bytes.length; start += size)
+    yield new Uint8Array(bytes.subarray(start, start + size));
 }
 
 export const pdfInMemory = (id: string, bytes: Uint8Array, password?: string): PdfInput => ({

@@ -2,11 +2,12 @@ import type { Program } from '@pdf-scanner-vault/engine';
 import { Asset } from 'expo-asset';
 import { createStore } from 'zustand/vanilla';
 import pdfPage from '../../../generated/pdf.html';
+import textPage from '../../../generated/text.html';
 import { bridgedProgram, type BridgedProgram } from './bridgedProgram';
 import type { EngineHost } from './EngineHost';
 
 /** Built by Metro's configuration, and bundled with the app. */
-const PAGES: Record<Program, number> = { pdf: pdfPage };
+const PAGES: Record<Program, number> = { pdf: pdfPage, text: textPage };
 
 export interface WantedView {
   key: number;

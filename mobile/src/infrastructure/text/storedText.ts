@@ -5,9 +5,9 @@ import { plainText, type PageText } from './pageText';
 
 /** Boxes are stored in this many steps across the page. */
 const STEPS = 10_000;
+const LINE_FEED = 10;
 
 export interface StoredText {
-  languages: string[];
   boxes: string;
   plain: string;
 }
@@ -18,12 +18,14 @@ export function encodeText(lines: PageText, languages: readonly string[]): Uint8
   return new TextEncoder().encode(`${languages.join()}\n${steps.join()}\n${plainText(lines)}`);
 }
 
+export const decodeLanguages = (bytes: Uint8Array): string[] =>
+  new TextDecoder().decode(bytes.subarray(0, bytes.indexOf(LINE_FEED))).split(',');
+
 export function decodeText(bytes: Uint8Array): StoredText {
   const stored = new TextDecoder().decode(bytes);
   const first = stored.indexOf('\n');
   const second = stored.indexOf('\n', first + 1);
   return {
-    languages: stored.slice(0, first).split(','),
     boxes: stored.slice(first + 1, second),
     plain: stored.slice(second + 1),
   };

@@ -4,7 +4,7 @@ import type { Document, Vault } from '@/features/vault';
 import { AppError, hasCode } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { PhotoFile, Picture } from '@/infrastructure/imaging/types';
-import { isNewPhoto, onlyNewPhotos, replacements } from '../domain/documentEdit';
+import { isNewPhoto, mayBeTurned, onlyNewPhotos, replacements } from '../domain/documentEdit';
 import {
   editedResult,
   eachPageResult,
@@ -15,7 +15,7 @@ import {
 } from '../domain/draftResults';
 import * as drafts from '../domain/draft';
 import type { Draft, DraftPage } from '../domain/draft';
-import type { Filter, PageEdits } from '../domain/pageEdits';
+import type { Filter, PageEdits, Rotation } from '../domain/pageEdits';
 import type { Quad } from '../domain/quad';
 import { CardSheet } from './CardSheet';
 import { draftOfDocument } from './draftOfDocument';
@@ -147,8 +147,38 @@ export class ScanDraft {
 
   rotate(id: string, direction: 'left' | 'right' = 'right'): Promise<void> {
     return this.change((draft) =>
-      drafts.changePage(draft, id, ({ rotation }) => ({ rotation: drafts.turned(rotation, direction) })),
+      drafts.changePage(draft, id, ({ rotation }) => ({
+        rotation: drafts.turned(rotation, direction),
+        turnedByOwner: true,
+      })),
     );
+  }
+
+  /** Whether photos are coming in or a save is under way, which other background work must not slow down. */
+  get isBusy(): boolean {
+    return this.saving !== null || this.store.getState().arriving.length > 0;
+  }
+
+  /** The finished pages that no document has yet. */
+  newPages(): { pageId: string; mayBeTurned: boolean }[] {
+    return this.store.getState().pages.flatMap((page) => {
+      const pageId = drafts.finishedPageId(page);
+      return pageId && pageId !== page.savedId ? { pageId, mayBeTurned: mayBeTurned(page) } : [];
+    });
+  }
+
+  /** Waits while corners are being dragged. Does nothing if the page has changed since, or Save was tapped. */
+  async turnUpright(pageId: string, rotation: Rotation): Promise<void> {
+    const isMeant = (page: DraftPage) =>
+      drafts.finishedPageId(page) === pageId && mayBeTurned(page) && !this.saving;
+    await this.finisher.withBackgroundHeld(async () => {
+      const page = (await this.storage.latest()).pages.find(isMeant);
+      if (!page) return;
+      await this.storage.commit((draft) =>
+        drafts.changePage(draft, page.id, (latest) => (isMeant(latest) ? { rotation } : {})),
+      );
+    });
+    this.finisher.wake();
   }
 
   filterAll(filter: Filter): Promise<void> {
@@ -268,7 +298,11 @@ export class ScanDraft {
     };
     this.saving ??= this.arrivals
       .runExclusive(() => this.finisher.withBackgroundHeld(save))
-      .finally(() => (this.saving = null));
+      .finally(() => {
+        this.saving = null;
+        // Tells those who wait on `isBusy`.
+        this.storage.store.setState({});
+      });
     return this.saving;
   }
 

@@ -34,6 +34,10 @@ export function changesOf({ editing, pages }: Draft) {
 /** Added or retaken, so that no saved document holds what it shows. */
 export const isNewPhoto = ({ savedEdits }: DraftPage): boolean => savedEdits === undefined;
 
+/** Whether its text may decide which way up it is. */
+export const mayBeTurned = (page: DraftPage): boolean =>
+  isNewPhoto(page) && page.rotation === 0 && !page.turnedByOwner;
+
 /** What is left of an edit without its document. */
 export const onlyNewPhotos = (draft: Draft): Draft => ({
   ...draft,

@@ -39,6 +39,8 @@ const pageSchema = recipeSchema.extend({
   /** The saved page that this one began as, and its `editsKey` unless the page has been retaken. */
   savedId: z.string().nullable(),
   savedEdits: z.string().optional(),
+  /** Once the owner has turned it, nothing else does. */
+  turnedByOwner: z.boolean().optional(),
   /** The last finished page, which is out of date unless `edits` is still the page's `editsKey`. */
   rendered: z.object({ pageId: z.string(), edits: z.string(), full: size }).nullable(),
 });

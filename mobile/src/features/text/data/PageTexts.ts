@@ -1,6 +1,12 @@
 import type { Vault } from '@/features/vault';
 import type { PageText } from '@/infrastructure/text/pageText';
-import { decodeText, encodeText, linesOf, type StoredText } from '@/infrastructure/text/storedText';
+import {
+  decodeLanguages,
+  decodeText,
+  encodeText,
+  linesOf,
+  type StoredText,
+} from '@/infrastructure/text/storedText';
 
 type OnRead = (pageId: string, lines: PageText) => void;
 
@@ -21,7 +27,8 @@ export class PageTexts {
   }
 
   async languages(pageId: string): Promise<string[] | null> {
-    return (await this.stored(pageId))?.languages ?? null;
+    const bytes = await this.vault.pages.text(pageId);
+    return bytes && decodeLanguages(bytes);
   }
 
   /** Tells of each page once its text is stored, until the function returned is called. A page is read again when a language is added. */

@@ -10,6 +10,7 @@ import { onboarding } from './onboarding';
 import { organise } from './organise';
 import { importing, pdfErrors } from './pdf';
 import { premium, premiumErrors } from './premium';
+import { reading, readingErrors } from './reading';
 import { scan, scanErrors } from './scan';
 import { settings } from './settings';
 import { blackOuts, shareContents, shareFile, shareFileErrors } from './shareFile';
@@ -31,6 +32,7 @@ export const en = {
   onboarding,
   organise,
   premium,
+  reading,
   scan,
   settings,
   shareContents,
@@ -46,6 +48,7 @@ export const en = {
     ...lockErrors,
     ...pdfErrors,
     ...premiumErrors,
+    ...readingErrors,
     ...scanErrors,
     ...shareFileErrors,
     ...sharingErrors,

@@ -28,12 +28,12 @@ export class PageStore {
   ) {}
 
   /** Rejects with `documentDamaged`, or with the reason why a PDF's page cannot be drawn. */
-  async read(pageId: string, kind: PageKind = 'full'): Promise<Picture> {
+  async read(pageId: string, kind: PageKind = 'full', urgency: Urgency = 'now'): Promise<Picture> {
     const picture = await this.files.readPicture(pageId, kind);
     const place = sourcePageOf(pageId);
     if (picture) return picture;
     if (!place) throw new AppError('documentDamaged');
-    return this.draw(pageId, place, kind, 'now');
+    return this.draw(pageId, place, kind, urgency);
   }
 
   /** Draws the pictures that a PDF's page lacks, so that it can be shown and served with the engine at rest. */

@@ -1,0 +1,55 @@
+import { turned, type Grey } from './grey';
+import { lengthOf } from './looks';
+import { turnedMark, type Mark } from './marks';
+import type { Turn } from './methods';
+import { SURE } from './opinions';
+import { printsOf, type Print } from './prints';
+import type { ReadWord } from './Tesseract';
+
+/** How much is tried each way up, in letter heights. */
+const SAMPLE_LENGTH = 170;
+/** In letters of words that were read for sure. With this many, a page is upright as it is. */
+const PLAINLY_UPRIGHT = 16;
+/** A turn needs this many, and this many times those of any other. */
+const LEAST_FOR_TURN = 12;
+const LEAST_LEAD = 3;
+
+export interface Sighting {
+  turn: Turn;
+  image: Grey;
+  prints: Print[];
+}
+
+/** Digits and these letters are much the same upside down. */
+const SYMMETRIC = /[^\p{L}]|[osxzlOSXZHIN]/gu;
+
+function evidenceIn(words: ReadWord[]): number {
+  const sure = words.filter(({ text, confidence }) => confidence >= SURE && /\p{L}{3}/u.test(text));
+  return sure.reduce((sum, { text }) => sum + text.replace(SYMMETRIC, '').length, 0);
+}
+
+const isWords = ({ phrase }: Print) => phrase.letters.length >= 3 && lengthOf(phrase) > 3;
+
+/** The page the way up in which it can be read. In doubt, that is as it lies. */
+export function sightUpright(page: Grey, marks: Mark[], read: (print: Print) => ReadWord[]): Sighting {
+  function sight(turn: Turn, enough: number) {
+    const image = turned(page, turn);
+    const prints = printsOf(
+      image,
+      marks.map((mark) => turnedMark(mark, page, turn)),
+    );
+    let [evidence, length] = [0, 0];
+    for (const print of prints.filter(isWords)) {
+      if (length > SAMPLE_LENGTH || evidence >= enough) break;
+      evidence += evidenceIn(read(print));
+      length += lengthOf(print.phrase);
+    }
+    return { turn, image, prints, evidence };
+  }
+
+  const asItLies = sight(0, PLAINLY_UPRIGHT);
+  if (asItLies.evidence >= PLAINLY_UPRIGHT) return asItLies;
+  const others = ([90, 180, 270] as const).map((turn) => sight(turn, LEAST_LEAD * PLAINLY_UPRIGHT));
+  const [best = asItLies, next = asItLies] = [asItLies, ...others].sort((a, b) => b.evidence - a.evidence);
+  return best.evidence >= Math.max(LEAST_FOR_TURN, LEAST_LEAD * next.evidence) ? best : asItLies;
+}
