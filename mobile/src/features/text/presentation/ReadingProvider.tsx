@@ -5,8 +5,8 @@ import { useStore } from 'zustand';
 import { createStore } from 'zustand/vanilla';
 import { useVault } from '@/features/vault/ui';
 import { devicePdfEngine, deviceTextEngine } from '@/infrastructure/engine/deviceEngines';
-import { i18n } from '@/infrastructure/localization/translate';
 import { BackgroundReading, type DraftToRead, type ReadingProgress } from '../data/BackgroundReading';
+import { phoneLocale } from './phoneLocale';
 
 const ProgressStore = createContext(createStore<ReadingProgress>(() => ({ pages: null, obstacle: null })));
 
@@ -25,7 +25,7 @@ export function ReadingProvider({ scan, edit, children }: Props) {
       engines,
       drafts: [scan, edit],
       clock: systemClock,
-      locale: i18n.locale,
+      locale: phoneLocale(),
     });
   }, [vault, scan, edit]);
 

@@ -15,8 +15,9 @@ import {
   showToast,
 } from '@/components';
 import { usePreferences, usePreferenceState } from '@/features/vault/ui';
-import { i18n, t } from '@/infrastructure/localization/translate';
+import { t } from '@/infrastructure/localization/translate';
 import type { ReadingProgress } from '../data/BackgroundReading';
+import { phoneLocale } from './phoneLocale';
 import { readingLanguages } from '../domain/languages';
 import { useReadingProgress } from './ReadingProvider';
 
@@ -32,7 +33,7 @@ function Languages() {
   const preferences = usePreferences();
   const chosen = readingLanguages(
     usePreferenceState(({ settings }) => settings.textLanguages),
-    i18n.locale,
+    phoneLocale(),
   );
   function toggle(language: TextLanguage) {
     const others = chosen.filter((other) => other !== language);
