@@ -89,10 +89,17 @@ test('a partner gets the chosen collection under another code, and what they del
   appUrl,
 }) => {
   await seedVault(owner, [bills[0], passport]);
+  await openSetting(owner, 'App lock', 'Use a PIN');
+  for (const field of ['New PIN', 'Repeat PIN']) await owner.getByLabel(field).fill('4821');
+  await button(owner, 'Set PIN').click();
   await openSetting(owner, 'More backup options');
   await owner.getByRole('button', { name: 'Back up for a partner' }).click();
   await owner.getByRole('checkbox', { name: 'Maya' }).click();
   await button(owner, 'Back up now').click();
+  await expect(owner.getByText('Confirm to see the code')).toBeVisible();
+  await expect(owner.getByTestId('recovery-code')).toHaveCount(0);
+  await owner.getByLabel('App PIN').fill('4821');
+  await owner.getByLabel('App PIN').press('Enter');
   const code = await owner.getByTestId('recovery-code').innerText();
   const backup = await downloadedBy(owner, 'I have kept this code');
   await button(owner, 'Done').click();
