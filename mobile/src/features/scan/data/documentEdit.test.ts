@@ -136,3 +136,33 @@ describe('an edit with a split is all or nothing', () => {
     for (const disk of powerCutsOf(phone.disk, { singly: true })) await expectSavedOrWaiting(disk);
   });
 });
+
+describe('a power cut that spoils a drawn page and spares later changes', () => {
+  async function relaunchWithout(...pageIds) {
+    const disk = phone.disk.afterPowerCut((path) =>
+      pageIds.some((id) => path.startsWith(`pages/${id}/`)) ? 'empty' : 'whole',
+    );
+    phone = phone.clone(disk);
+    app = await launchDraft(phone);
+    while (editState().editing) await app.edit.discard();
+    await phone.settle(app.vault);
+  }
+
+  test('undoes both of two edits, back to the page that was whole', async () => {
+    await app.edit.rotate(idAt(0));
+    const first = await saveEdit();
+    await app.edit.beginEdit(lease.id);
+    await app.edit.rotate(idAt(0));
+    const second = await saveEdit();
+    await relaunchWithout(first.document.pageIds[0], second.document.pageIds[0]);
+    expect(await words()).toEqual(AS_SAVED);
+  });
+
+  test('keeps the pages that were split off from a document that has been deleted since', async () => {
+    await app.edit.rotate(idAt(0));
+    const { document } = await saveEdit({ splitOff: { name: 'Annex', pages: [idAt(2)] } });
+    await app.vault.deleteDocuments([lease.id]);
+    await relaunchWithout(document.pageIds[0]);
+    expect(await words()).toEqual([['c colour 0']]);
+  });
+});

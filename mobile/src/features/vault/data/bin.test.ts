@@ -72,3 +72,10 @@ test('a backup that brings it back leaves its twin in the bin', async () => {
   await vault.restoreFromBin([state().bin[0].document.id]);
   expect(state().documents.map(({ pageCount }) => pageCount)).toEqual([1, 2]);
 });
+
+test('what was deleted for good is not back in the bin, without its pages, after a power cut', async () => {
+  phone.disk.unsynced.clear();
+  await vault.deleteForGood([passport.id]);
+  vault = await phone.clone(phone.disk.afterPowerCut(() => 'gone')).launch();
+  expect(state()).toMatchObject({ documents: [], bin: [] });
+});

@@ -71,9 +71,13 @@ export function putOff(earlier: Unsettled, difference: Difference, draftId?: str
 
 /** The documents without this save. One whose pages have changed again since is left as it is. */
 export function undoSave(documents: Document[], { written, replaced }: SavedDraft): Document[] {
+  const isAsSaved = ({ id, pageIds }: Document) =>
+    written.some((saved) => saved.id === id && saved.pageIds.join() === pageIds.join());
+  const undoable = new Set(documents.filter(isAsSaved).map(({ id }) => id));
+  // Pages that were split off can only go back to where they came from.
+  if (!replaced.every(({ id }) => undoable.has(id))) return documents;
   return documents.flatMap((document) => {
-    const saved = written.find(({ id }) => id === document.id);
-    if (saved?.pageIds.join() !== document.pageIds.join()) return document;
+    if (!undoable.has(document.id)) return document;
     const earlier = replaced.find(({ id }) => id === document.id);
     if (!earlier) return [];
     const { pageIds, pageCount, sizeBytes } = earlier;

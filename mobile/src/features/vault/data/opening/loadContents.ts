@@ -1,7 +1,14 @@
 import { moveToBin, removeFromBin } from '../../domain/bin';
-import { emptyContents, type VaultContents } from '../../domain/model';
+import { emptyContents, type Document, type VaultContents } from '../../domain/model';
 import { allPageIds } from '../../domain/pageIds';
-import { differenceOf, NOTHING_PUT_OFF, putOff, undoSave, type Unsettled } from '../../domain/unsettled';
+import {
+  differenceOf,
+  NOTHING_PUT_OFF,
+  putOff,
+  undoSave,
+  type SavedDraft,
+  type Unsettled,
+} from '../../domain/unsettled';
 import type { VaultFiles } from '../files/vaultFiles';
 import { fileLabels, labelStrayPages, readLabels } from './fromLabels';
 
@@ -36,7 +43,10 @@ export async function loadContents(files: VaultFiles, newId: () => string): Prom
 
   let contents: VaultContents = base;
   // An index that could not be written on a full disk leaves the one before it alone.
-  if (isLoaded && (stored.fellBack || !stored.hasOlder)) contents = await withoutDeleted(files, contents);
+  const mayBeBehind = isLoaded && (stored.fellBack || !stored.hasOlder);
+  if (mayBeBehind) contents = await withUnlabelledInBin(files, contents);
+  // A power cut can take the last of several quick changes without a trace.
+  if (mayBeBehind || unsettled) contents = await withoutEmptied(files, contents);
 
   // Format 1 took a document for saved once it had its label.
   const byLabels = !isLoaded || stored.version === 1;
@@ -54,8 +64,13 @@ export async function loadContents(files: VaultFiles, newId: () => string): Prom
     contents = { ...contents, ...fileLabels(contents, await labelStrayPages(files, strays, named, newId)) };
   }
 
-  const lost = await savesWithLostPages(files, contents, work);
-  if (lost.length > 0) contents = { ...contents, documents: lost.reduceRight(undoSave, contents.documents) };
+  // Newest first, since undoing one save puts back the pages of the one before.
+  const lost: SavedDraft[] = [];
+  for (const save of [...work.savedDrafts].reverse()) {
+    if (!(await hasLostPages(files, contents, save))) continue;
+    lost.push(save);
+    contents = { ...contents, documents: undoSave(contents.documents, save) };
+  }
   const savedDrafts = work.savedDrafts.filter((save) => !lost.includes(save));
   for (const [draftId, { savedAs }] of byLabels ? files.drafts.all : []) {
     if (contents.documents.some(({ id }) => id === savedAs))
@@ -78,31 +93,35 @@ export async function loadContents(files: VaultFiles, newId: () => string): Prom
   };
 }
 
-/** A deletion that no index records shows in the files: a document has lost its label, or one in the bin its pages. */
-async function withoutDeleted({ labels, pages, sealed }: VaultFiles, contents: VaultContents) {
+/** A deletion that no index records shows in the files: the document has lost its label. */
+async function withUnlabelledInBin({ labels, sealed }: VaultFiles, contents: VaultContents) {
   const unlabelled: string[] = [];
   for (const { id, filePath } of contents.documents)
     if (!(await labels.exists(filePath))) unlabelled.push(id);
-  const binned = { ...contents, ...moveToBin(contents, unlabelled, sealed.now()) };
-  const gone: string[] = [];
-  for (const { document } of binned.bin) {
-    const present = await Promise.all(document.pageIds.map((pageId) => pages.exists(pageId)));
-    if (present.includes(false)) gone.push(document.id);
-  }
-  return unlabelled.length + gone.length > 0 ? { ...binned, ...removeFromBin(binned, gone) } : contents;
+  return unlabelled.length > 0 ? { ...contents, ...moveToBin(contents, unlabelled, sealed.now()) } : contents;
 }
 
-/** The last run ended before these saves had lasted, so their new pages are read once to be sure. */
-async function savesWithLostPages({ drafts, pages }: VaultFiles, contents: VaultContents, work: Unsettled) {
-  const undoable = work.savedDrafts.filter(({ draftId }) => drafts.all.has(draftId));
-  const inUse = new Set(undoable.length > 0 ? allPageIds(contents) : []);
-  const lost = [];
-  for (const save of undoable) {
-    const earlier = new Set(save.replaced.flatMap(({ pageIds }) => pageIds));
-    const fresh = save.written
-      .flatMap(({ pageIds }) => pageIds)
-      .filter((id) => inUse.has(id) && !earlier.has(id));
-    if (!(await pages.areWhole(fresh))) lost.push(save);
+/** And one that was deleted for good has lost all its pages. */
+async function withoutEmptied(files: VaultFiles, contents: VaultContents) {
+  const gone: string[] = [];
+  for (const { document } of contents.bin) {
+    if (!(await hasPageLeft(files, document))) gone.push(document.id);
   }
-  return lost;
+  return gone.length > 0 ? { ...contents, ...removeFromBin(contents, gone) } : contents;
+}
+
+async function hasPageLeft({ pages }: VaultFiles, { pageIds }: Document) {
+  for (const pageId of pageIds) if (await pages.exists(pageId)) return true;
+  return false;
+}
+
+/** The last run ended before this save had lasted, so its new pages are read once to be sure. */
+async function hasLostPages({ drafts, pages }: VaultFiles, contents: VaultContents, save: SavedDraft) {
+  if (!drafts.all.has(save.draftId)) return false;
+  const inUse = new Set(allPageIds(contents));
+  const earlier = new Set(save.replaced.flatMap(({ pageIds }) => pageIds));
+  const fresh = save.written
+    .flatMap(({ pageIds }) => pageIds)
+    .filter((id) => inUse.has(id) && !earlier.has(id));
+  return !(await pages.areWhole(fresh));
 }
