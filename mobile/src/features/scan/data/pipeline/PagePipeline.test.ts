@@ -22,9 +22,10 @@ test('a large photo becomes a page of at most 4 MP, with a preview of a few kilo
   for (const { width, height } of [full, preview, thumbnail]) expect(width / height).toBeCloseTo(0.75, 2);
 });
 
-test('a saved page that is turned keeps all its pixels', async () => {
+test('a saved page that is turned and filtered keeps all its pixels', async () => {
   const saved = await altered(photo, (image) => image.resize(1800, 2400));
-  const turned = await pipeline.renderQuick(saved, { ...asItIs, rotation: 90, fromSavedPage: true });
+  const edits = { ...asItIs, rotation: 90, filter: 'greyscale', fromSavedPage: true };
+  const turned = await pipeline.renderQuick(saved, edits);
   expect([turned.width, turned.height]).toEqual([2400, 1800]);
 });
 
