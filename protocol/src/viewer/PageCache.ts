@@ -1,6 +1,6 @@
 import type { Wish } from '../channel/messages';
 import { MAX_PAGES_SHOWN } from '../limits';
-import type { PageImages } from './viewerState';
+import type { ReceivedPage } from './viewerState';
 
 /** Pages kept beyond the wanted ones, so that scrolling back a little costs nothing. */
 const SPARE_PAGES = 4;
@@ -8,7 +8,7 @@ const SPARE_PAGES = 4;
 /** Decides which pages to ask for and holds a bounded number of them. */
 export class PageCache {
   /** Replaced on every change. */
-  pages: ReadonlyMap<number, PageImages> = new Map();
+  pages: ReadonlyMap<number, ReceivedPage> = new Map();
   showing: readonly number[] = [0];
   /** Screen pictures are too small for how the pages are shown. */
   isZoomed = false;
@@ -47,7 +47,7 @@ export class PageCache {
     return { showing, page, preview, full: this.isZoomed || undefined };
   }
 
-  hold(position: number, images: PageImages): void {
+  hold(position: number, images: ReceivedPage): void {
     if (position >= this.pageCount) return;
     const pages = new Map(this.pages).set(position, { ...this.pages.get(position), ...images });
     const wanted = this.wanted();

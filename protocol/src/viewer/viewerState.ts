@@ -40,7 +40,7 @@ export type FinalPhase =
 export type ViewerPhase = WaitingPhase | FinalPhase | 'pin' | 'approval' | 'viewing';
 
 /** Encoded pictures. Each array keeps its identity for as long as it is held. */
-export type PageImages = Partial<Record<Rendition, Uint8Array<ArrayBuffer>>> & {
+export type ReceivedPage = Partial<Record<Rendition, Uint8Array<ArrayBuffer>>> & {
   /** The phone could not read this page. */
   failed?: boolean;
 };
@@ -63,7 +63,7 @@ export interface ViewerState {
   /** Set in `viewing` only. */
   manifest: Manifest | null;
   /** By position: the pages shown, the next one, and a few recent ones. Empty outside `viewing`. */
-  pages: ReadonlyMap<number, PageImages>;
+  pages: ReadonlyMap<number, ReceivedPage>;
   /** In `viewing`: the phone is out of reach, and the pages are held for up to a minute. */
   interrupted: boolean;
 }

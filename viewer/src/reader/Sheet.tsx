@@ -1,4 +1,4 @@
-import type { PageImages, Quality, ViewerSession } from '@pdf-scanner-vault/protocol';
+import type { ReceivedPage, Quality, ViewerSession } from '@pdf-scanner-vault/protocol';
 import { useEffect, useLayoutEffect, useRef, useState } from 'preact/hooks';
 import { Icon } from '../parts/Icon';
 import { texts } from '../texts';
@@ -17,7 +17,7 @@ interface Props {
   label: string;
   box: Box;
   turns: number;
-  images: PageImages | undefined;
+  images: ReceivedPage | undefined;
 }
 
 /** One page. Its canvas's `data-quality` says what has been drawn on it. */

@@ -1,4 +1,4 @@
-import type { PageImages } from '@pdf-scanner-vault/protocol';
+import type { ReceivedPage } from '@pdf-scanner-vault/protocol';
 import { useEffect } from 'react';
 import { PixelRatio, View } from 'react-native';
 import { AppText, Loading, PictureView } from '@/components';
@@ -9,7 +9,7 @@ import { themedStyles } from '@/infrastructure/theme';
 interface Props {
   label: string;
   size: Size;
-  images: PageImages | undefined;
+  images: ReceivedPage | undefined;
   /** Gets the pixels across it. It must stay the same function. */
   onWidth: (pixels: number) => void;
 }
