@@ -5,6 +5,7 @@ import { Image } from 'expo-image';
 import { Linking, ScrollView } from 'react-native';
 import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { FittedBox } from '@/components';
+import { addDocument, testPages } from '@/features/vault/testing/testVault';
 import { lens, nativeCameraModule, takePicture } from '@/infrastructure/camera/testing/nativeCamera';
 import { isFinished } from '../domain/draft';
 import { WHOLE_PHOTO } from '../domain/quad';
@@ -449,6 +450,19 @@ describe('editing a saved document', () => {
     await isOver(app);
     expect(await savedWords(app)).toEqual(['a colour 270', 'b colour 0', 'd.jpg colour 0', 'c colour 0']);
     expect(app.pages()).toHaveLength(1);
+  });
+
+  test('Reorder lays out a long document a stretch at a time, and a drop lands within it', async () => {
+    const app = await editLease();
+    await app.open((await act(() => addDocument(app.vault, 'Long', {}, testPages(100)))).id);
+    await press('Reorder');
+    await see('1 to 60 of 100');
+    await press('Show later pages');
+    await see('31 to 90 of 100');
+    const { data, onDragEnd } = screen.UNSAFE_getByProps({ columns: 3 }).props;
+    expect(data).toHaveLength(60);
+    await act(async () => onDragEnd({ key: data[5].id, fromIndex: 5, toIndex: 1 }));
+    await until(() => expect(app.edit.store.getState().pages[31].id).toBe(data[5].id));
   });
 
   test('leaving asks only when something was changed, and then changes nothing', async () => {

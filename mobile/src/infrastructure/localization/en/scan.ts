@@ -80,6 +80,9 @@ export const scan = {
     help: 'Hold a page and drag it',
     earlier: 'Move earlier',
     later: 'Move later',
+    stretch: '%{first} to %{last} of %{total}',
+    showEarlier: 'Show earlier pages',
+    showLater: 'Show later pages',
     moved: 'Now page %{page} of %{total}',
   },
   crop: {

@@ -1,10 +1,10 @@
 import { CommonActions } from '@react-navigation/native';
 import { selectionAsync } from 'expo-haptics';
-import { useEffect, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedRef } from 'react-native-reanimated';
 import Sortable from 'react-native-sortables';
-import { ScreenFrame, showError, TextButton, Touchable, ToolButton } from '@/components';
+import { IconButton, ScreenFrame, showError, TextButton, Touchable, ToolButton } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { space } from '@/infrastructure/theme';
@@ -12,7 +12,7 @@ import { findDraftPage } from '../../domain/draft';
 import { DarkStage } from '../DarkStage';
 import { pageLabel, PageTile } from '../PageTile';
 import { useDraft, useDraftPage, useDraftState } from '../ScanContext';
-import { GRID, useRowInView } from './pageGrid';
+import { GRID, stretchAround, useRowInView } from './pageGrid';
 
 type Props = AppScreenProps<'ScanReorder'>;
 
@@ -31,7 +31,12 @@ export function ReorderScreen({ navigation, route }: Props) {
   const [failures, setFailures] = useState(0);
   const choose = (id: string) => navigation.setParams({ id });
   const chosenIndex = chosen?.index ?? 0;
-  const scrolling = useRowInView(chosenIndex, (y) => scroller.current?.scrollTo({ y, animated: false }));
+  const [{ start, end }, setStretch] = useState(() => stretchAround(chosenIndex, pages.length));
+  if (chosenIndex < start || chosenIndex >= end) setStretch(stretchAround(chosenIndex, pages.length));
+  const shown = useMemo(() => pages.slice(start, end), [pages, start, end]);
+  const scrolling = useRowInView(chosenIndex - start, (y) =>
+    scroller.current?.scrollTo({ y, animated: false }),
+  );
 
   useEffect(() => showInEditor(navigation, chosenIndex), [navigation, chosenIndex]);
 
@@ -54,13 +59,30 @@ export function ReorderScreen({ navigation, route }: Props) {
     disabled: !chosen || !pages[chosen.index + by],
     onPress: () => chosen && follow(chosen.id, draft.moveBy(chosen.id, by)),
   });
+  /** To the page just past this stretch, which brings up the pages around it. */
+  const turnTo = (index: number) => {
+    const page = pages[index];
+    return { disabled: !page, onPress: () => page && choose(page.id) };
+  };
 
   return (
     <DarkStage>
       <ScreenFrame
         title={t('scan.reorder.title')}
-        subtitle={t('scan.reorder.help')}
+        subtitle={
+          shown.length < pages.length
+            ? t('scan.reorder.stretch', { first: start + 1, last: start + shown.length, total: pages.length })
+            : t('scan.reorder.help')
+        }
         onBack={navigation.goBack}
+        actions={
+          shown.length < pages.length && (
+            <>
+              <IconButton icon="chevron-up" label={t('scan.reorder.showEarlier')} {...turnTo(start - 1)} />
+              <IconButton icon="chevron-down" label={t('scan.reorder.showLater')} {...turnTo(end)} />
+            </>
+          )
+        }
         footer={
           <>
             <View style={styles.tools}>
@@ -73,8 +95,8 @@ export function ReorderScreen({ navigation, route }: Props) {
       >
         <Animated.ScrollView ref={scroller} contentContainerStyle={GRID.frame} {...scrolling}>
           <Sortable.Grid
-            key={failures}
-            data={pages}
+            key={`${failures} ${start}`}
+            data={shown}
             keyExtractor={({ id }) => id}
             columns={GRID.columns}
             rowGap={GRID.gap}
@@ -85,7 +107,7 @@ export function ReorderScreen({ navigation, route }: Props) {
               void Promise.allSettled([selectionAsync()]);
             }}
             onDragEnd={({ key, fromIndex, toIndex }) => {
-              if (toIndex !== fromIndex) void follow(key, draft.move(key, toIndex));
+              if (toIndex !== fromIndex) void follow(key, draft.move(key, start + toIndex));
             }}
             renderItem={({ item: page }) => (
               <Touchable

@@ -9,6 +9,16 @@ export const GRID = {
   frame: { ...column, paddingHorizontal: space.l, paddingVertical: space.s },
 };
 
+/** A grid that can be dragged draws all its tiles, so it gets no more than this many. Whole rows, and a whole scan. */
+const MOST_TILES = 60;
+
+/** The positions of the pages to lay out, with this one near their middle. `end` is past the last. */
+export function stretchAround(index: number, count: number): { start: number; end: number } {
+  const wanted = Math.max(0, Math.min(index - MOST_TILES / 2, count - MOST_TILES));
+  const start = Math.ceil(wanted / GRID.columns) * GRID.columns;
+  return { start, end: start + MOST_TILES };
+}
+
 export function tileWidthIn(screenWidth: number): number {
   const { columns, gap, frame } = GRID;
   const across = Math.min(screenWidth, frame.maxWidth) - 2 * frame.paddingHorizontal;
