@@ -19,6 +19,7 @@ test('an edit outlives a reload, and an updated link shows the turned page but n
   await tap(owner, 'Edit pages');
   await button(owner, 'Rotate left').click();
   await button(owner, 'Add page').click();
+  await confirm(owner, 'After page 1');
   await button(owner, 'Take photo').click();
   await expectPageCount(owner, 3);
 

@@ -53,6 +53,14 @@ export class DraftStorage {
     return this.mutex.runExclusive(() => (this.current ?? this.load()).draft);
   }
 
+  /** There is one picker, and what it held back belongs to the scan unless the edit had opened it. */
+  get ownsPicker(): boolean {
+    const isForEdit = this.vault.drafts
+      .list('edit')
+      .some(({ content }) => draftSchema.parse(content).choosing);
+    return this.kind === (isForEdit ? 'edit' : 'scan');
+  }
+
   /** The store shows a change only once it is on disk. */
   commit(change: (draft: Draft) => Draft): Promise<void> {
     return this.write(async (id, before) => {

@@ -175,8 +175,8 @@ test('a retake keeps the page’s place and filter, and a failed one keeps the p
   await draft.add(photos('a', 'b', 'c'), 'scan');
   await draft.edit(idAt(1), { filter: 'bw' });
   await draft.rotate(idAt(1));
-  expect(await draft.add(photos('broken'), 'import', idAt(0))).toBe(false);
-  expect(await draft.add(photos('new'), 'scan', idAt(1))).toBe(true);
+  expect(await draft.add(photos('broken'), 'import', { replacing: idAt(0) })).toBe(false);
+  expect(await draft.add(photos('new'), 'scan', { replacing: idAt(1) })).toBe(true);
   expect(await savedWords()).toEqual(['a colour 0', 'new bw 0', 'c colour 0']);
 });
 
@@ -186,7 +186,7 @@ test('a 51st page is refused with its cause, but a full scan can still be retake
   expect(app.inbox.release).toHaveBeenCalledTimes(51);
   await expect(draft.importPhotos()).rejects.toMatchObject({ code: 'scanFull' });
 
-  await draft.add(photos('last'), 'scan', idAt(49));
+  await draft.add(photos('last'), 'scan', { replacing: idAt(49) });
   expect((await savedWords()).slice(48)).toEqual(['p49 colour 0', 'last colour 0']);
 });
 

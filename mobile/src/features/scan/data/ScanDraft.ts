@@ -14,7 +14,7 @@ import {
   type SplitOff,
 } from '../domain/draftResults';
 import * as drafts from '../domain/draft';
-import type { Draft, DraftPage } from '../domain/draft';
+import type { Draft, DraftPage, Placing } from '../domain/draft';
 import type { Filter, PageEdits, Rotation } from '../domain/pageEdits';
 import type { Quad } from '../domain/quad';
 import { CardSheet } from './CardSheet';
@@ -64,7 +64,7 @@ export class ScanDraft {
     private readonly vault: Vault,
     private readonly pipeline: PagePipeline,
     private readonly inbox: PhotoInbox,
-    private readonly kind: EditorKind = 'scan',
+    kind: EditorKind = 'scan',
   ) {
     this.storage = new DraftStorage(vault, kind);
     this.finisher = new PageFinisher(vault, this.storage, pipeline);
@@ -76,15 +76,17 @@ export class ScanDraft {
   /** Brings back what the last run left: its draft, and photos that were chosen while the system ended the app. */
   async open(): Promise<void> {
     this.storage.closed = false;
-    await this.storage.latest();
+    const { ownsPicker } = this.storage;
+    const { choosing } = await this.storage.latest();
     this.finisher.wake();
     this.releaseLostDocument();
-    // There is one inbox, and what the system held back is added to the scan.
-    if (this.kind !== 'scan') return;
     // Only once: a later opening may come while photos are waiting in the inbox.
     const sweep = !this.isSwept;
     this.isSwept = true;
-    await this.add(await this.inbox.recover({ sweep }), 'import');
+    if (!ownsPicker) return;
+    const photos = await this.inbox.recover({ sweep });
+    if (choosing) this.noteChoosing(null);
+    await this.add(photos, 'import', choosing ?? {});
   }
 
   close(): void {
@@ -97,19 +99,21 @@ export class ScanDraft {
   }
 
   /** Never rejects: a photo that is left out adds its cause to `refusals`. Resolves to whether all came in. */
-  async add(photos: PhotoFile[], source: DraftPage['source'], replacing?: string): Promise<boolean> {
+  async add(photos: PhotoFile[], source: DraftPage['source'], placing: Placing = {}): Promise<boolean> {
     if (photos.length === 0) return true;
     const incoming = photos.map((photo) => ({ id: this.vault.newId(), photo }));
     const names = incoming.map(({ id, photo }) => ({ id, name: photo.name }));
     void bestEffort(this.storage.commit((draft) => ({ ...draft, awaited: [...draft.awaited, ...names] })));
-    const outcomes = incoming.map(({ id, photo }) => this.receive(photo, { id, source }, replacing));
+    const outcomes = incoming.map(({ id, photo }) => this.receive(photo, { id, source }, placing));
     return (await Promise.all(outcomes)).every(Boolean);
   }
 
   /** Asks the owner for photos. Resolves as `add` does, and to false if none was chosen. */
-  async importPhotos(replacing?: string): Promise<boolean> {
-    const photos = await this.inbox.choose(replacing ? 1 : this.checkRoom());
-    return photos.length > 0 && this.add(photos, 'import', replacing);
+  async importPhotos(placing: Placing = {}): Promise<boolean> {
+    const most = placing.replacing ? 1 : this.checkRoom();
+    this.noteChoosing(placing);
+    const photos = await this.inbox.choose(most).finally(() => this.noteChoosing(null));
+    return photos.length > 0 && this.add(photos, 'import', placing);
   }
 
   /** How many more pages fit. Throws if none does. */
@@ -309,13 +313,13 @@ export class ScanDraft {
   private receive(
     photo: PhotoFile,
     page: Pick<DraftPage, 'id' | 'source'>,
-    replacing?: string,
+    placing: Placing,
   ): Promise<boolean> {
     const { setState } = this.storage.store;
-    if (!replacing) setState(({ arriving }) => ({ arriving: [...arriving, page.id] }));
+    if (!placing.replacing) setState(({ arriving }) => ({ arriving: [...arriving, page.id] }));
     return this.arrivals.runExclusive(async () => {
       try {
-        await this.takeIn(photo, page, replacing);
+        await this.takeIn(photo, page, placing);
         return true;
       } catch (cause) {
         const full = hasCode(cause, 'storageFull');
@@ -331,10 +335,10 @@ export class ScanDraft {
     });
   }
 
-  private async takeIn(photo: PhotoFile, page: Pick<DraftPage, 'id' | 'source'>, replacing?: string) {
+  private async takeIn(photo: PhotoFile, page: Pick<DraftPage, 'id' | 'source'>, placing: Placing) {
     const draft = await this.storage.latest();
     const most = drafts.mostPages(draft);
-    if (draft.pages.length >= most && !drafts.findDraftPage(draft, replacing)) {
+    if (draft.pages.length >= most && !drafts.findDraftPage(draft, placing.replacing)) {
       throw new AppError('photoPastLimit', { name: photo.name, most });
     }
     const capture = await this.pipeline.takeIn(photo);
@@ -343,7 +347,7 @@ export class ScanDraft {
     await this.vault.drafts.adding(async (files) => {
       const photoId = await files.addPhoto(capture);
       await this.storage.commit((latest) =>
-        drafts.putPage(latest, { ...page, photoId, captured }, { replacing, defaultFilter }),
+        drafts.putPage(latest, { ...page, photoId, captured }, { ...placing, defaultFilter }),
       );
     });
   }
@@ -356,6 +360,11 @@ export class ScanDraft {
     const isEdited = ({ id }: Document) => id === editing.documentId;
     if (documents.some(isEdited) || bin.some(({ document }) => isEdited(document))) return;
     void bestEffort(pages.some(isNewPhoto) ? this.storage.commit(onlyNewPhotos) : this.discard());
+  }
+
+  /** Not waited for: a browser opens its picker only straight after a tap. */
+  private noteChoosing(choosing: Placing | null): void {
+    void bestEffort(this.storage.commit((draft) => ({ ...draft, choosing })));
   }
 
   private stopAwaiting(isOver: (id: string) => boolean): Promise<boolean> {

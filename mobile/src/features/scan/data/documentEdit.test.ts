@@ -3,7 +3,16 @@ import { addDocument, TestPhone } from '@/features/vault/testing/testVault';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
 import { powerCutsOf } from '@/infrastructure/storage/testing/powerCuts';
 import { hasEdits, touchedPageIds } from '../domain/documentEdit';
-import { FOUND, launchDraft, photos, savedPages, saveDraft, textOf, whenState } from '../testing/testDraft';
+import {
+  emptyInbox,
+  FOUND,
+  launchDraft,
+  photos,
+  savedPages,
+  saveDraft,
+  textOf,
+  whenState,
+} from '../testing/testDraft';
 
 const AS_SAVED = [['a colour 0', 'b colour 0', 'c colour 0']];
 let phone, app, lease;
@@ -54,7 +63,7 @@ test('a page that is edited back is the saved page, and a cancelled edit leaves 
   expect([hasEdits(editState()), editState().pages[0].rotation]).toEqual([true, 270]);
   await app.edit.rotate(idAt(0), 'right');
   expect(hasEdits(editState())).toBe(false);
-  await app.edit.add(photos('d'), 'scan', idAt(1));
+  await app.edit.add(photos('d'), 'scan', { replacing: idAt(1) });
   await app.edit.discard();
   await phone.settle(app.vault);
   expect([await words(), orphansOf(phone, app.vault)]).toEqual([AS_SAVED, []]);
@@ -97,6 +106,22 @@ test('dropping the photos frees their space, and a page is then edited from its 
   await app.edit.rotate(idAt(0));
   await saveEdit();
   expect((await words())[0][0]).toBe('a colour 0 original 90');
+});
+
+test('photos chosen while Android ended the app join the edit that asked for them, in their place', async () => {
+  app.inbox.choose.mockReturnValue(new Promise(() => {}));
+  void app.edit.importPhotos({ before: idAt(1) });
+  await whenState(app.edit, ({ choosing }) => choosing);
+  const inbox = emptyInbox();
+  inbox.recover.mockResolvedValueOnce(photos('x', 'y'));
+  app = await launchDraft(phone, { inbox });
+  expect([app.pages(), inbox.recover.mock.calls]).toEqual([[], [[{ sweep: true }]]]);
+
+  inbox.recover.mockResolvedValueOnce(photos('for the scan'));
+  app = await launchDraft(phone, { inbox });
+  await saveEdit();
+  expect(await words()).toEqual([['a', 'x', 'y', 'b', 'c'].map((name) => `${name} colour 0`)]);
+  expect(app.pages()).toHaveLength(1);
 });
 
 describe('an edit with a split is all or nothing', () => {

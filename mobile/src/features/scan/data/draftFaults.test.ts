@@ -27,7 +27,7 @@ async function everything(app) {
 const CHANGES = {
   add: [({ draft }) => draft.add(photos('c'), 'scan'), [[...AS_IT_WAS, 'c colour 0']]],
   retake: [
-    ({ draft, pages }) => draft.add(photos('c'), 'scan', pages()[0].id),
+    ({ draft, pages }) => draft.add(photos('c'), 'scan', { replacing: pages()[0].id }),
     [['c colour 0', 'b colour 0']],
   ],
   rotate: [({ draft, pages }) => draft.rotate(pages()[1].id), [['a colour 0', 'b colour 90']]],

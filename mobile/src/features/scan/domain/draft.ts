@@ -45,6 +45,9 @@ const pageSchema = recipeSchema.extend({
   rendered: z.object({ pageId: z.string(), edits: z.string(), full: size }).nullable(),
 });
 
+/** Where new photos go, by the ids of pages. With neither, or once that page is gone, they go to the end. */
+const placingSchema = z.object({ replacing: z.string(), before: z.string() }).partial();
+
 export const draftSchema = z.object({
   pages: pageSchema.array(),
   /** Chosen for all pages, including those still to come. */
@@ -59,15 +62,25 @@ export const draftSchema = z.object({
     .partial(),
   /** Photos that were handed in and are not stored yet. Any that a launch finds here were lost. */
   awaited: z.object({ id: z.string(), name: z.string() }).array().default([]),
+  /** Set while the system's picker is open for this draft, during which Android may end the app. */
+  choosing: placingSchema.nullable().default(null),
   /** The saved document that is being edited, with the pages that it had then. */
   editing: z.object({ documentId: z.string(), pageIds: z.string().array() }).nullable().default(null),
 });
 
 export type Recipe = z.infer<typeof recipeSchema>;
+export type Placing = z.infer<typeof placingSchema>;
 export type Draft = z.infer<typeof draftSchema>;
 export type DraftPage = z.infer<typeof pageSchema>;
 
-export const EMPTY_DRAFT: Draft = { pages: [], filter: null, filing: {}, awaited: [], editing: null };
+export const EMPTY_DRAFT: Draft = {
+  pages: [],
+  filter: null,
+  filing: {},
+  awaited: [],
+  choosing: null,
+  editing: null,
+};
 
 export const isEmpty = ({ pages, awaited, editing }: Draft): boolean =>
   pages.length === 0 && awaited.length === 0 && !editing;
@@ -101,6 +114,9 @@ export const turned = (rotation: Rotation, direction: 'left' | 'right'): Rotatio
 export const findDraftPage = ({ pages }: Draft, id?: string): DraftPage | undefined =>
   pages.find((page) => page.id === id);
 
+export const indexToAddAt = (draft: Draft, before?: string): number =>
+  findDraftPage(draft, before)?.index ?? draft.pages.length;
+
 function withPages(draft: Draft, pages: DraftPage[]): Draft {
   if (pages.length === 0) return { ...EMPTY_DRAFT, awaited: draft.awaited, editing: draft.editing };
   return { ...draft, pages: pages.map((page, index) => (page.index === index ? page : { ...page, index })) };
@@ -111,19 +127,19 @@ export const stopAwaiting = (draft: Draft, isOver: (id: string) => boolean): Dra
   awaited: draft.awaited.filter(({ id }) => !isOver(id)),
 });
 
-/** Adds a page at the end, or in the place and with the filter of the page that it replaces. */
+/** A page that replaces another takes its filter. */
 export function putPage(
   draft: Draft,
   capture: Pick<DraftPage, 'id' | 'photoId' | 'source' | 'captured'>,
-  { replacing, defaultFilter }: { replacing?: string; defaultFilter: Filter },
+  { replacing, before, defaultFilter }: Placing & { defaultFilter: Filter },
 ): Draft {
   const old = findDraftPage(draft, replacing);
-  const index = old?.index ?? draft.pages.length;
+  const index = old?.index ?? indexToAddAt(draft, before);
   // The filter of a page without a photo only says that its picture is left alone.
   const filter = (old && !old.fromSavedPage ? old.filter : draft.filter) ?? defaultFilter;
   const unedited = { rotation: 0, crop: null, flaws: null, rendered: null } as const;
   const pages = [...draft.pages];
-  pages[index] = { ...capture, ...unedited, index, filter, savedId: old?.savedId ?? null };
+  pages.splice(index, old ? 1 : 0, { ...capture, ...unedited, index, filter, savedId: old?.savedId ?? null });
   return withPages(
     stopAwaiting(draft, (id) => id === capture.id),
     pages,

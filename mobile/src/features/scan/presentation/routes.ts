@@ -8,7 +8,8 @@ declare module '@/infrastructure/navigation/routes' {
     ScanCrop: { id: string };
     ScanReorder: { id: string };
     ScanEnlarged: { index: number };
-    EditAddPages: undefined;
+    /** Without the id of a page to go before, they go to the end. */
+    EditAddPages: { before?: string };
     EditSplit: undefined;
   }
 }

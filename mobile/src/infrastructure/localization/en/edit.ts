@@ -5,6 +5,12 @@ export const edit = {
   discardText: 'The document stays as it was saved.',
   noPhoto: 'No photo of this page is kept, so an earlier crop or filter stays.',
   wholePicture: 'Whole picture',
+  add: {
+    title: 'Where do the new pages go?',
+    before: 'Before page %{page}',
+    after: 'After page %{page}',
+    last: 'At the end',
+  },
   waiting: {
     title: 'Unfinished edit',
     text: 'Your changes to “%{name}” are not saved yet.',

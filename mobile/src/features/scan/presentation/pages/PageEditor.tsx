@@ -27,7 +27,8 @@ interface Props extends AppScreenProps<'ScanPages'> {
   subtitle?: string;
   /** In the header, before Delete. */
   actions?: ReactNode;
-  onAddPage: () => void;
+  /** With the position of the page on show. */
+  onAddPage: (index: number) => void;
   onDone: () => void;
 }
 
@@ -64,7 +65,12 @@ export function PageEditor({ navigation, route, subtitle, actions, onAddPage, on
         }
         footer={
           <ButtonRow>
-            <TextButton variant="outline" icon="add" title={t('scan.editor.addPage')} onPress={onAddPage} />
+            <TextButton
+              variant="outline"
+              icon="add"
+              title={t('scan.editor.addPage')}
+              onPress={() => onAddPage(index)}
+            />
             {total > 0 && <TextButton title={t('common.done')} onPress={onDone} />}
           </ButtonRow>
         }

@@ -3,6 +3,7 @@ import { useCallback, useEffect, useRef, useState } from 'react';
 import { TextButton, Touchable, useAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { pageTotal } from '../../data/DraftStorage';
+import { indexToAddAt } from '../../domain/draft';
 import { warningsOf } from '../../domain/pageWarnings';
 import { PageHint } from '../PageHint';
 import { PageTile } from '../PageTile';
@@ -14,6 +15,8 @@ import { FoundOutline } from './FoundOutline';
 const DONE_SIZE = { minWidth: 80, minHeight: 52 };
 
 interface Props {
+  /** The id of the page that new ones go before. Without one, they go to the end. */
+  before?: string;
   onClose: () => void;
   /** Called as the owner takes or imports photos. */
   onAdding?: () => void;
@@ -22,12 +25,13 @@ interface Props {
   onDone: () => void;
 }
 
-/** The camera that adds pages to the end of a scan or an edit. */
-export function PageCamera({ onClose, onAdding, onEdit, onDone }: Props) {
+/** The camera that adds pages to a scan or an edit. */
+export function PageCamera({ before, onClose, onAdding, onEdit, onDone }: Props) {
   const draft = useDraft();
   const stored = useDraftState(({ pages }) => pages.length);
   const total = useDraftState(pageTotal);
-  const last = useDraftState((state) => state.pages[pageTotal(state) - 1]);
+  const next = useDraftState((state) => indexToAddAt(state, before)) + total - stored;
+  const last = useDraftState(({ pages }) => (total > stored ? undefined : pages[Math.max(0, next - 1)]));
   const shot = useRef<Promise<unknown>>(undefined);
   // The place of the page that the shutter has just taken, until the camera is covered.
   const [justTaken, setJustTaken] = useState<number>();
@@ -48,21 +52,21 @@ export function PageCamera({ onClose, onAdding, onEdit, onDone }: Props) {
       onShutter={async (take) => {
         onAdding?.();
         draft.checkRoom();
-        const name = t('scan.page', { page: total + 1 });
-        setJustTaken(total);
-        shot.current = take().then((photo) => void draft.add([{ ...photo, name }], 'scan'));
+        const name = t('scan.page', { page: next + 1 });
+        setJustTaken(next);
+        shot.current = take().then((photo) => void draft.add([{ ...photo, name }], 'scan', { before }));
         await shot.current;
       }}
       onImport={() => {
         onAdding?.();
         setJustTaken(undefined);
-        return draft.importPhotos();
+        return draft.importPhotos({ before });
       }}
       hint={last && warningsOf(last).length > 0 ? <PageHint page={last} /> : undefined}
       overlay={last?.flaws && last.index === justTaken && <FoundOutline key={last.id} page={last} />}
       leading={
         total > 0 && (
-          <Touchable label={t('scan.scanner.edit')} onPress={() => leave.run(() => onEdit(total - 1))}>
+          <Touchable label={t('scan.scanner.edit')} onPress={() => leave.run(() => onEdit(next - 1))}>
             <PageTile key={last?.id} page={last} width={54} photoMeanwhile />
           </Touchable>
         )

@@ -10,6 +10,7 @@ export function RetakeScreen({ navigation, route }: AppScreenProps<'ScanRetake'>
   const { id } = route.params;
   const draft = useDraft();
   const [number] = useState((useDraftPage(id)?.index ?? 0) + 1);
+  const placing = { replacing: id };
   const name = t('scan.page', { page: number });
   const leaveIfTaken = (taken: boolean) => taken && navigation.isFocused() && navigation.goBack();
 
@@ -18,8 +19,10 @@ export function RetakeScreen({ navigation, route }: AppScreenProps<'ScanRetake'>
       <CaptureStage
         title={t('scan.scanner.retakeTitle', { page: number })}
         onClose={navigation.goBack}
-        onShutter={async (take) => leaveIfTaken(await draft.add([{ ...(await take()), name }], 'scan', id))}
-        onImport={async () => leaveIfTaken(await draft.importPhotos(id))}
+        onShutter={async (take) =>
+          leaveIfTaken(await draft.add([{ ...(await take()), name }], 'scan', placing))
+        }
+        onImport={async () => leaveIfTaken(await draft.importPhotos(placing))}
       />
     </DarkStage>
   );
