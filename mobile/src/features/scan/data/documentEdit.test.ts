@@ -91,7 +91,7 @@ test('an edit waits while its document is in the bin, and goes with it for good'
   await app.vault.deleteForGood([lease.id]);
   await whenState(app.edit, ({ editing }) => editing === null);
   await phone.settle(app.vault);
-  expect([app.vault.drafts.find('edit'), orphansOf(phone, app.vault)]).toEqual([null, []]);
+  expect([app.vault.drafts.list('edit'), orphansOf(phone, app.vault)]).toEqual([[], []]);
 });
 
 test('dropping the photos frees their space, and a page is then edited from its own picture', async () => {
