@@ -45,5 +45,5 @@ export const manifestSchema = headSchema.extend({
 export type Sha256 = (bytes: Uint8Array) => Promise<string>;
 export type Fingerprint = z.infer<typeof fingerprint>;
 export type Slice = z.infer<typeof slice>;
-export type Manifest = z.infer<typeof manifestSchema>;
-export type ListedDocument = Manifest['documents'][number];
+export type ExportManifest = z.infer<typeof manifestSchema>;
+export type ListedDocument = ExportManifest['documents'][number];

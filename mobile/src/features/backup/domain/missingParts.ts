@@ -1,6 +1,6 @@
-import type { Manifest } from './manifest';
+import type { ExportManifest } from './manifest';
 
-export type PartName = Pick<Manifest, 'startedAt' | 'part' | 'parts'>;
+export type PartName = Pick<ExportManifest, 'startedAt' | 'part' | 'parts'>;
 
 /** The part numbers still lacking from the export that the last of these belongs to. */
 export function missingParts(seen: PartName[]): number[] {

@@ -6,7 +6,7 @@ import {
   MAX_MANIFEST_BYTES,
   VERSION,
   type Fingerprint,
-  type Manifest,
+  type ExportManifest,
   type Sha256,
 } from '../../domain/manifest';
 import type { ReadableFile } from '../files';
@@ -16,7 +16,7 @@ import { ZipReader, type ZipEntry } from './ZipReader';
 const MOST_SHRINKING = 50;
 const FREELY_UNPACKED_BYTES = 16_000_000;
 
-function parseManifest(bytes: Uint8Array | null, file: string): Manifest {
+function parseManifest(bytes: Uint8Array | null, file: string): ExportManifest {
   try {
     const json: unknown = JSON.parse(new TextDecoder().decode(bytes ?? undefined));
     if (headSchema.parse(json).version > VERSION) throw new AppError('fileNewer', { file });
@@ -31,7 +31,7 @@ function parseManifest(bytes: Uint8Array | null, file: string): Manifest {
 
 /** An export, also one that a computer unzipped and zipped again: deflated, renamed, or with several parts in one. */
 export class ExportZip {
-  readonly manifests: Manifest[] = [];
+  readonly manifests: ExportManifest[] = [];
   private readonly untried = new Map<number, ZipEntry[]>();
   private readonly byHash = new Map<string, ZipEntry>();
   private bytesLeft: number;
