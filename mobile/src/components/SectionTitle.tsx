@@ -17,12 +17,20 @@ export function SectionTitle({ title, action }: { title: string; action?: ReactN
 const styles = StyleSheet.create({
   row: {
     flexDirection: 'row',
+    // At large text the action goes under the title, so that neither breaks within a word.
+    flexWrap: 'wrap',
     alignItems: 'center',
-    gap: space.s,
+    columnGap: space.s,
     marginTop: space.s,
     paddingStart: space.xs,
   },
   // The action's target is taller than the title, and brings the space with it.
   withAction: { marginTop: 0 },
-  title: { flex: 1, fontFamily: font.semibold, textTransform: 'uppercase', letterSpacing: 0.6 },
+  title: {
+    flexGrow: 1,
+    flexShrink: 1,
+    fontFamily: font.semibold,
+    textTransform: 'uppercase',
+    letterSpacing: 0.6,
+  },
 });
