@@ -5,6 +5,7 @@ import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedRef } from 'react-native-reanimated';
 import Sortable from 'react-native-sortables';
 import { IconButton, ScreenFrame, showError, TextButton, Touchable, ToolButton } from '@/components';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { space } from '@/infrastructure/theme';
@@ -104,7 +105,7 @@ export function ReorderScreen({ navigation, route }: Props) {
             scrollableRef={scroller}
             onDragStart={({ key }) => {
               choose(key);
-              void Promise.allSettled([selectionAsync()]);
+              void bestEffort(selectionAsync());
             }}
             onDragEnd={({ key, fromIndex, toIndex }) => {
               if (toIndex !== fromIndex) void follow(key, draft.move(key, start + toIndex));

@@ -1,6 +1,7 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { TextButton, Touchable, useAction } from '@/components';
+import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import { t } from '@/infrastructure/localization/translate';
 import { pageTotal } from '../../data/DraftStorage';
 import { indexToAddAt } from '../../domain/draft';
@@ -40,7 +41,7 @@ export function PageCamera({ before, onClose, onAdding, onEdit, onDone }: Props)
   useFocusEffect(useCallback(() => () => setJustTaken(undefined), []));
 
   const leave = useAction(async (then: () => void) => {
-    await Promise.allSettled([shot.current]);
+    if (shot.current) await bestEffort(shot.current);
     then();
   });
 
