@@ -130,6 +130,9 @@ describe('a viewer that sends what it likes', () => {
     expect(new Set(heard.filter(({ type }) => type === 'page').map(({ position }) => position))).toEqual(
       new Set([0, 3]),
     );
-    expect(phone.link.activity.at(-1)).toMatchObject({ sent: [{ pages: [0, 3] }], browser: 'x'.repeat(160) });
+    expect(phone.link.activity.at(-1)).toMatchObject({
+      sent: [{ pages: [0, 3] }],
+      browser: `${'x'.repeat(159)}…`,
+    });
   });
 });
