@@ -9,7 +9,12 @@ const { buildSync } = require('esbuild');
  * @type {Record<import('./src/messages').Program, Record<string, string>>}
  */
 const ASSETS = {
-  pdf: { 'pdfium.wasm': require.resolve('@embedpdf/pdfium/pdfium.wasm') },
+  pdf: {
+    'pdfium.wasm': require.resolve('@embedpdf/pdfium/pdfium.wasm'),
+    'sans.ttf': require.resolve('@expo-google-fonts/arimo/400Regular/Arimo_400Regular.ttf'),
+    'bold.ttf': require.resolve('@expo-google-fonts/arimo/700Bold/Arimo_700Bold.ttf'),
+    'eastAsian.otf': join(require.resolve('@embedpdf/fonts-sc'), '../../fonts/NotoSansHans-Regular.otf'),
+  },
   text: {
     'tesseract.wasm': require.resolve('tesseract.js-core/tesseract-core-simd-lstm.wasm'),
     'en.traineddata': require.resolve('@tesseract.js-data/eng/4.0.0_best_int/eng.traineddata.gz'),

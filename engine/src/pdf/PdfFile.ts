@@ -1,10 +1,11 @@
 import { Refusal } from '../serve';
+import { fitMarks } from './fitMarks';
 import type { PdfFacts } from './methods';
 import type { Pdfium } from './Pdfium';
 
 const [WRONG_PASSWORD, UNSUPPORTED_LOCK] = [4, 5];
-/** Mail gateways pad a file, so its end marker need not be its last bytes. */
-const TAIL_BYTES = 4096;
+/** Mail gateways and web servers pad a file, so its end marker need not be its last bytes. */
+const TAIL_BYTES = 2 ** 20;
 /** PDFium's own guess for a page that states no size. */
 const LETTER = { width: 612, height: 792 };
 
@@ -16,6 +17,7 @@ export class PdfFile {
   private formInfo = 0;
   private readonly pointer: number;
   private filled = 0;
+  private password = '';
 
   constructor(
     private readonly pdfium: Pdfium,
@@ -31,6 +33,7 @@ export class PdfFile {
 
   open(password: string): void {
     const { api } = this.pdfium;
+    this.password = password;
     this.document = api.FPDF_LoadMemDocument(this.pointer, this.filled, password);
     const error = this.document ? 0 : api.FPDF_GetLastError();
     // PDFium would guess its way through what is left of such a file, and show blank pages for the rest.
@@ -42,12 +45,21 @@ export class PdfFile {
     this.form = api.PDFiumExt_InitFormFillEnvironment(this.document, this.formInfo);
   }
 
+  reopen(): void {
+    this.closeDocument();
+    this.open(this.password);
+  }
+
   close(): void {
+    this.closeDocument();
+    this.pdfium.free(this.pointer);
+  }
+
+  private closeDocument(): void {
     const { api } = this.pdfium;
     if (this.form) api.PDFiumExt_ExitFormFillEnvironment(this.form);
     if (this.formInfo) api.PDFiumExt_CloseFormFillInfo(this.formInfo);
     if (this.document) api.FPDF_CloseDocument(this.document);
-    this.pdfium.free(this.pointer);
   }
 
   get pageCount(): number {
@@ -66,6 +78,7 @@ export class PdfFile {
 
   withPage<Result>(index: number, task: (page: number) => Result): Result {
     const { api } = this.pdfium;
+    fitMarks(this.pdfium, this.document, index);
     const page = api.FPDF_LoadPage(this.document, index);
     if (!page) throw new Refusal('unreadable');
     api.FORM_OnAfterLoadPage(page, this.form);
@@ -98,8 +111,11 @@ export class PdfFile {
 
   private hasEndMarker(): boolean {
     const length = Math.min(this.filled, TAIL_BYTES);
-    return String.fromCharCode(...this.pdfium.bytesAt(this.pointer + this.filled - length, length)).includes(
-      '%%EOF',
+    const tail = new TextDecoder('latin1').decode(
+      this.pdfium.bytesAt(this.pointer + this.filled - length, length),
     );
+    // A file that is linearised or was saved again has a marker in its middle too, with objects after it.
+    const end = tail.lastIndexOf('%%EOF');
+    return end >= 0 && !/\d\s+obj\b/.test(tail.slice(end));
   }
 }

@@ -1,4 +1,4 @@
-import { init, type Methods } from '@embedpdf/pdfium';
+import { init, type Methods, type WrappedPdfiumModule } from '@embedpdf/pdfium';
 import { Refusal } from '../serve';
 
 /** Room for the largest file and a few very large pictures. Past it, PDFium's requests for memory fail. */
@@ -19,12 +19,13 @@ export class Pdfium {
   private constructor(
     readonly api: Methods,
     private readonly exports: Exports,
+    private readonly runtime: WrappedPdfiumModule['pdfium'],
   ) {}
 
   static async start(wasm: Uint8Array): Promise<Pdfium> {
     const module = await WebAssembly.compile(wasm as Uint8Array<ArrayBuffer>);
     let exports: unknown;
-    const api: Methods = await init({
+    const api = await init({
       instantiateWasm(imports, ready) {
         const { env } = imports as Imports;
         const grow = env.emscripten_resize_heap;
@@ -36,7 +37,7 @@ export class Pdfium {
       },
     });
     api.PDFiumExt_Init();
-    return new Pdfium(api, exports as Exports);
+    return new Pdfium(api, exports as Exports, api.pdfium);
   }
 
   /** Good until the next call into PDFium, which may move its memory. */
@@ -46,6 +47,15 @@ export class Pdfium {
 
   viewAt(pointer: number): DataView {
     return new DataView(this.exports.memory.buffer, pointer);
+  }
+
+  textAt(pointer: number): string {
+    return this.runtime.UTF8ToString(pointer);
+  }
+
+  /** A pointer by which PDFium can call this function. */
+  callback(argumentCount: number, call: (...args: number[]) => number): number {
+    return this.runtime.addFunction(call, 'i'.repeat(1 + argumentCount));
   }
 
   allocate(length: number): number {

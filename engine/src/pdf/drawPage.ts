@@ -10,19 +10,17 @@ const [WITH_COMMENTS, RED_FIRST] = [0x01, 0x10];
 export function drawPage(
   pdfium: Pdfium,
   file: PdfFile,
-  index: number,
+  page: number,
   { width, height }: RawPicture,
 ): Uint8Array {
   const { api } = pdfium;
   const length = width * height * 4;
-  return file.withPage(index, (page) =>
-    pdfium.withMemory(length, (pixels) => {
-      const bitmap = api.FPDFBitmap_CreateEx(width, height, FOUR_CHANNELS, pixels, width * 4);
-      api.FPDFBitmap_FillRect(bitmap, 0, 0, width, height, WHITE);
-      api.FPDF_RenderPageBitmap(bitmap, page, 0, 0, width, height, 0, WITH_COMMENTS | RED_FIRST);
-      api.FPDF_FFLDraw(file.form, bitmap, page, 0, 0, width, height, 0, WITH_COMMENTS | RED_FIRST);
-      api.FPDFBitmap_Destroy(bitmap);
-      return pdfium.bytesAt(pixels, length).slice();
-    }),
-  );
+  return pdfium.withMemory(length, (pixels) => {
+    const bitmap = api.FPDFBitmap_CreateEx(width, height, FOUR_CHANNELS, pixels, width * 4);
+    api.FPDFBitmap_FillRect(bitmap, 0, 0, width, height, WHITE);
+    api.FPDF_RenderPageBitmap(bitmap, page, 0, 0, width, height, 0, WITH_COMMENTS | RED_FIRST);
+    api.FPDF_FFLDraw(file.form, bitmap, page, 0, 0, width, height, 0, WITH_COMMENTS | RED_FIRST);
+    api.FPDFBitmap_Destroy(bitmap);
+    return pdfium.bytesAt(pixels, length).slice();
+  });
 }

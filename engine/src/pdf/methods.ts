@@ -19,6 +19,8 @@ export interface Word extends Size {
   y: number;
 }
 
+export type StandInFont = 'sans.ttf' | 'bold.ttf' | 'eastAsian.otf';
+
 interface PageOf {
   file: string;
   index: number;
@@ -32,10 +34,12 @@ export type PdfMethods = {
   open: { args: { file: string; password: string }; value: null };
   closeAll: { args: null; value: null };
   inspect: { args: { file: string; mostPages: number }; value: PdfFacts };
-  draw: { args: PageOf & RawPicture; value: null };
+  /** Draws nothing if the page needs fonts that have not been added, and names them. */
+  draw: { args: PageOf & RawPicture; value: StandInFont[] };
+  addFont: { args: StandInFont; value: null };
   /** Line by line. */
   words: { args: PageOf; value: Word[][] };
-  /** Makes a new PDF, to be fetched with `readAssembled`, and gives its length. It changes the open files. */
+  /** Makes a new PDF, to be fetched with `readAssembled`, and gives its length. */
   assemble: { args: { title: string; pages: PageOf[] }; value: number };
   readAssembled: { args: { start: number; end: number }; value: null };
 };

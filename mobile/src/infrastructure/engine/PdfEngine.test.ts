@@ -73,7 +73,10 @@ test('bad files are refused by cause, padding is no fault, and the next file ope
     );
   expect(await outcomeOf(whole.subarray(0, whole.length * 0.7))).toBe('pdfCutOff');
   expect(await outcomeOf(Buffer.from('%PDF-1.7\nNothing\n%%EOF'))).toBe('pdfUnreadable');
-  expect(await outcomeOf(Buffer.concat([whole, Buffer.alloc(900)]))).toBe(3);
+  expect(await outcomeOf(Buffer.concat([whole, Buffer.alloc(70_000)]))).toBe(3);
+  expect(await outcomeOf(Buffer.concat([whole, whole.subarray(0, 900), Buffer.alloc(9000)]))).toBe(
+    'pdfCutOff',
+  );
 });
 
 test.each([

@@ -67,8 +67,10 @@ export class PdfEngine {
   }
 
   draw({ file, index }: PdfPage, picture: RawPicture, urgency?: Urgency): Promise<Picture> {
-    const draw = async (run: Run) => {
-      const { bytes } = await run.call('draw', { file: file.id, index, ...picture });
+    const draw = async (run: Run): Promise<Picture> => {
+      const { bytes, value: fonts } = await run.call('draw', { file: file.id, index, ...picture });
+      for (const font of fonts) await run.call('addFont', font, { asset: font });
+      if (fonts.length > 0) return draw(run);
       if (bytes.length === 0) throw new AppError('drawingFailed');
       return { jpeg: bytes, width: picture.width, height: picture.height };
     };
@@ -88,7 +90,7 @@ export class PdfEngine {
   assemble(title: string, pages: PdfPage[]): Promise<Uint8Array> {
     const files = new Map(pages.map(({ file }) => [file.id, file]));
     return this.withFiles([...files.values()], async (run) => {
-      // Assembling changes the files, so they are loaded afresh for the next job.
+      // The scanned pages come under one name each time, so the files are loaded afresh for the next job.
       this.open.names = [];
       const chosen = pages.map(({ file, index }) => ({ file: file.id, index }));
       const pdf = new Uint8Array((await run.call('assemble', { title, pages: chosen })).value);

@@ -35,7 +35,7 @@ async function assembled(files: VaultFiles, engine: PdfEngine, document: Documen
 
 /**
  * An imported PDF that is unchanged is the very file that arrived. After a change its pages stay vector, unless the
- * engine cannot run just now: then the pictures that were drawn of them serve.
+ * engine cannot run just now or cannot take the file apart: then the pictures that were drawn of them serve.
  */
 export async function documentPdf(files: VaultFiles, document: Document): Promise<Uint8Array> {
   const { pdfEngine, sources } = files;
@@ -44,6 +44,8 @@ export async function documentPdf(files: VaultFiles, document: Document): Promis
   const withVectors =
     pdfEngine &&
     sourceIdsOf(document.pageIds).length > 0 &&
-    (await assembled(files, pdfEngine, document).catch(ignoreCode('engineUnavailable', 'pdfTooHeavy')));
+    (await assembled(files, pdfEngine, document).catch(
+      ignoreCode('engineUnavailable', 'pdfTooHeavy', 'pdfUnreadable'),
+    ));
   return withVectors || fromPictures(files, document, document.pageIds);
 }
