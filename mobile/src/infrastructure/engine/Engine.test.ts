@@ -51,6 +51,16 @@ test('a job that hangs is ended, and those behind it go on, the urgent first', a
   expect(order).toEqual(['timedOut', 'now', 'background']);
 });
 
+test('a job is not given up for the time that the app was suspended', async () => {
+  setUp();
+  const outcome = jest.fn();
+  echo('hang').catch(outcome);
+  await clock.advance(0);
+  for (const timer of clock.timers) timer.at = clock.now() + 10 * REQUEST_LIMIT_MS;
+  await clock.advance(10.5 * REQUEST_LIMIT_MS);
+  expect(outcome).not.toHaveBeenCalled();
+});
+
 test('a program that cannot start is unavailable', async () => {
   setUp({ starts: false });
   await expect(echo(1)).rejects.toMatchObject({ failure: 'unavailable' });

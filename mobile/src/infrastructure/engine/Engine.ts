@@ -5,6 +5,7 @@ import type { EngineHost, RunningProgram } from './EngineHost';
 
 /** For one request. The heaviest real pages take a few seconds on a slow phone. */
 export const REQUEST_LIMIT_MS = 30_000;
+const TICK_MS = 1000;
 /** After this long without a job the program is stopped, and its memory is given back. */
 export const IDLE_LIMIT_MS = 20_000;
 
@@ -42,7 +43,7 @@ export class EngineRun<Calls extends Methods> {
     const id = ++this.lastId;
     const { value, bytes = new Uint8Array() } = await new Promise<Reply>((resolve, reject) => {
       this.waiting = { id, resolve, reject };
-      this.deadline.set(REQUEST_LIMIT_MS, () => this.end('timedOut'));
+      this.allow(REQUEST_LIMIT_MS);
       this.program.send({ id, method, args, ...attached });
     });
     return { value, bytes };
@@ -53,6 +54,12 @@ export class EngineRun<Calls extends Methods> {
     this.isAlive = false;
     this.deadline.clear();
     this.waiting?.reject(new EngineError(failure));
+  }
+
+  /** Counted in ticks, so that the time for which a phone suspends the app and the program is not. */
+  private allow(leftMs: number): void {
+    if (leftMs <= 0) this.end('timedOut');
+    else this.deadline.set(TICK_MS, () => this.allow(leftMs - TICK_MS));
   }
 
   private take(reply: Reply): void {

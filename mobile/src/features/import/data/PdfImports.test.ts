@@ -1,8 +1,10 @@
 import { orphansOf } from '@/features/vault/testing/describeVault';
 import { TestPhone } from '@/features/vault/testing/testVault';
+import { PdfEngine } from '@/infrastructure/engine/PdfEngine';
 import { samplePdf, underPassword } from '@/infrastructure/engine/testing/samplePdfs';
 import { absentEngine, pdfEngine } from '@/infrastructure/engine/testing/testPdfEngine';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
+import { TestClock } from '../../../../../protocol/src/testing/TestClock';
 import { nameFromFile } from '../domain/files';
 import { PdfImports } from './PdfImports';
 
@@ -102,6 +104,18 @@ test('without the engine a file is kept, with its typed name, until a later run 
   await imports.open(files()[0].id);
   const [{ id, name }] = await imports.save(place);
   expect([name, await vault.buildPdf(id)]).toEqual(['Policy', policy]);
+});
+
+test('a file is kept when the system ends the engine while it is opened', async () => {
+  const host = (_, { onReply, onDeath }) => ({
+    send: ({ id, method }) => (method === 'open' ? onDeath() : onReply({ id })),
+    stop() {},
+  });
+  await launch(phone, new PdfEngine({ host, clock: new TestClock() }));
+  await imports.add([fileOf('scan.pdf', policy)]);
+  await launch();
+  await imports.open(files()[0].id);
+  expect(await imports.save(place)).toHaveLength(1);
 });
 
 test.each(FAULTS)(

@@ -89,7 +89,8 @@ export class PdfImports {
     } catch (error) {
       if (hasCode(error, 'pdfPassword', 'pdfWrongPassword'))
         return this.update(id, { status: 'locked', error });
-      if (hasCode(error, 'engineUnavailable', 'storageFull'))
+      // A phone that is short of memory ends web views, whatever the file.
+      if (hasCode(error, 'engineUnavailable', 'pdfTooHeavy', 'storageFull'))
         return this.update(id, { status: 'unopened', error });
       await bestEffort(this.vault.drafts.discard(id));
       this.update(id, { status: 'refused', error });
