@@ -22,8 +22,7 @@ export class Pdfium {
     private readonly runtime: WrappedPdfiumModule['pdfium'],
   ) {}
 
-  static async start(wasm: Uint8Array): Promise<Pdfium> {
-    const module = await WebAssembly.compile(wasm as Uint8Array<ArrayBuffer>);
+  static async start(module: WebAssembly.Module): Promise<Pdfium> {
     let exports: unknown;
     const api = await init({
       instantiateWasm(imports, ready) {

@@ -28,7 +28,8 @@ interface PageOf {
 
 /** A file is brought in with `reserve` and `append`, and goes by the name given there. */
 export type PdfMethods = {
-  start: { args: null; value: null };
+  /** Takes PDFium's WebAssembly as bytes, or from a host that has compiled it. */
+  start: { args: object | null; value: null };
   reserve: { args: { file: string; byteLength: number }; value: null };
   append: { args: { file: string }; value: null };
   open: { args: { file: string; password: string }; value: null };

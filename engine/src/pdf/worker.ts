@@ -34,8 +34,8 @@ function draw(file: PdfFile, index: number, picture: RawPicture): ReturnType<Han
 }
 
 serve<PdfMethods>({
-  async start(_, wasm) {
-    pdfium = await Pdfium.start(wasm);
+  async start(compiled, wasm) {
+    pdfium = await Pdfium.start(compiled ?? (await WebAssembly.compile(wasm as Uint8Array<ArrayBuffer>)));
     standIns = new StandInFonts(pdfium);
     return DONE;
   },

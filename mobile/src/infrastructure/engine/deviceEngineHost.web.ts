@@ -4,6 +4,9 @@ import type { EngineHost } from './EngineHost';
 async function withAsset(request: Request): Promise<Request> {
   if (!request.asset) return request;
   const response = await fetch(`/engine/${request.asset}`);
+  // Compiled while it arrives.
+  if (request.asset === 'pdfium.wasm')
+    return { ...request, args: await WebAssembly.compileStreaming(response) };
   return { ...request, bytes: new Uint8Array(await response.arrayBuffer()) };
 }
 
