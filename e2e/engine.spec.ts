@@ -94,7 +94,7 @@ test('the phones’ engine works in WebKit', async () => {
 
 test('a page is drawn although the web view dies in mid-job', async ({ browser }) => {
   const pages = [];
-  const dieOnce = (method) => method === 'open' && pages.length === 1 && void pages[0].close();
+  const dieOnce = (method) => method === 'open' && pages.length === 1 && pages[0].close();
   const engine = engineOn(chromiumViews(browser, pages, dieOnce));
   expect(await colourAt(await engine.draw(await firstPageOf(), THUMBNAIL), 0.05, 0.9)).toEqual(RED);
   expect(pages).toHaveLength(2);

@@ -11,7 +11,7 @@ const urlOf = (program: string) => pathToFileURL(join(MOBILE, 'generated', `${pr
 
 /** As on Android. `pages` gets each one that is opened. */
 export const chromiumViews =
-  (browser: Browser, pages: Page[] = [], onSend = (_method: string) => {}): EngineHost =>
+  (browser: Browser, pages: Page[] = [], beforeSend = (_method: string): unknown => null): EngineHost =>
   (program, events) => {
     const bridge = bridgedProgram(events);
     const opening = browser.newPage().then(async (page) => {
@@ -25,10 +25,7 @@ export const chromiumViews =
       return page;
     });
     return {
-      send(request) {
-        onSend(request.method);
-        bridge.send(request);
-      },
+      send: (request) => void Promise.resolve(beforeSend(request.method)).then(() => bridge.send(request)),
       stop: () => void opening.then((page) => page.close()),
     };
   };
