@@ -46,14 +46,18 @@ test('a policy under a password is saved, sent on as it arrived, and shared by l
     .toEqual([true, false, false, true]);
 });
 
-test('a PDF is found by a word on its pages', async ({ owner }) => {
-  await addFiles(owner, [pdfFile('Letter.pdf', await samplePdf(2))]);
-  await expect(shown(owner, /^2 pages/)).toBeVisible();
-  await button(owner, 'Save').click();
-  await expect(control(owner, 'Share')).toBeVisible();
-  await button(owner, 'Back').click();
-  await owner.getByLabel('Search the vault').fill('AB-4711');
-  await expect(shown(owner, /Number AB-4711/)).toBeVisible();
+test.describe(() => {
+  test.use({ readsPages: true });
+
+  test('a PDF is found by a word on its pages', async ({ owner }) => {
+    await addFiles(owner, [pdfFile('Letter.pdf', await samplePdf(2))]);
+    await expect(shown(owner, /^2 pages/)).toBeVisible();
+    await button(owner, 'Save').click();
+    await expect(control(owner, 'Share')).toBeVisible();
+    await button(owner, 'Back').click();
+    await owner.getByLabel('Search the vault').fill('AB-4711');
+    await expect(shown(owner, /Number AB-4711/)).toBeVisible({ timeout: 60_000 });
+  });
 });
 
 test('a dropped PDF outlives a reload, and a dropped picture goes to the editor', async ({ owner }) => {
