@@ -1,6 +1,6 @@
 import type { Word } from '../pdf/methods';
-import { quantile, type Grey } from './grey';
-import { linesOf } from './lines';
+import { doubled, quantile, type Grey } from './grey';
+import { linesOf, withoutRepeats } from './lines';
 import { lengthOf, plainLook, softLook, type Look, type LookAt } from './looks';
 import { heightOf, middleOf, turnedMark, type Mark } from './marks';
 import { ADVISERS, type TextLanguage, type Turn } from './methods';
@@ -12,6 +12,8 @@ import { sightUpright, type Sighting } from './upright';
 
 /** Further looks may take this share of the first one's length, or this many letter heights on a card or a slip. */
 const FURTHER = { share: 0.8, least: 250 };
+/** On a smaller picture, ordinary print is too few pixels high to be found. */
+const SMALL_PAGE_PIXELS = 500_000;
 const LANGUAGE_SAMPLE_PHRASES = 4;
 
 interface Part extends Print {
@@ -20,6 +22,7 @@ interface Part extends Print {
 
 /** One page on its way from pixels to words. */
 export class PageReading {
+  private readonly page: Grey;
   private readonly upright: Sighting;
   private readonly firstLooks = new Map<Print, ReadWord[]>();
   /** English has the fewest letters, so any other language leads: its network reads English too. */
@@ -27,10 +30,11 @@ export class PageReading {
 
   constructor(
     private readonly lookAt: LookAt,
-    private readonly page: Grey,
+    picture: Grey,
     private readonly languages: TextLanguage[],
     private readonly known: Word[],
   ) {
+    const page = (this.page = picture.pixels.length < SMALL_PAGE_PIXELS ? doubled(picture) : picture);
     const others = languages.filter((language) => language !== 'en');
     this.leaders = others.length > 0 ? others : ['en'];
     const marks = marksOf(page).filter((mark) => this.isNew(mark));
@@ -59,7 +63,7 @@ export class PageReading {
     }
     yield* this.lookAgain(parts);
 
-    const kept = parts.map(({ phrase, words }) => ({ phrase, words: withoutNoise(words) }));
+    const kept = withoutRepeats(parts.map(({ phrase, words }) => ({ phrase, words: withoutNoise(words) })));
     return linesOf(kept.filter(({ words }) => words.length > 0)).map((line) =>
       line.flatMap(({ phrase, words }) => words.map((word) => this.placed(word, phrase))),
     );

@@ -72,18 +72,18 @@ export class Tesseract {
     return image;
   }
 
-  readLine({ pixels, width, height }: Grey, language: TextLanguage, onlyCharacters = ''): ReadWord[] {
+  readLine({ pixels, width, height }: Grey, language: TextLanguage): ReadWord[] {
     const reader = this.readers.get(language);
     if (!reader) throw new Error(`${language} is not loaded`);
     this.withCopy(pixels, (at) => reader.SetImage(at, width, height, 1, width));
-    reader.SetVariable('tessedit_char_whitelist', onlyCharacters);
     reader.Recognize(null);
     return reader
       .GetTSVText(0)
       .split('\n')
       .flatMap((row) => {
         const [level, , , , , , left, , across, , confidence, cell = ''] = row.split('\t');
-        const text = cell.replace(/\s/g, '');
+        // A bar is all but always a table's rule.
+        const text = cell.replace(/[\s|]/g, '');
         if (level !== WORD_LEVEL || !text) return [];
         return {
           text,

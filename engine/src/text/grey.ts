@@ -30,6 +30,19 @@ export function inverted({ width, height, pixels }: Grey): Grey {
   return result;
 }
 
+export function doubled({ width, height, pixels }: Grey): Grey {
+  const result = blankGrey(2 * width, 2 * height);
+  const neighbour = (at: number, size: number) => Math.max(0, Math.min(size - 1, (at >> 1) + (at & 1 ? 1 : -1)));
+  for (let y = 0; y < result.height; y++) {
+    const [near, far] = [(y >> 1) * width, neighbour(y, height) * width];
+    const column = (x: number) => 3 * pixels[near + x]! + pixels[far + x]!;
+    for (let x = 0; x < result.width; x++) {
+      result.pixels[y * result.width + x] = (3 * column(x >> 1) + column(neighbour(x, width)) + 8) >> 4;
+    }
+  }
+  return result;
+}
+
 /** Takes the edge off noise, and joins the dots of a till's print. */
 export function softened({ width, height, pixels }: Grey): Grey {
   const result = { width, height, pixels: pixels.slice() };

@@ -38,7 +38,7 @@ export function inkMask({ width, height, pixels }: Grey): Grey {
       if (value < darkest.pixels[cell]!) darkest.pixels[cell] = value;
     }
   }
-  const paper = spread(spread(lightest, 2, Math.max), 2, Math.min).pixels;
+  const paper = spread(spread(lightest, 1, Math.max), 1, Math.min).pixels;
   const ink = spread(darkest, 1, Math.min).pixels;
   const limits = paper.map((light, cell) =>
     Math.max(0, light - Math.max(LEAST_CONTRAST, INK_SHARE * (light - ink[cell]!))),

@@ -1,4 +1,4 @@
-import { heightOf } from './marks';
+import { heightOf, widthOf, type Span } from './marks';
 import { dropAt, type Phrase } from './phrases';
 import type { ReadWord } from './Tesseract';
 
@@ -11,6 +11,23 @@ type Row = ReadPhrase[];
 
 /** Two of these side by side are columns of text. Shorter ones are a label and its value, or a table's cells. */
 const isProse = ({ words }: ReadPhrase) => words.filter(({ text }) => /\p{L}{2}/u.test(text)).length >= 5;
+
+/** Where two phrases lie over each other, each word is kept from the one that is surer of it. */
+export function withoutRepeats(phrases: ReadPhrase[]): ReadPhrase[] {
+  const shared = (a: Span, b: Span) => Math.min(a.right, b.right) - Math.max(a.left, b.left);
+  const liesOn = (a: Phrase, b: Phrase) => {
+    const x = Math.max(a.left, b.left);
+    const [upper, lower] = [(a.top + a.bottom) / 2 + dropAt(a, x), (b.top + b.bottom) / 2 + dropAt(b, x)];
+    return a !== b && shared(a, b) > 0 && Math.abs(upper - lower) < 0.5 * Math.max(heightOf(a), heightOf(b));
+  };
+  const worth = ({ text, confidence }: ReadWord) => text.length * confidence;
+  return phrases.map(({ phrase, words }) => {
+    const rivals = phrases.flatMap((other) => (liesOn(phrase, other.phrase) ? other.words : []));
+    const isRepeat = (word: ReadWord) =>
+      rivals.some((rival) => worth(rival) > worth(word) && shared(rival, word) > 0.5 * widthOf(word));
+    return { phrase, words: words.filter((word) => !isRepeat(word)) };
+  });
+}
 
 function rowsOf(phrases: ReadPhrase[]): Row[] {
   const rows: Row[] = [];

@@ -9,7 +9,6 @@ import type { ReadWord, Tesseract } from './Tesseract';
 export interface Look {
   language: TextLanguage;
   view: View;
-  onlyCharacters?: string;
 }
 
 export type LookAt = (print: Print, look: Look, span?: Span) => ReadWord[];
@@ -83,10 +82,10 @@ function fitToInk(words: ReadWord[], phrase: Phrase, span: Span): ReadWord[] {
 
 export const lookingWith =
   (tesseract: Tesseract): LookAt =>
-  (print, { language, view, onlyCharacters }, span = print.phrase) => {
+  (print, { language, view }, span = print.phrase) => {
     const strip = cutStrip(print, span, view);
     const words = tesseract
-      .readLine(strip, language, onlyCharacters)
+      .readLine(strip, language)
       .map((word) => ({ ...word, left: strip.pageX(word.left), right: strip.pageX(word.right) }));
     return fitToInk(untangled(words), print.phrase, span);
   };

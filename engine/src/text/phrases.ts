@@ -108,14 +108,16 @@ const isInside = (part: Phrase, phrase: Phrase) => {
 };
 
 /** Each phrase takes in the lighter ones on its line. A blot or a picture takes in no words. */
-function joined(parts: Phrase[]): Phrase[] {
+function joined(parts: Phrase[], usualHeight: number): Phrase[] {
   const phrases: Phrase[] = [];
   for (const part of parts) {
     const isWords = widthOf(part) > 2 * heightOf(part);
-    const canHold = (phrase: Phrase) =>
-      !isWords ||
-      heightOf(part) > 0.6 * heightOf(phrase) ||
-      phrase.letters.length > Math.max(5, 2 * part.letters.length);
+    const canHold = (phrase: Phrase) => {
+      if (heightOf(part) > 0.6 * heightOf(phrase)) return true;
+      const isUsual = heightOf(phrase) < 2.2 * usualHeight;
+      if (!isWords) return isUsual || (phrase.letters.length >= 5 && heightOf(phrase) < 5 * usualHeight);
+      return isUsual && phrase.letters.length > Math.max(5, 2 * part.letters.length);
+    };
     const owner = phrases.find((phrase) => belongsTo(phrase, part, 1) && canHold(phrase));
     if (owner) {
       takeIn(owner, part.marks);
@@ -137,8 +139,10 @@ function joined(parts: Phrase[]): Phrase[] {
 /** Groups marks into phrases that run from left to right, the weightiest first. */
 export function findPhrases(marks: Mark[], isPrint: (phrase: Phrase) => boolean): Phrase[] {
   const isLetter = (mark: Mark) =>
-    heightOf(mark) >= LEAST_LETTER_HEIGHT && widthOf(mark) < 12 * heightOf(mark);
-  const chains = chain(marks.filter(isLetter));
+    heightOf(mark) >= LEAST_LETTER_HEIGHT && widthOf(mark) < 25 * heightOf(mark);
+  const letterHeight = quantile(marks.filter(isLetter).map(heightOf), 0.7);
+  const isRestOfRule = (mark: Mark) => heightOf(mark) > 2.5 * letterHeight && widthOf(mark) < 0.3 * letterHeight;
+  const chains = chain(marks.filter((mark) => isLetter(mark) && !isRestOfRule(mark)));
   const usualSlope = quantile(
     chains.flatMap((letters) => slopeOf(letters) ?? []),
     0.5,
@@ -149,11 +153,12 @@ export function findPhrases(marks: Mark[], isPrint: (phrase: Phrase) => boolean)
     .filter(isPrint)
     .sort((a, b) => weight(b) - weight(a));
 
-  const phrases = joined(found);
+  const usualHeight = quantile(found.filter(({ letters }) => letters.length >= 5).map(heightOf), 0.6) || letterHeight;
+  const phrases = joined(found, usualHeight);
   for (const mark of marks) {
     const owner = isLetter(mark) ? undefined : phrases.find((phrase) => belongsTo(phrase, mark, 0.6));
     if (owner && widthOf(mark) < 2 * heightOf(owner)) takeIn(owner, [mark]);
   }
   // The crumbs of a faded letter can have closed a gap.
-  return joined(phrases);
+  return joined(phrases, usualHeight);
 }

@@ -10,12 +10,13 @@ export interface Print {
 }
 
 /** Between a line and its ground, on average. Dark print may have faded, but light print is hardly ever faint. */
-const LEAST_CONTRAST = { dark: 4, light: 20 };
+const LEAST_CONTRAST = { dark: { overall: 6, eachSide: -15 }, light: { overall: 25, eachSide: 10 } };
+type Contrast = typeof LEAST_CONTRAST.dark;
 
 export const marksOf = (image: Grey): Mark[] => findMarks(inkMask(softened(image)));
 
 /** The gaps between light letters look like dark ones too. Real print has its own ground above and below it. */
-function standsOnPaper({ width, height, pixels }: Grey, phrase: Phrase, leastContrast: number): boolean {
+function standsOnPaper({ width, height, pixels }: Grey, phrase: Phrase, contrast: Contrast): boolean {
   const size = heightOf(phrase);
   const step = Math.max(1, widthOf(phrase) / 200);
   const meanAt = (shares: number[]) => {
@@ -33,15 +34,13 @@ function standsOnPaper({ width, height, pixels }: Grey, phrase: Phrase, leastCon
     return sum / count;
   };
   const body = meanAt([0.1, 0.3, 0.5, 0.7, 0.9]);
-  const beside = (shares: number[]) => Math.max(...shares.map((share) => meanAt([share])));
-  return (
-    meanAt([-0.3, -0.15, 1.15, 1.3]) > body + leastContrast &&
-    Math.min(beside([-0.3, -0.15]), beside([1.15, 1.3])) > body
-  );
+  const [above, below] = [Math.max(meanAt([-0.3]), meanAt([-0.12])), Math.max(meanAt([1.12]), meanAt([1.3]))];
+  // On one side there may be a rule or a bolder line.
+  return Math.min(above, below) > body + contrast.eachSide && (above + below) / 2 > body + contrast.overall;
 }
 
-export const printsOf = (image: Grey, marks: Mark[], leastContrast = LEAST_CONTRAST.dark): Print[] =>
-  findPhrases(marks, (phrase) => standsOnPaper(image, phrase, leastContrast)).map((phrase) => ({
+export const printsOf = (image: Grey, marks: Mark[], contrast = LEAST_CONTRAST.dark): Print[] =>
+  findPhrases(marks, (phrase) => standsOnPaper(image, phrase, contrast)).map((phrase) => ({
     phrase,
     image,
   }));
