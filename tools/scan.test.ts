@@ -6,6 +6,8 @@ import { join } from 'node:path';
 import { PDFDocument } from '@cantoo/pdf-lib';
 import sharp from 'sharp';
 
+import { pictureOf, printedPdf } from '@/infrastructure/engine/testing/printedPages';
+import { pdfEngine } from '@/infrastructure/engine/testing/testPdfEngine';
 import { samplePdf, underPassword } from '@/infrastructure/engine/testing/samplePdfs';
 import { samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 
@@ -109,6 +111,17 @@ test('the PDF is held to a size limit and put under a password', async () => {
   expect(pdf.length).toBeLessThanOrEqual(60_000);
   await expect(PDFDocument.load(pdf)).rejects.toThrow('encrypted');
   expect((await PDFDocument.load(pdf, { password: 'oak' })).getPageCount()).toBe(1);
+});
+
+test('with --text a page is turned upright and read, in the language asked for', async () => {
+  const lines = ['Bestätigung über Ihre Versicherung', 'Gartenstraße 12, München'];
+  writeFileSync(at('letter.jpg'), (await pictureOf(pdfEngine, await printedPdf(lines), 90)).jpeg);
+  expect(scan('--out', 'read', '--text', '--language', 'de', 'letter.jpg').status).toBe(0);
+  expect(readFileSync(at('read', 'letter.txt'), 'utf8')).toBe(`${lines.join('\n')}\n`);
+  expect(await sharp(at('read', 'letter.jpg')).metadata()).toMatchObject({ width: 1112, height: 556 });
+  expect(scan('--out', 'read', '--text', '--language', 'fr', 'letter.jpg').stderr).toContain(
+    'no language "fr"',
+  );
 });
 
 test('an unknown filter is refused with the usage', () => {

@@ -32,7 +32,8 @@ export function inverted({ width, height, pixels }: Grey): Grey {
 
 export function doubled({ width, height, pixels }: Grey): Grey {
   const result = blankGrey(2 * width, 2 * height);
-  const neighbour = (at: number, size: number) => Math.max(0, Math.min(size - 1, (at >> 1) + (at & 1 ? 1 : -1)));
+  const neighbour = (at: number, size: number) =>
+    Math.max(0, Math.min(size - 1, (at >> 1) + (at & 1 ? 1 : -1)));
   for (let y = 0; y < result.height; y++) {
     const [near, far] = [(y >> 1) * width, neighbour(y, height) * width];
     const column = (x: number) => 3 * pixels[near + x]! + pixels[far + x]!;

@@ -141,7 +141,8 @@ export function findPhrases(marks: Mark[], isPrint: (phrase: Phrase) => boolean)
   const isLetter = (mark: Mark) =>
     heightOf(mark) >= LEAST_LETTER_HEIGHT && widthOf(mark) < 25 * heightOf(mark);
   const letterHeight = quantile(marks.filter(isLetter).map(heightOf), 0.7);
-  const isRestOfRule = (mark: Mark) => heightOf(mark) > 2.5 * letterHeight && widthOf(mark) < 0.3 * letterHeight;
+  const isRestOfRule = (mark: Mark) =>
+    heightOf(mark) > 2.5 * letterHeight && widthOf(mark) < 0.3 * letterHeight;
   const chains = chain(marks.filter((mark) => isLetter(mark) && !isRestOfRule(mark)));
   const usualSlope = quantile(
     chains.flatMap((letters) => slopeOf(letters) ?? []),
@@ -153,7 +154,8 @@ export function findPhrases(marks: Mark[], isPrint: (phrase: Phrase) => boolean)
     .filter(isPrint)
     .sort((a, b) => weight(b) - weight(a));
 
-  const usualHeight = quantile(found.filter(({ letters }) => letters.length >= 5).map(heightOf), 0.6) || letterHeight;
+  const usualHeight =
+    quantile(found.filter(({ letters }) => letters.length >= 5).map(heightOf), 0.6) || letterHeight;
   const phrases = joined(found, usualHeight);
   for (const mark of marks) {
     const owner = isLetter(mark) ? undefined : phrases.find((phrase) => belongsTo(phrase, mark, 0.6));

@@ -10,7 +10,7 @@ import { Engine, EngineError, type EngineOptions, type EngineRun } from './Engin
 import { chunksOf } from './PdfEngine';
 
 /** Small, since this work runs while the owner is doing something else. */
-const CHUNK_BYTES = 2 ** 17;
+export const JPEG_CHUNK_BYTES = 2 ** 17;
 
 export interface PageToRead {
   jpeg: Uint8Array;
@@ -65,7 +65,7 @@ export class TextEngine {
       .run(async (run) => {
         await this.learn(run, languages);
         await run.call('reserve', { byteLength: jpeg.length });
-        for (const bytes of chunksOf(jpeg, CHUNK_BYTES)) await run.call('append', null, { bytes });
+        for (const bytes of chunksOf(jpeg, JPEG_CHUNK_BYTES)) await run.call('append', null, { bytes });
         return job(run, (await run.call('open', { languages, known })).value);
       })
       .catch((cause: unknown) => {
