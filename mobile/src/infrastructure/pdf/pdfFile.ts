@@ -26,8 +26,8 @@ export const textBytes = (text: string): Uint8Array =>
 /** Objects are numbered from 1, in the order given. */
 export const referenceTo = (number: number): string => `${number} 0 R`;
 
-/** The comment's high bytes tell programs that the file is binary. */
-const HEADER = Uint8Array.of(...ascii('%PDF-1.7\n%'), 0x81, 0x81, 0x81, 0x81, 0x0a);
+/** The comment's high bytes tell programs that the file is binary. They differ from pdf-lib's, for `isOwnPdf`. */
+const HEADER = Uint8Array.of(...ascii('%PDF-1.7\n%'), 0xd0, 0xd3, 0xd6, 0xb2, 0x0a);
 
 /** Tells a file of this writer from one that the PDF engine put together. */
 export const isOwnPdf = (bytes: Uint8Array): boolean => HEADER.every((byte, index) => bytes[index] === byte);
