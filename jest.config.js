@@ -2,7 +2,7 @@ const path = require('node:path');
 
 const mobile = path.join(__dirname, 'mobile');
 const alias = { '^@/(.*)$': `${mobile}/src/$1` };
-const shippedAsEsm = ['@noble', '@scure', '@shopify', 'qr/'];
+const shippedAsEsm = ['@noble', '@scure', '@shopify', 'qr/', 'mrz/'];
 const shippedForMetro = [
   'react-native',
   '@react-native',

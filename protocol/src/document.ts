@@ -16,7 +16,12 @@ export interface Manifest extends Titles {
   pages: { width: number; height: number }[];
   /** Changes when the pages do. A phone of the first release gives none. */
   edition?: string;
+  /** The owner lets this link's viewers have the pages' words. */
+  hasText?: boolean;
 }
+
+/** Line by line, with boxes in fractions of the page. */
+export type PageWords = { text: string; x: number; y: number; width: number; height: number }[][];
 
 /** Self-asserted, so it proves nothing. */
 export interface Identity {

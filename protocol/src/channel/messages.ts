@@ -2,6 +2,7 @@ import * as z from 'zod/mini';
 import { MAX_OFFERS, MAX_PAGES, MAX_PAGES_SHOWN, MAX_SHARED_DOCUMENTS, MAX_WRONG_PINS } from '../limits';
 import { count, documentName, key, listOf, reasonAmong, text, wholeNumber } from '../wire/fields';
 import { jsonDecoder } from '../wire/jsonDecoder';
+import { sentWords } from './wordsOnWire';
 
 const MAX_PAGE_SIDE = 65_535;
 
@@ -55,6 +56,7 @@ const viewerMessage = z.discriminatedUnion('type', [
   z.object({ type: z.literal('pin_attempt'), pin: text }),
   /** Replaces the request before. */
   z.object({ type: z.literal('page_request'), ...wish.shape, bytes: count }),
+  z.object({ type: z.literal('text_request'), edition: text, position }),
   /** Pages that were drawn and on screen. */
   z.object({ type: z.literal('seen'), edition: text, positions: listOf(position, MAX_PAGES) }),
   z.object({ type: z.literal('received'), bytes: count }),
@@ -90,11 +92,13 @@ const ownerMessage = z.discriminatedUnion('type', [
     pages: listOf(z.object({ width: side, height: side }), MAX_PAGES),
     documents: z.optional(documents),
     edition: z.optional(text),
+    hasText: z.optional(z.boolean()),
   }),
   /** The link ends sooner than its token says, which was made by a wrong clock. */
   z.object({ type: z.literal('expiry'), inMs: count }),
   z.object({ type: z.literal('renamed'), name: documentName, documents }),
   z.object({ type: z.literal('page_failed'), position }),
+  z.object({ type: z.literal('page_text'), position, words: sentWords, last: z.boolean() }),
   z.object({ type: z.literal('pong') }),
   z.object({
     type: z.literal('offers'),

@@ -94,6 +94,8 @@ export class Audience {
         this.settings.onMessage?.(guest, message);
         if (message.type === 'page_request' && guest.stream) guest.request = message;
         this.release(guest);
+        if (message.type === 'text_request' && this.settings.mayHavePages?.(guest) !== false)
+          void guest.stream?.sendText(message.edition, message.position);
         if (message.type === 'seen' && guest.stream)
           this.report(guest, 'seen', message.edition, message.positions);
       },

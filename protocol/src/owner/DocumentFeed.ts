@@ -1,5 +1,5 @@
 import type { Clock } from '../clock';
-import type { Manifest, Quality } from '../document';
+import type { Manifest, PageWords, Quality } from '../document';
 import { MAX_PAGE_BYTES } from '../limits';
 import type { HostOptions, PageSource } from './adapters';
 import { editionOf, titlesOf } from './outline';
@@ -63,7 +63,16 @@ export class DocumentFeed {
 
   async manifest(): Promise<Manifest> {
     const pages = await this.described.get();
-    return { ...titlesOf(this.content.pages, this.source), pages, edition: this.edition };
+    return {
+      ...titlesOf(this.content.pages, this.source),
+      pages,
+      edition: this.edition,
+      ...(this.content.allowsText && { hasText: true }),
+    };
+  }
+
+  async text(position: number): Promise<PageWords> {
+    return (await this.source.text(this.content, position)) ?? [];
   }
 
   read(position: number, size: Size): Promise<Uint8Array> {

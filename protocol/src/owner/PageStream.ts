@@ -1,4 +1,5 @@
 import type { Wish } from '../channel/messages';
+import { toParts } from '../channel/wordsOnWire';
 import type { Page, RelayClient, Viewer } from '../client/RelayClient';
 import type { DocumentFeed, Size } from './DocumentFeed';
 import { PageQueue } from './PageQueue';
@@ -26,6 +27,8 @@ export class PageStream {
   private pageCount = 0;
   private isStopped = false;
   private wish = FIRST_PAGE;
+  private isReadingText = false;
+  private readonly textsSent = new Set<number>();
   private readonly queues = {
     preview: this.queueOf((position) => this.read(position, 'preview')),
     page: this.queueOf((position) => this.readSharp(position)),
@@ -53,6 +56,23 @@ export class PageStream {
     for (const list of ['preview', 'page'] as const) {
       this.queues[list].want(wish[list].filter((position) => allowed.includes(position)));
     }
+  }
+
+  /** Of any page, since finding needs them all: one at a time, and each once. */
+  async sendText(edition: string, position: number): Promise<void> {
+    const { viewer, feed, onSending } = this.settings;
+    const isAllowed = feed.content.allowsText && edition === feed.edition && position < this.pageCount;
+    if (!isAllowed || this.isReadingText || this.textsSent.has(position)) return;
+    this.textsSent.add(position);
+    this.isReadingText = true;
+    const lines = await feed.text(position).catch(() => []);
+    this.isReadingText = false;
+    if (this.isStopped) return;
+    if (lines.length > 0) onSending(position);
+    const parts = toParts(lines);
+    parts.forEach((words, at) =>
+      viewer.send({ type: 'page_text', position, words, last: at === parts.length - 1 }),
+    );
   }
 
   stop(): void {

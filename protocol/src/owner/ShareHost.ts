@@ -20,6 +20,7 @@ export interface LinkSettings {
   label?: string | null;
   viewLimit?: number | null;
   watermark?: string | null;
+  allowsText?: boolean;
   /** From `clockOffset`, so that the link lasts as long as it should when this phone's clock is wrong. */
   clockOffsetMs?: number;
 }

@@ -1,7 +1,7 @@
 import type { RelayClientFactory } from '../client/RelayClient';
 import type { Clock } from '../clock';
 import type { Cryptography } from '../crypto/cryptography';
-import type { Manifest, Quality } from '../document';
+import type { Manifest, PageWords, Quality } from '../document';
 import type { SharedContent } from './sharedContent';
 import type { StoredLink } from './storedLink';
 
@@ -29,6 +29,8 @@ export interface PageSource extends DocumentFinder {
   measure(content: SharedContent): Promise<Manifest['pages']>;
   /** `content.pages[position]`, with its black-outs and the watermark burned in. A `width` asks for a screen picture. */
   read(content: SharedContent, position: number, quality: Quality, width?: number): Promise<Uint8Array>;
+  /** That page's words, without any that a black-out touches. Null until it has been read. */
+  text(content: SharedContent, position: number): Promise<PageWords | null>;
 }
 
 export interface HostOptions {

@@ -5,10 +5,11 @@ import { barrierOf, triesLeft, viewsOf, waitedAtOf } from './linkRules';
 import { shownPages, type SharedContent } from './sharedContent';
 import type { StoredShareLink } from './storedLink';
 
-export const contentOf = ({ pages, watermark, createdAt }: StoredShareLink): SharedContent => ({
+export const contentOf = ({ pages, watermark, createdAt, allowsText }: StoredShareLink): SharedContent => ({
   pages: shownPages(pages),
   watermark,
   createdAt,
+  allowsText,
 });
 
 /** What the owner's screens get of a link. */

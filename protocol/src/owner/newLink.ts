@@ -63,6 +63,7 @@ export function newShareLink(context: HostContext, settings: LinkSettings): Stor
     pages,
     names: currentNames({}, pages, context.pages),
     watermark: settings.watermark?.trim() || null,
+    ...(settings.allowsText === true && { allowsText: true }),
     viewLimit: settings.viewLimit ?? null,
     lifetimeMs,
     pin,

@@ -25,6 +25,8 @@ export interface SharedContent {
   watermark: string | null;
   /** The date for the watermark. */
   createdAt: number;
+  /** A viewer may have the pages' words too. */
+  allowsText?: boolean;
 }
 
 /** The id of each edited page's new version, by its old id. */

@@ -58,6 +58,7 @@ const shareLink = z.object({
   pages: z.array(chosenPage),
   names: z.record(z.string(), z.string()),
   watermark: z.nullable(z.string()),
+  allowsText: z.optional(z.boolean()),
   viewLimit: z.nullable(count),
   lifetimeMs: count,
   expiresAt: z.number(),

@@ -11,6 +11,7 @@ import { ChunkJoiner } from './ChunkJoiner';
 import type { OwnerChannel } from './OwnerChannel';
 import { PageCache } from './PageCache';
 import { SeenPages } from './SeenPages';
+import { TextCache } from './TextCache';
 import { TicketKeeper } from './TicketKeeper';
 import { ViewerConnection, type Target } from './ViewerConnection';
 import type {
@@ -36,6 +37,7 @@ const BLANK = {
   retryAt: null,
   manifest: null,
   pages: new Map(),
+  texts: new Map(),
   interrupted: false,
 } satisfies Partial<ViewerState>;
 
@@ -48,6 +50,7 @@ class DocumentSession implements ViewerSession {
     triesLeft: null,
   }));
   private readonly cache = new PageCache();
+  private readonly words = new TextCache();
   private readonly joiner = new ChunkJoiner();
   /** Fixed at the first connection, so that all screen pictures that are held have one width. */
   private screenWidth: number | undefined;
@@ -91,6 +94,7 @@ class DocumentSession implements ViewerSession {
       }),
       onMessage: (message, channel) => {
         this.onMessage(message, channel);
+        this.requestText();
         if (this.state.getState().phase === 'viewing') this.connection?.pingIfQuiet();
       },
       onAway: (phase) => this.onAway(phase),
@@ -128,6 +132,11 @@ class DocumentSession implements ViewerSession {
     this.requestWhenPossible();
   }
 
+  wantAllText(isWanted: boolean): void {
+    this.words.wantsAll = isWanted;
+    this.requestText();
+  }
+
   markSeen(positions: readonly number[]): void {
     const { manifest } = this.state.getState();
     const report = manifest && this.seen.add(manifest.edition, positions);
@@ -153,6 +162,7 @@ class DocumentSession implements ViewerSession {
   /** Every screen but the pages starts blank, so no page outlives `viewing`. */
   private enter(state: Partial<ViewerState>): void {
     this.cache.clear();
+    this.words.clear();
     this.state.setState({ ...BLANK, ...state });
   }
 
@@ -187,6 +197,12 @@ class DocumentSession implements ViewerSession {
     channel.send({ type: 'page_request', ...this.cache.request(), bytes: channel.receipts.total });
   }
 
+  private requestText(): void {
+    const { manifest } = this.state.getState();
+    const request = manifest && this.channel && this.words.request(manifest, this.cache.pages);
+    if (request) this.channel?.send(request);
+  }
+
   private onMessage(message: OwnerMessage | Chunk, channel: OwnerChannel): void {
     this.channel = channel;
     this.away = undefined;
@@ -213,6 +229,9 @@ class DocumentSession implements ViewerSession {
         if (!isViewing) return;
         this.cache.hold(message.position, { failed: true });
         return this.state.setState({ pages: this.cache.pages });
+      case 'page_text':
+        this.words.add(message);
+        return this.state.setState({ texts: this.words.texts });
       case 'page': {
         const picture = this.joiner.add(message);
         if (!isViewing || !picture) return;
@@ -223,11 +242,12 @@ class DocumentSession implements ViewerSession {
   }
 
   private onManifest(received: Extract<OwnerMessage, { type: 'manifest' }>, channel: OwnerChannel): void {
-    const { name, pages, edition, documents = [{ name, pageCount: pages.length }] } = received;
+    const { name, pages, edition, hasText, documents = [{ name, pageCount: pages.length }] } = received;
     const before = this.state.getState().manifest;
     const isSame = before !== null && before.edition === edition;
-    const manifest = { name, documents, edition, pages: isSame ? before.pages : pages };
-    if (!isSame) this.cache.clear();
+    const manifest = { name, documents, edition, hasText, pages: isSame ? before.pages : pages };
+    if (!isSame) for (const held of [this.cache, this.words]) held.clear();
+    this.words.reopen();
     // A report may have been lost with the connection, or made while there was none.
     const report = this.seen.all();
     if (report) channel.send(report);
@@ -235,7 +255,13 @@ class DocumentSession implements ViewerSession {
     this.cache.open(manifest.pages.length);
     // A request counts as activity, so a reconnect alone makes none and an unattended tab goes idle.
     if (this.showedWhileAway || this.cache.request().page.length > 0) this.request(channel);
-    this.state.setState({ ...BLANK, phase: 'viewing', manifest, pages: this.cache.pages });
+    this.state.setState({
+      ...BLANK,
+      phase: 'viewing',
+      manifest,
+      pages: this.cache.pages,
+      texts: this.words.texts,
+    });
   }
 
   private onAway(phase: WaitingPhase): void {

@@ -1,5 +1,5 @@
 import type { StoreApi } from 'zustand/vanilla';
-import type { Manifest, OfferedDocument, Rendition } from '../document';
+import type { Manifest, OfferedDocument, PageWords, Rendition } from '../document';
 import type { LinkKind } from '../link/token';
 import type { Platform } from '../platform';
 
@@ -64,6 +64,8 @@ export interface ViewerState {
   manifest: Manifest | null;
   /** By position: the pages shown, the next one, and a few recent ones. Empty outside `viewing`. */
   pages: ReadonlyMap<number, ReceivedPage>;
+  /** By position, where the link allows it: the words of the pages that were shown or searched. Empty outside `viewing`. */
+  texts: ReadonlyMap<number, PageWords>;
   /** In `viewing`: the phone is out of reach, and the pages are held for up to a minute. */
   interrupted: boolean;
 }
@@ -104,6 +106,8 @@ export interface ViewerSession {
   show(positions: readonly number[]): void;
   /** The pixels across the widest page on screen. Past the screen pictures' width, full pages are fetched. */
   setPageWidth(pixels: number): void;
+  /** While true, the words of every page are fetched. */
+  wantAllText(isWanted: boolean): void;
   /** These pages are drawn and have been on screen. It is for the owner's log. */
   markSeen(positions: readonly number[]): void;
   /** Call when the person does anything, so that their view does not count as idle. */

@@ -4,6 +4,7 @@ import { useLayoutEffect } from 'preact/hooks';
 import { texts } from '../texts';
 import { turned, type Layout, type Page } from './layout';
 import { Sheet } from './Sheet';
+import type { Finding } from './useFinding';
 import { useSettled } from './useSettled';
 import { isMostlyInView, positionsInView, type View } from './view';
 
@@ -13,6 +14,8 @@ const ASK_AFTER_MS = 80;
 interface Props {
   session: ViewerSession;
   images: ViewerState['pages'];
+  words: ViewerState['texts'];
+  finding: Finding;
   pages: Page[];
   layout: Layout;
   view: View;
@@ -20,7 +23,7 @@ interface Props {
 }
 
 /** Only the pages in view and one on each side exist, so memory does not grow with the document. */
-export function Pages({ session, images, pages, layout, view, current }: Props) {
+export function Pages({ session, images, words, finding, pages, layout, view, current }: Props) {
   const inView = positionsInView(layout, view);
   // Until the reader moves, the first page has the line and the phone to itself.
   const opening = images.get(0);
@@ -57,6 +60,8 @@ export function Pages({ session, images, pages, layout, view, current }: Props) 
               box={box}
               turns={view.turns}
               images={images.get(position)}
+              lines={words.get(position)}
+              finding={finding}
             />
           </Fragment>
         );

@@ -5,10 +5,12 @@ import { TimeLeft } from '../parts/TimeLeft';
 import { texts } from '../texts';
 import { Contents } from './Contents';
 import { sectionAt, sectionsOf, withHeadings } from './documents';
+import { FindBar } from './FindBar';
 import { layOut } from './layout';
 import { Pages } from './Pages';
-import { Toolbar, type Commands } from './Toolbar';
+import { Tool, Toolbar, type Commands } from './Toolbar';
 import { useChangeOfPages } from './useChangeOfPages';
+import { useFinding } from './useFinding';
 import { useSettled } from './useSettled';
 import { currentPosition, jumped, resized, rotated, scrolled, stepZoomed, zoomed, type View } from './view';
 import { watchGestures } from './watchGestures';
@@ -25,7 +27,7 @@ interface Props {
 }
 
 export function Reader({ session, state, manifest, view, setView }: Props) {
-  const { name, documents, edition, pages: sizes } = manifest;
+  const { name, documents, edition, hasText, pages: sizes } = manifest;
   const sections = useMemo(() => sectionsOf({ documents }), [documents]);
   const pages = useMemo(() => withHeadings(sizes, sections), [sizes, sections]);
   const scroller = useRef<HTMLElement>(null);
@@ -73,10 +75,21 @@ export function Reader({ session, state, manifest, view, setView }: Props) {
   };
 
   const hasChanged = useChangeOfPages({ edition, sections, position: current }, commands.jump);
+  const finding = useFinding(session, state.texts, commands.jump);
+  const openFinding = () => finding.setQuery(finding.query ?? '');
+  const closeFinding = () => {
+    finding.setQuery(null);
+    commands.focusPages();
+  };
   const markActive = () => session.markActive();
 
   const press = (event: KeyboardEvent) => {
     markActive();
+    // The browser's own finding sees only the pages in view. It is a second press away.
+    if (hasText && finding.query === null && (event.ctrlKey || event.metaKey) && event.key === 'f') {
+      event.preventDefault();
+      return openFinding();
+    }
     if (event.ctrlKey || event.metaKey || event.altKey || event.target instanceof HTMLInputElement) return;
     const [next, previous] = [() => commands.jump(current + 1), () => commands.jump(current - 1)];
     const keys: Record<string, () => void> = {
@@ -120,6 +133,12 @@ export function Reader({ session, state, manifest, view, setView }: Props) {
           <h1 dir="auto">{name}</h1>
         )}
         {state.expiresAt !== null && <TimeLeft expiresAt={state.expiresAt} />}
+        {hasText && finding.query === null && (
+          <Tool icon="find" label={texts.find.open} onClick={openFinding} />
+        )}
+        {finding.query !== null && (
+          <FindBar finding={finding} words={state.texts} pageCount={pages.length} onClose={closeFinding} />
+        )}
         <div class="interruption" role="status">
           {state.interrupted && (
             <span class="pill tone-warning">
@@ -146,6 +165,8 @@ export function Reader({ session, state, manifest, view, setView }: Props) {
             key={edition}
             session={session}
             images={state.pages}
+            words={state.texts}
+            finding={finding}
             pages={pages}
             layout={layout}
             view={view}

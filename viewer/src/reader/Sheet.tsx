@@ -1,9 +1,11 @@
-import type { ReceivedPage, Quality, ViewerSession } from '@pdf-scanner-vault/protocol';
+import type { ReceivedPage, PageWords, Quality, ViewerSession } from '@pdf-scanner-vault/protocol';
 import { useEffect, useLayoutEffect, useRef, useState } from 'preact/hooks';
 import { Icon } from '../parts/Icon';
 import { texts } from '../texts';
 import { turned, type Box } from './layout';
 import { paintPage, releaseCanvas } from './paintPage';
+import { SheetWords } from './SheetWords';
+import type { Finding } from './useFinding';
 import { useSeen } from './useSeen';
 import { useSettled } from './useSettled';
 
@@ -18,10 +20,22 @@ interface Props {
   box: Box;
   turns: number;
   images: ReceivedPage | undefined;
+  lines: PageWords | undefined;
+  finding: Finding;
 }
 
 /** One page. Its canvas's `data-quality` says what has been drawn on it. */
-export function Sheet({ session, position, isMostlyInView, label, box, turns, images }: Props) {
+export function Sheet({
+  session,
+  position,
+  isMostlyInView,
+  label,
+  box,
+  turns,
+  images,
+  lines,
+  finding,
+}: Props) {
   const canvas = useRef<HTMLCanvasElement>(null);
   const [drawn, setDrawn] = useState<Quality | 'failed'>();
   const [restorations, setRestorations] = useState(0);
@@ -52,6 +66,7 @@ export function Sheet({ session, position, isMostlyInView, label, box, turns, im
 
   useSeen(session, position, isMostlyInView && drawn === 'page');
 
+  const placement = { ...upright, transform: `translate(-50%, -50%) rotate(${turns * 90}deg)` };
   const hasFailed = drawn === 'failed' || (images?.failed === true && drawn !== 'page');
   return (
     <div class="sheet" style={{ ...box }}>
@@ -61,8 +76,9 @@ export function Sheet({ session, position, isMostlyInView, label, box, turns, im
         aria-label={label}
         aria-busy={drawn !== 'page' && !hasFailed}
         data-quality={drawn}
-        style={{ ...upright, transform: `translate(-50%, -50%) rotate(${turns * 90}deg)` }}
+        style={placement}
       />
+      {lines && <SheetWords position={position} lines={lines} finding={finding} style={placement} />}
       {hasFailed ? (
         <p class="unread" role="status">
           <Icon name="badSheet" />

@@ -21,7 +21,7 @@ interface Props {
 }
 
 // `aria-disabled`, because a disabled button would drop the keyboard's focus at the last zoom step.
-function Tool({
+export function Tool({
   icon,
   label,
   isOff,

@@ -3,3 +3,4 @@
 @import './card.css';
 @import './reader.css';
 @import './contents.css';
+@import './find.css';

@@ -158,6 +158,17 @@ export const texts = {
     interrupted: 'Connection lost. Reconnecting…',
   },
 
+  find: {
+    open: 'Find text',
+    previous: 'Previous match',
+    next: 'Next match',
+    close: 'Close finding',
+    match: (number: number, matches: number) => `${number} of ${matches}`,
+    looking: 'Looking…',
+    none: 'Not found',
+    withoutText: (pages: number) => `${count(pages, 'page has', 'pages have')} no text to search`,
+  },
+
   time: {
     left: (span: string) => `${span} left`,
     days: (days: number) => count(days, 'day', 'days'),

@@ -3,3 +3,5 @@ export { MatchItem } from './presentation/search/MatchItem';
 export { useTextIndexUpkeep, useTextSearch } from './presentation/search/useTextSearch';
 export { ReadingProvider, useReadingProgress } from './presentation/ReadingProvider';
 export { ReadingSetting } from './presentation/ReadingSetting';
+export { usePageText } from './presentation/usePageText';
+export { useSuggestions } from './presentation/useSuggestions';

@@ -30,7 +30,7 @@ export const passwordFits = (password: string): boolean =>
   utf8(password.normalize('NFKC')).length <= MAX_PASSWORD_BYTES;
 
 /** The most that a password adds: its dictionary, and an IV and padding for each string and stream. */
-export const protectionBytes = (pageCount: number): number => 1000 + 70 * pageCount;
+export const protectionBytes = (streams: number): number => 1000 + 35 * streams;
 
 /**
  * The standard has readers normalise what is typed, and many do not. A PDF has room for two passwords, so the second

@@ -4,7 +4,7 @@ import { finishedPageId, type Draft, type DraftPage } from './draft';
 
 // The ways in which a finished draft becomes documents.
 
-export type NamedPlace = Place & { name: string };
+export type NamedPlace = Place & { name: string; expiresOn?: string };
 
 export interface SplitOff {
   /** By their ids in the draft. */
@@ -19,8 +19,9 @@ export const pageIdsOf = (pages: DraftPage[]): string[] =>
     return pageId;
   });
 
-const documentOf = (pages: DraftPage[], { name, collectionId, folderId }: NamedPlace) => ({
+const documentOf = (pages: DraftPage[], { name, collectionId, folderId, expiresOn }: NamedPlace) => ({
   ...{ name, collectionId, folderId },
+  ...(expiresOn && { expiresOn }),
   source: pages.some(({ source }) => source === 'scan') ? ('scan' as const) : ('import' as const),
   pageIds: pageIdsOf(pages),
 });

@@ -8,12 +8,14 @@ import {
   type SharedPage,
 } from '@pdf-scanner-vault/protocol';
 import { Mutex } from 'async-mutex';
-import type { PageKind, Vault } from '@/features/vault';
+import { pageTextsOf, type PageText } from '@/features/text';
+import { sourcePageOf, type PageKind, type Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { ignoreCode } from '@/infrastructure/errors/ignoreCode';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { Picture, SkiaApi } from '@/infrastructure/imaging/types';
 import { formatDay } from '@/infrastructure/localization/formats';
+import { uncoveredText } from '../domain/uncoveredText';
 import { drawSharedPage, type Rendition } from './drawSharedPage';
 import { PictureCache } from './PictureCache';
 import { vaultDocuments } from './vaultDocuments';
@@ -27,6 +29,13 @@ const UNKNOWN_SIZE = { width: 210, height: 297 };
 export interface Drawing {
   loadSkia: () => Promise<SkiaApi>;
   lettering: Lettering;
+}
+
+function shownPage({ pages }: SharedContent, position: number): SharedPage {
+  const page: ChosenPage | undefined = pages[position];
+  if (!page) throw new AppError('documentPageMissing', { page: position + 1 });
+  if (page.withheld) throw new AppError('blackOutsUnchecked');
+  return page;
 }
 
 /** What a share shows. The viewer, the owner's preview and a sent copy all get their pages here. */
@@ -67,10 +76,8 @@ export class SharedPages implements PageSource {
 
   /** Rejects, and never gives a bare page, when a black-out or the watermark cannot be drawn. */
   async picture(content: SharedContent, position: number, rendition: Rendition): Promise<Picture> {
-    const { pages, watermark, createdAt } = content;
-    const page: ChosenPage | undefined = pages[position];
-    if (!page) throw new AppError('documentPageMissing', { page: position + 1 });
-    if (page.withheld) throw new AppError('blackOutsUnchecked');
+    const { watermark, createdAt } = content;
+    const page = shownPage(content, position);
     const pageId = this.heldId(page);
     const read = (kind: PageKind) => this.vault.pages.read(pageId, kind);
     const marks = {
@@ -93,6 +100,17 @@ export class SharedPages implements PageSource {
     return this.drawn.get(page, [marks, rendition], () =>
       this.drawingTurn.runExclusive(draw, isPreview ? 1 : 0),
     );
+  }
+
+  /** The words that may leave with a page's picture. Null until it has been read. */
+  async text(content: SharedContent, position: number): Promise<PageText | null> {
+    const page = shownPage(content, position);
+    const pageId = this.heldId(page);
+    const lines = await pageTextsOf(this.vault).lines(pageId);
+    if (!lines || page.blackOuts.length === 0) return lines;
+    // A PDF's own text need not lie where it is seen, so a box cannot be trusted to take it out.
+    if (sourcePageOf(pageId)) return [];
+    return uncoveredText(lines, page.blackOuts, await this.vault.pages.details(pageId));
   }
 
   private isHeld({ documentId, pageId }: SharedPage): boolean {

@@ -1,4 +1,5 @@
 import { PDFDocument } from '@cantoo/pdf-lib';
+import { pageTextsOf } from '@/features/text';
 import { addPdf } from '@/features/vault/testing/addPdf';
 import { addDocument, testPages, TestPhone } from '@/features/vault/testing/testVault';
 import { pdfEngine } from '@/infrastructure/engine/testing/testPdfEngine';
@@ -6,6 +7,7 @@ import { pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import { samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 import { readPdfPages } from '@/infrastructure/pdf/readPdfPages';
+import { textOn } from '@/infrastructure/text/testing/textOn';
 import { nodeDrawing } from '../../../../../tools/headless/nodePhone';
 import { nodePasswordCryptography as cryptography } from '../../../../../tools/nodeCryptography';
 import { unmarked, wholeDocuments } from '../domain/sharedPages';
@@ -26,8 +28,10 @@ beforeAll(async () => {
 });
 
 test('a whole document is the vault’s own PDF, to the byte', async () => {
+  await pageTextsOf(vault).keep(lease.pageIds[1], textOn('Rent 900 €'));
   const [{ bytes }] = await build(wholeDocuments([lease]), { format: 'separatePdfs' });
   expect(bytes).toEqual(await vault.buildPdf(lease.id));
+  expect(Buffer.from(bytes).includes('/Courier')).toBe(true);
 });
 
 test('files are named after the person, once', async () => {
@@ -108,4 +112,12 @@ test('an imported PDF goes as it arrived only when it is whole and bare; any oth
     expect(await readPdfPages(copy)).toHaveLength(content.pages.length);
     expect(Buffer.from(copy).toString('latin1')).not.toMatch(/EmbeddedFile|Helvetica|pdf-lib/);
   }
+});
+
+test('a blacked-out page of an imported PDF goes without text, wherever its words claim to lie', async () => {
+  const [page] = wholeDocuments([(await addPdf(vault, 'Statement', 1)).document]);
+  await pageTextsOf(vault).keep(page.pageId, textOn('Balance'));
+  const textWith = (blackOuts) => pages.text(unmarked([{ ...page, blackOuts }]), 0);
+  expect(await textWith([])).toHaveLength(1);
+  expect(await textWith([{ x: 0.8, y: 0.8, width: 0.1, height: 0.1 }])).toEqual([]);
 });

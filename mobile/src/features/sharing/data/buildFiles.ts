@@ -74,7 +74,8 @@ export async function buildFiles(
       const asItIs = password === undefined && (await importedAsItIs(vault, content, positions));
       if (asItIs && asItIs.length <= (maxBytes ?? Infinity))
         return { name, positions, extension: 'pdf', bytes: asItIs };
-      const pdf = { ...details, pageCount: positions.length, draw, maxBytes, password, onWrite };
+      const textOf = (index: number) => pages.text(content, positionOf(index));
+      const pdf = { ...details, pageCount: positions.length, draw, textOf, maxBytes, password, onWrite };
       return { name, positions, extension: 'pdf', ...(await buildPdfToSend(pdf, cryptography)) };
     }
     const { pictures, reduction } = await fitPictures({

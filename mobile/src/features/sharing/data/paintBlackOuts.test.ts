@@ -1,11 +1,14 @@
 import fc from 'fast-check';
 import sharp from 'sharp';
+import { pageTextsOf } from '@/features/text';
 import { addDocument, openTestVault } from '@/features/vault/testing/testVault';
 import { pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import { nodeDrawing } from '../../../../../tools/headless/nodePhone';
+import { nodePasswordCryptography as cryptography } from '../../../../../tools/nodeCryptography';
 import { paintedArea } from '../domain/blackOuts';
 import { wholeDocuments } from '../domain/sharedPages';
+import { buildFiles } from './buildFiles';
 import { SharedPages } from './SharedPages';
 
 const SIZE = { width: 203, height: 277 };
@@ -16,6 +19,18 @@ const covers = ({ x, y, width, height }, column, row) =>
   column < (x + width) * SIZE.width &&
   row + 1 > y * SIZE.height &&
   row < (y + height) * SIZE.height;
+
+/** A grid of words, where each that a box touches tells the secret, also by a letter that no other has. */
+function textWithSecret(boxes, secret) {
+  return Array.from({ length: 20 }, (_, row) =>
+    Array.from({ length: 8 }, (_, column) => {
+      const word = { x: column / 8, y: row / 20, width: 0.12, height: 0.048 };
+      const touches = ({ x, y, width, height }) =>
+        x <= word.x + word.width && word.x <= x + width && y <= word.y + word.height && word.y <= y + height;
+      return { ...word, text: boxes.some(touches) ? `${secret}${'şğı'[secret % 3]}` : `€${row}.${column}` };
+    }),
+  );
+}
 
 /** A stored page whose every pixel that the boxes touch is coloured noise, the worst that a JPEG can smear. */
 async function pageWithSecret(boxes, secret) {
@@ -30,6 +45,7 @@ async function pageWithSecret(boxes, secret) {
   );
   const vault = await openTestVault();
   const [page] = wholeDocuments([await addDocument(vault, 'Payslip', {}, [images])]);
+  await pageTextsOf(vault).keep(page.pageId, textWithSecret(boxes, secret));
   const pages = new SharedPages(vault, nodeDrawing);
   const contentWith = (blackOuts, watermark = null) => ({
     pages: [{ ...page, blackOuts }],
@@ -45,7 +61,7 @@ const anyBox = fc
   .map(({ width, height, ...corner }) => ({ ...corner, width: 0.02 + width / 3, height: 0.02 + height / 5 }));
 const ON_BLOCK_EDGES = { x: 32 / 203, y: 48 / 277, width: 64 / 203, height: 16 / 277 };
 
-test('two pages that differ only under the boxes give the same bytes at every size', async () => {
+test('two pages that differ only under the boxes give the same bytes at every size, text included', async () => {
   const property = fc.asyncProperty(
     fc.array(anyBox, { minLength: 1, maxLength: 3 }),
     fc.constantFrom(null, 'For Oak Lettings'),
@@ -61,6 +77,19 @@ test('two pages that differ only under the boxes give the same bytes at every si
       }
       expect(await areSame([], 'page')).toBe(false);
       for (const rendition of RENDITIONS) expect(await areSame(boxes, rendition)).toBe(true);
+      const [first, second] = await Promise.all(
+        both.map(async ({ vault, pages, contentWith }) => {
+          const [{ bytes }] = await buildFiles(
+            { vault, pages, cryptography },
+            contentWith(boxes, watermark),
+            { format: 'onePdf' },
+          );
+          return Buffer.from(bytes)
+            .toString('latin1')
+            .replace(/CreationDate <\w+>/, '');
+        }),
+      );
+      expect([first === second, first.includes('/Courier')]).toEqual([true, true]);
     },
   );
   await fc.assert(property, {
@@ -98,6 +127,7 @@ test('a page is not sent when its boxes cannot be painted', async () => {
     ...nodeDrawing,
     loadSkia: () => Promise.reject(new Error('No memory')),
   });
+  expect(await pages.text(contentWith([{ ...ON_BLOCK_EDGES, y: NaN }]), 0)).toEqual([]);
   for (const rendition of RENDITIONS) {
     await expect(broken.picture(contentWith([ON_BLOCK_EDGES]), 0, rendition)).rejects.toThrow('No memory');
     await expect(

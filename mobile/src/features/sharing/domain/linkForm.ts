@@ -50,6 +50,7 @@ export const linkFormSchema = z.object({
   pin: pinSchema,
   label: optionalText,
   viewLimit: z.int().nullable(),
+  allowsText: z.boolean(),
 });
 
 export type LinkForm = z.input<typeof linkFormSchema>;
@@ -62,5 +63,6 @@ export const initialLinkForm = (pages: ChosenPage[], pin: string, like?: LinkSum
   label: like?.label ?? '',
   pages,
   viewLimit: like?.viewLimit ?? null,
+  allowsText: like?.allowsText ?? false,
   watermark: like?.watermark ?? '',
 });

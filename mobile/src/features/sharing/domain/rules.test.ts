@@ -6,11 +6,12 @@ import { needsServing } from './shares';
 const pages = [{ documentId: 'lease', pageId: 'first', blackOuts: [] }];
 const parse = (typed) => linkFormSchema.safeParse({ ...initialLinkForm(pages, '4821'), ...typed });
 
-test('the defaults are 24 hours and every page, with no limit or watermark', () => {
+test('the defaults are 24 hours and every page, with no limit, watermark or text', () => {
   expect(parse({}).data).toEqual({
     lifetimeMs: 86_400_000,
     pin: '4821',
     label: null,
+    allowsText: false,
     pages,
     viewLimit: null,
     watermark: null,

@@ -73,6 +73,13 @@ export function linesIn(lines: PageText, [first, last]: Span): PageText {
   return lines.map((line) => line.filter((word) => chosen.has(word))).filter((line) => line.length > 0);
 }
 
+export function boxAround(words: Word[]): Omit<Word, 'text'> {
+  const [x, y] = [Math.min(...words.map((word) => word.x)), Math.min(...words.map((word) => word.y))];
+  const right = Math.max(...words.map((word) => word.x + word.width));
+  const bottom = Math.max(...words.map((word) => word.y + word.height));
+  return { x, y, width: right - x, height: bottom - y };
+}
+
 /** A number comes without the punctuation of the sentence that it ends. */
 export function textToCopy(selected: PageText): string {
   const text = plainText(selected);

@@ -1,6 +1,8 @@
 import { pdfInMemory, type PdfEngine, type PdfPage } from '@/infrastructure/engine/PdfEngine';
 import { ignoreCode } from '@/infrastructure/errors/ignoreCode';
 import { buildPdf } from '@/infrastructure/pdf/buildPdf';
+import { textLayer } from '@/infrastructure/pdf/textLayer';
+import { decodeText, linesOf } from '@/infrastructure/text/storedText';
 import type { Document } from '../domain/model';
 import { sourceIdsOf, sourcePageId, sourcePageOf } from '../domain/pageIds';
 import type { SourceStore } from './files/SourceStore';
@@ -16,10 +18,15 @@ export async function originalOf(
   return (await sources.details(sourceId)).sheets.length === pageIds.length ? sourceId : null;
 }
 
-const fromPictures = ({ pages }: VaultFiles, { name, createdAt }: Document, pageIds: string[]) =>
-  buildPdf({ title: name, createdAt: new Date(createdAt) }, pageIds.length, (index) =>
+async function fromPictures({ pages }: VaultFiles, { name, createdAt }: Document, pageIds: string[]) {
+  const text = await textLayer(pageIds.length, async (index) => {
+    const stored = await pages.text(pageIds[index] ?? '');
+    return stored && linesOf(decodeText(stored));
+  });
+  return buildPdf({ title: name, createdAt: new Date(createdAt), text }, pageIds.length, (index) =>
     pages.read(pageIds[index] ?? ''),
   );
+}
 
 async function assembled(files: VaultFiles, engine: PdfEngine, document: Document): Promise<Uint8Array> {
   const scanned = document.pageIds.filter((pageId) => !sourcePageOf(pageId));

@@ -3,6 +3,21 @@ export const words = {
     title: 'Inside documents',
     onPage: 'on page %{page}',
   },
+  suggest: {
+    title: 'Suggested',
+    waiting: 'Suggestions come once the page is read.',
+    none: 'Nothing to suggest from this page.',
+    dated: '%{heading}, %{date}',
+    passport: 'Passport',
+    idCard: 'ID card',
+  },
+  link: {
+    allow: 'Let them find text',
+    about:
+      'Also lets a screen reader read the pages. Their words can then be copied, except under black-outs.',
+    fact: 'Text',
+    allowed: 'Can be found and read',
+  },
   copy: {
     open: 'Text of this page',
     title: 'Text of page %{page}',

@@ -1,7 +1,9 @@
+import { useState } from 'react';
+import { useWatch } from 'react-hook-form';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { AppText, ButtonRow, Inert, Sheet, TextButton, TextField, useAction } from '@/components';
 import type { Place } from '@/features/vault';
-import { PlacePicker } from '@/features/vault/ui';
+import { PlacePicker, usePreferenceState } from '@/features/vault/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { PINNED_TEXT_LIMIT, space, useTextScale } from '@/infrastructure/theme';
@@ -11,6 +13,7 @@ import { usePlaceName } from '../usePlaceName';
 import { ArrangementChoice } from './ArrangementChoice';
 import { CardSheetReview, PageReview } from './PageReview';
 import { SaveFooter } from './SaveFooter';
+import { SuggestionRow, type Answers } from './SuggestionRow';
 import { useFiling } from './useFiling';
 import { useSave, type Next } from './useSave';
 import { WarningsNotice } from './WarningsNotice';
@@ -28,6 +31,9 @@ export function SaveSheet({ preset, onClose }: Props) {
   const navigation = useAppNavigation();
   const pages = useDraftState((state) => state.pages);
   const { form, place, offered, arrangement, answer } = useFiling(preset);
+  const typedName = useWatch({ control: form.control, name: 'name' });
+  const [expiresOn, setExpiresOn] = useState<string>();
+  const readsText = usePreferenceState((state) => state.settings.readsText);
   const inspected = useDraftState((state) => inspectedCount(state) === pageTotal(state));
   const placeName = usePlaceName(place) || t('scan.save.firstCollection');
   const { save, status } = useSave();
@@ -35,11 +41,16 @@ export function SaveSheet({ preset, onClose }: Props) {
   const twoRows = height / useTextScale() >= LOWEST_FOR_TWO_ROWS;
 
   const submit = useAction((next: Next) =>
-    form.handleSubmit(({ name }) => save({ name, place, arrangement, next }))(),
+    form.handleSubmit(({ name }) => save({ name, place, expiresOn, arrangement, next }))(),
   );
   const saveAnd = (next: Next) => ({ disabled: pages.length === 0, onPress: () => submit.run(next) });
   const close = () => {
     if (!submit.busy) onClose();
+  };
+  const take = (change: Partial<Answers>) => {
+    if (change.name !== undefined) form.setValue('name', change.name, { shouldValidate: true });
+    if (change.place) answer({ place: change.place });
+    if ('expiresOn' in change) setExpiresOn(change.expiresOn);
   };
   const enlarge = (index: number) => navigation.navigate('ScanEnlarged', { index });
   const scanAnother = (
@@ -106,6 +117,9 @@ export function SaveSheet({ preset, onClose }: Props) {
           selectTextOnFocus
           enterKeyHint="done"
         />
+        {readsText && arrangement !== 'each' && (
+          <SuggestionRow pages={pages} answers={{ name: typedName, place, expiresOn }} onAnswer={take} />
+        )}
         <PlacePicker value={place} onChange={(chosen) => answer({ place: chosen })} />
         {!twoRows && inspected && scanAnother}
       </Inert>

@@ -17,6 +17,8 @@ interface Wishes {
   name: string;
   /** Null in a vault with no collection. */
   place: Place | null;
+  /** Not for a document of each page. */
+  expiresOn?: string;
   arrangement: Arrangement;
   next: Next;
 }
@@ -35,7 +37,7 @@ export function useSave() {
       return CommonActions.reset({ ...state, routes, index: routes.length - 1 });
     });
 
-  function save({ name, place: chosen, arrangement, next }: Wishes): Promise<void> {
+  function save({ name, place: chosen, expiresOn, arrangement, next }: Wishes): Promise<void> {
     const count = arrangement === 'each' ? draft.store.getState().pages.length : 1;
     return run(count, async (onPageSaved) => {
       const place = chosen ?? (await defaultPlace(vault));
@@ -45,7 +47,7 @@ export function useSave() {
         showToast(t('scan.save.savedEach', { count }));
         return next === 'scan' ? leaveFor(scanner) : leaveFor();
       }
-      const details = { ...place, name };
+      const details = { ...place, name, expiresOn };
       const { id } = await (arrangement === 'cardSheet'
         ? draft.saveCardSheet(details, onPageSaved)
         : draft.save(details, onPageSaved));

@@ -59,6 +59,13 @@ export function BoxStage({ picture, tools }: { picture: Picture; tools: BoxTools
           <View style={[styles.picture, laidOut, { transform: [{ scale: scale / laidScale }] }]}>
             <PictureView jpeg={picture.jpeg} contentFit="fill" allowDownscaling={false} />
           </View>
+          {tools.offered.map((box, index) => (
+            <View
+              key={index}
+              testID="offered-black-out"
+              style={[boxStyle(paintedArea(box, picture), size), styles.offered]}
+            />
+          ))}
           {tools.shown.map((box, index) => {
             const chosen = index === tools.chosenIndex;
             return (
@@ -91,10 +98,11 @@ export function BoxStage({ picture, tools }: { picture: Picture; tools: BoxTools
 
 const HANDLE_INSET = -HANDLE_OFFSET - HANDLE_SIDE / 2;
 
-const useStyles = themedStyles(({ colors }) => ({
+const useStyles = themedStyles(({ colors, tones }) => ({
   // Touches go to the stage. Keyboards and screen readers still reach the boxes.
   page: { position: 'absolute', pointerEvents: 'none' },
   picture: { position: 'absolute', left: 0, top: 0, transformOrigin: 'top left' },
+  offered: { backgroundColor: `${tones.warning.fill}33`, borderWidth: 1.5, borderColor: tones.warning.fill },
   seeThrough: { backgroundColor: '#00000099' },
   outline: {
     position: 'absolute',

@@ -8,6 +8,7 @@ import { BoxStage } from './BoxStage';
 import { RAIL_HEIGHT } from './PageRail';
 import { useBarePicture } from './useBarePicture';
 import { useBoxTools, type BoxTools } from './useBoxTools';
+import { useWordBoxes } from './useWordBoxes';
 
 const ZOOM_STEP = 1.8;
 const NO_PAGE_YET = { width: 1, height: 1 };
@@ -18,10 +19,12 @@ const ARROWS = [
   { name: 'right', icon: 'chevron-forward', x: 1, y: 0 },
 ] as const;
 
-function hintFor({ tool, chosenIndex }: BoxTools, { withheld, blackOuts }: ChosenPage) {
+function hintFor({ tool, chosenIndex, offered, hasWords }: BoxTools, { withheld, blackOuts }: ChosenPage) {
   if (tool) return chosenIndex === null ? 'movePage' : tool;
   if (withheld) return 'edited';
   if (chosenIndex !== null) return 'chosen';
+  if (offered.length > 0) return 'offered';
+  if (hasWords) return blackOuts.length > 0 ? 'drawnOnWords' : 'drawOnWords';
   return blackOuts.length > 0 ? 'drawn' : 'draw';
 }
 
@@ -55,7 +58,14 @@ interface Props {
 export function PageBoxes({ page, rail, onChange, onShown }: Props) {
   const { value: picture, error } = useBarePicture(page, 'page');
   const [room, setRoom] = useState({ width: 0, height: 0 });
-  const tools = useBoxTools(page.pageId, { page: picture ?? NO_PAGE_YET, room }, page.blackOuts, onChange);
+  const words = useWordBoxes(page.pageId, picture);
+  const tools = useBoxTools(
+    page.pageId,
+    { page: picture ?? NO_PAGE_YET, room },
+    page.blackOuts,
+    onChange,
+    words,
+  );
   const report = useEffectEvent(() => onShown(page.pageId));
   useEffect(() => {
     if (picture) report();
@@ -107,6 +117,12 @@ export function PageBoxes({ page, rail, onChange, onShown }: Props) {
             title={t('blackOuts.add')}
             disabled={!picture}
             onPress={tools.add}
+          />
+          <ToolButton
+            icon="sparkles-outline"
+            title={t('blackOuts.cover')}
+            disabled={tools.offered.length === 0}
+            onPress={tools.coverOffered}
           />
           <ToolButton
             icon="move"

@@ -13,6 +13,7 @@ import {
   type Point,
 } from '../../domain/boxEditing';
 import { mostZoom, panned, placementOf, WHOLE_PAGE, zoomed, type Stage } from '../../domain/viewport';
+import type { WordBoxes } from './useWordBoxes';
 
 /** With a tool on, any drag, tap or arrow acts on the chosen box, however small it is. */
 export type Tool = 'move' | 'resize';
@@ -32,6 +33,7 @@ export function useBoxTools(
   stage: Stage,
   blackOuts: BlackOut[],
   onChange: (blackOuts: BlackOut[]) => void,
+  words?: WordBoxes,
 ) {
   const { page, room } = stage;
   const [view, setView] = useState(WHOLE_PAGE);
@@ -98,7 +100,23 @@ export function useBoxTools(
     return box && { index: boxes.length, box };
   }
 
+  const isCovered = ({ left, top, right, bottom }: Blocks) =>
+    boxes.some((box) => box.left <= left && box.top <= top && box.right >= right && box.bottom >= bottom);
+  const offered = (words?.offered ?? []).filter((box) => !isCovered(blocksOf(box, page)));
+  const cover = (more: BlackOut[]) =>
+    onChange([...blackOuts, ...more.map((box) => blackOutOf(blocksOf(box, page), page))]);
+
+  /** A tap on a box chooses it, and one beside a chosen box only lets go. */
+  function wordToCover(point: Point): BlackOut | undefined {
+    if (chosen || tool || boxes.some((box) => distanceTo(box, point) === 0)) return undefined;
+    const shown = { width: page.width * placement.scale, height: page.height * placement.scale };
+    const word = words?.at({ x: (point.x * BLOCK) / page.width, y: (point.y * BLOCK) / page.height }, shown);
+    return word && !isCovered(blocksOf(word, page)) ? word : undefined;
+  }
+
   function tap(point: Point): void {
+    const word = wordToCover(point);
+    if (word) return cover([word]);
     if (chosen && tool) put(chosenIndex, (tool === 'move' ? centredOn : stretchedTo)(chosen, point, count));
     else choose(boxNear(point));
   }
@@ -117,6 +135,10 @@ export function useBoxTools(
     placing: held !== null || tool !== null,
     canZoomOut: view.zoom > 1,
     canZoomIn: view.zoom < mostZoom(stage),
+    hasWords: words !== undefined,
+    /** What looks worth hiding and is not covered yet. */
+    offered,
+    coverOffered: () => cover(offered),
     choose,
     toggleTool: (other: Tool) => setTool(tool === other ? null : other),
     panBy,

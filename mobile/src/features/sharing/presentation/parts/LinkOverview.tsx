@@ -38,6 +38,7 @@ export function LinkFacts({ link }: { link: LinkSummary }) {
         [t('sharing.link.expires')]: open ? formatMoment(expiresAt) : null,
         [t('sharing.link.triesLeft')]: open ? String(triesLeft) : null,
         [t('sharing.create.watermark')]: watermark,
+        [t('words.link.fact')]: link.allowsText ? t('words.link.allowed') : null,
       }}
     />
   );

@@ -1,6 +1,17 @@
 import { Controller, type Control } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
-import { Card, Chevron, Field, IconTile, Row, rowLabel, Segments, TextField, Touchable } from '@/components';
+import {
+  Card,
+  Chevron,
+  Field,
+  IconTile,
+  Row,
+  rowLabel,
+  Segments,
+  SettingSwitch,
+  TextField,
+  Touchable,
+} from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { space } from '@/infrastructure/theme';
 import type { LinkChoices, LinkForm } from '../../domain/linkForm';
@@ -54,6 +65,21 @@ export function MoreOptions({ control, open, onToggle }: Props) {
               )}
             />
           </Field>
+          <View style={styles.switch}>
+            <Controller
+              control={control}
+              name="allowsText"
+              render={({ field }) => (
+                <SettingSwitch
+                  icon="search"
+                  title={t('words.link.allow')}
+                  description={t('words.link.about')}
+                  value={field.value}
+                  onChange={field.onChange}
+                />
+              )}
+            />
+          </View>
         </View>
       )}
     </Card>
@@ -62,5 +88,7 @@ export function MoreOptions({ control, open, onToggle }: Props) {
 
 const styles = StyleSheet.create({
   head: { paddingHorizontal: space.l, paddingVertical: space.m },
+  // It brings the margins of a row.
+  switch: { marginHorizontal: -space.l, marginVertical: -space.m },
   fields: { padding: space.l, paddingTop: space.xs, gap: space.l },
 });

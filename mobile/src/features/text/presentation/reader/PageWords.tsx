@@ -7,7 +7,7 @@ import { useVault } from '@/features/vault/ui';
 import type { Size } from '@/infrastructure/imaging/types';
 import type { PageText } from '@/infrastructure/text/pageText';
 import { wordsWith, type Span } from '../../domain/search/terms';
-import { linesIn, spanAround, wordAt } from '../../domain/selection';
+import { boxAround, linesIn, spanAround, wordAt } from '../../domain/selection';
 import { usePageText } from '../usePageText';
 
 // Paper is white in either scheme.
@@ -28,10 +28,9 @@ interface Props {
 }
 
 function Mark({ words, color, page }: { words: Word[]; color: string; page: Size }) {
-  const left = Math.min(...words.map(({ x }) => x)) * page.width - MARGIN;
-  const top = Math.min(...words.map(({ y }) => y)) * page.height - MARGIN;
-  const width = Math.max(...words.map((word) => word.x + word.width)) * page.width + MARGIN - left;
-  const height = Math.max(...words.map((word) => word.y + word.height)) * page.height + MARGIN - top;
+  const box = boxAround(words);
+  const [left, top] = [box.x * page.width - MARGIN, box.y * page.height - MARGIN];
+  const [width, height] = [box.width * page.width + 2 * MARGIN, box.height * page.height + 2 * MARGIN];
   return (
     <View testID="marked-words" style={[styles.mark, { left, top, width, height, backgroundColor: color }]} />
   );
