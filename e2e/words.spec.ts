@@ -1,7 +1,9 @@
 import type { Page } from '@playwright/test';
+import sharp from 'sharp';
 import { pageTextsOf } from '@/features/text';
 import { textOn } from '@/infrastructure/text/testing/textOn';
 import { button, control, expectAccessible, shown, tap } from './support/controls';
+import { choosePhotos, openScanner, saveSheet } from './support/scanSteps';
 import { seedVault } from './support/seedVault';
 import { chooseWayToShare, copyWith, fillLinkForm, startReading, submitLink } from './support/shareSteps';
 import { expect, test } from './support/shareTest';
@@ -69,4 +71,50 @@ test('a link that allows text gives its viewer every word but those that were co
   await expect(viewer.locator('.marks .current').first()).toBeInViewport();
   await expectAccessible(viewer);
   await viewer.close();
+});
+
+test.describe('with the reader', () => {
+  test.use({ readsPages: true });
+
+  test('a passport suggests its name, person and expiry, and nothing moves or is typed over', async ({
+    owner,
+  }) => {
+    await seedVault(
+      owner,
+      ['Anna', 'Maya'].map((collection) => ({ name: 'Note', collection })),
+    );
+    // The specimen of ICAO 9303.
+    const rows = [
+      'UTOPIA',
+      'Surname ERIKSSON',
+      'Given names ANNA MARIA',
+      '',
+      '',
+      'P<UTOERIKSSON<<ANNA<MARIA<<<<<<<<<<<<<<<<<<<',
+      'L898902C36UTO7408122F1204159ZE184226B<<<<<10',
+    ];
+    const print = rows.map(
+      (row, at) => `<text x="70" y="${200 + 110 * at}">${row.replaceAll('<', '&lt;')}</text>`,
+    );
+    const svg = `<svg width="1500" height="1050" font-family="monospace" font-size="50">${print.join('')}</svg>`;
+    const buffer = await sharp(Buffer.from(svg)).flatten({ background: 'white' }).jpeg().toBuffer();
+    await openScanner(owner);
+    await choosePhotos(owner, { name: 'passport.jpg', mimeType: 'image/jpeg', buffer });
+    await button(owner, 'Done').click();
+    const name = saveSheet(owner).getByRole('textbox', { name: 'Name' });
+    await name.fill('Typed');
+    await button(owner, 'Save').click({ trial: true });
+    const place = await name.boundingBox();
+    const suggested = (title) =>
+      owner.getByRole('group', { name: 'Suggested' }).getByRole('checkbox', { name: title });
+    await expect(suggested('Passport')).toBeVisible({ timeout: 60_000 });
+    await expect(name).toHaveValue('Typed');
+    expect(await name.boundingBox()).toEqual(place);
+
+    for (const title of ['Passport', 'Anna', '15 Apr 2012']) await suggested(title).check();
+    await expectAccessible(owner);
+    await button(owner, 'Save').click();
+    await expect(owner.getByRole('heading', { name: 'Passport' })).toBeVisible();
+    await expect(shown(owner, /15 Apr 2012/)).toBeVisible();
+  });
 });

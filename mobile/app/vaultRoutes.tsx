@@ -2,7 +2,7 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useState, type ReactNode } from 'react';
 import { BackupProvider, BackupReminder, RestoreSheet } from '@/features/backup/ui';
 import { AdBanner, PlaceholderAd } from '@/features/premium/ui';
-import { TextReaderScreen, useTextSearch } from '@/features/text/ui';
+import { StillReading, TextReaderScreen, useTextSearch } from '@/features/text/ui';
 import {
   AllDocumentsScreen,
   BinScreen,
@@ -45,6 +45,7 @@ function Home() {
         query={query}
         onQuery={setQuery}
         inText={inText}
+        searchNote={<StillReading />}
         notices={
           <>
             <UnfinishedWork />

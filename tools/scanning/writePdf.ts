@@ -30,6 +30,7 @@ export async function writePdf(
       scope.encode(reducedSize(scope, scope.decode(jpeg), reduction), reduction.quality),
     );
   }
-  const pdf = { title: 'Scan', createdAt: new Date(), pageCount: pages.length, draw, ...options };
+  const textOf = async (index: number) => pages[index]?.lines ?? null;
+  const pdf = { title: 'Scan', createdAt: new Date(), pageCount: pages.length, draw, textOf, ...options };
   await writeFile(path, (await buildPdfToSend(pdf, nodePasswordCryptography)).bytes);
 }

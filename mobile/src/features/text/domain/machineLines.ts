@@ -20,7 +20,11 @@ const codeOf = (line: Word[]) =>
 /** Its fillers may be misread, or it may have none. */
 export function isMachineLine(line: Word[]): boolean {
   const code = codeOf(line);
-  return code.length >= SHORTEST_LINE && (/<.*</.test(code) || /\d{7}[MF<]\d{7}/.test(code));
+  const fitting = code.replace(/[^A-Z\d<]/g, '').length;
+  return (
+    fitting >= Math.max(SHORTEST_LINE, 0.7 * code.length) &&
+    (/<.*</.test(code) || /\d{7}[MF<]\d{7}/.test(code))
+  );
 }
 
 export interface IdentityPaper {

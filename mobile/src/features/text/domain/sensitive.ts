@@ -5,7 +5,10 @@ import { isMachineLine } from './machineLines';
 // Told by shape and not by check digits alone, since a number with a misread digit needs covering as much.
 
 const IBAN = /^(IBAN)?[A-Z]{2}[\dO]{2}(?=(\D*\d){8})[A-Z\d]{11,30}$/;
-const IBAN_START = /^(IBAN)?[A-Z]{2}([\dO]{2}|$)/;
+/** The countries that issue them, by first letter. */
+const COUNTRIES =
+  'A[DELTZ]|B[AEGHIRY]|C[HRYZ]|D[EJKO]|E[EGS]|F[IKOR]|G[BEILRT]|H[NRU]|I[ELQST]|JO|K[WZ]|L[BCITUVY]|M[CDEKNRTU]|N[ILO]|OM|P[KLST]|QA|R[OSU]|S[ACDEIKMOTV]|T[LNR]|UA|V[AG]|XK|YE';
+const IBAN_START = new RegExp(`^(IBAN)?(${COUNTRIES})([\\dO]{2}|$)`);
 const IBAN_GROUP = /^(?!BIC|IBAN)([A-Z]{1,4}|[A-Z\d]*\d[A-Z\d]*)$/;
 const CARD_GROUPS = /^(\d{4}[ -]){3}\d{4}$|^\d{4}[ -]\d{6}[ -]\d{5}$/;
 const CARD_DIGITS = /^[2-6]\d{12,18}$/;

@@ -13,15 +13,16 @@ export interface Suggestions {
 /** The share of a page's height that a heading or a sender stands in. */
 const HEAD = 0.4;
 /** A line must be this much taller than one above it to be taken instead. */
-const TALLER = 1.25;
+const TALLER = 1.5;
 const MOST_WORDS = 6;
 /** In heights of the line. A wider gap parts two columns. */
 const COLUMN_GAP = 2;
 const REAL_WORD = /^[\p{L}\p{M}][\p{L}\p{M}'’&.-]*[,:]?$/u;
-const NO_HEADING = /^(dear|sehr|liebe|estimad|sayın|page|seite|welcome|thank|tel\b|www)/i;
-const LONGEST_INITIALS = 4;
+const NO_HEADING = /^\d+\b|: |^(dear|sehr|liebe|estimad|sayın|page|seite|welcome|thank|tel\b|www)/i;
+/** Anything shorter is more often a stamp or a pen mark. */
+const SHORTEST_HEADING = 5;
 const NO_VOWELS = /^[B-DF-HJ-NP-TV-XZ]+$/;
-const SMALL_WORD = /^(OF|THE|AND|FOR|TO|IN|UND|DER|DIE|FÜR|DE|DEL|LA|EL|Y|VE)$/;
+const SMALL_WORD = /^(OF|THE|AND|FOR|TO|IN|UND|DER|DIE|FÜR|DE|DEL|LA|EL|VE)$/;
 
 const MONTH =
   '(?:jan|feb|m[aä]r|apr|ma[iy]|jun|jul|aug|sep|o[ck]t|nov|de[cz]|ene|abr|ago|dic|oca|şub|nis|haz|tem|ağu|eyl|eki|kas|ara)\\p{L}{0,7}\\.?';
@@ -52,13 +53,14 @@ function isHeading(words: Word[]): boolean {
     words.length <= MOST_WORDS &&
     2 * real.length > words.length &&
     real.some(({ text }) => /\p{Lu}\p{L}{2}/u.test(text)) &&
+    plainText([real]).length >= SHORTEST_HEADING &&
     !NO_HEADING.test(plainText([words]))
   );
 }
 
 /** Initials stay in capitals. So does Turkish, whose I has two small forms. */
 function withoutShouting(heading: string): string {
-  if (/\p{Ll}|[İŞĞ]/u.test(heading) || heading.length <= LONGEST_INITIALS) return heading;
+  if (/\p{Ll}|[İŞĞ]/u.test(heading)) return heading;
   return heading.replace(/[\p{L}'’]+/gu, (word, at) => {
     if (at !== 0 && SMALL_WORD.test(word)) return word.toLowerCase();
     return NO_VOWELS.test(word) ? word : word.charAt(0) + word.slice(1).toLowerCase();

@@ -2,6 +2,11 @@ export const words = {
   search: {
     title: 'Inside documents',
     onPage: 'on page %{page}',
+    unread: {
+      one: '1 page has not been read yet, so its text was not searched.',
+      other: '%{count} pages have not been read yet, so their text was not searched.',
+    },
+    readingOff: 'Reading is turned off in Settings, so the text of new pages is not searched.',
   },
   suggest: {
     title: 'Suggested',
