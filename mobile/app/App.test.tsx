@@ -38,7 +38,7 @@ jest.mock('react-native-background-actions', () => {
 });
 jest.mock('expo-clipboard', () => ({ setStringAsync: jest.fn(async () => true) }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}), getSharedPayloads: () => [] }));
-jest.mock('expo-haptics');
+jest.mock('expo-haptics', () => ({ ...jest.requireActual('expo-haptics'), impactAsync: async () => {} }));
 jest.mock('expo-screen-capture');
 jest.mock('@/infrastructure/imaging/loadSkia', () => jest.requireActual('@/testing/nativeSkia'));
 // CanvasKit has no system fonts.
@@ -56,7 +56,7 @@ jest.mock('@/features/sharing/data/watermark/deviceLettering', () => ({
     ),
 }));
 
-let world, vault;
+let world, vault, pdf, pages;
 const timers = [];
 const { setTimeout } = globalThis;
 const type = (label, text) => fireEvent.changeText(screen.getByLabelText(label), text);
@@ -78,7 +78,9 @@ afterAll(async () => {
   globalThis.setTimeout = setTimeout;
 });
 
-test('three pages go from the camera to the vault, the share sheet, and a viewer behind the relay', async () => {
+// Each test starts the screens anew on the vault that the one before left, as Android does.
+
+test('a first launch sets the relay, and passes the device check', async () => {
   render(<App />);
   await press('Skip');
   ({ vault } = screen.UNSAFE_getByType(VaultGate).props);
@@ -91,9 +93,10 @@ test('three pages go from the camera to the vault, the share sheet, and a viewer
   await press(/^Check this device/);
   await press('Copy results');
   expect(setStringAsync.mock.lastCall[0].match(/: Passed in \d+ ms/g)).toHaveLength(6);
-  await press('Close');
+}, 120_000);
 
-  await press('Vault', 'tab');
+test('three pages go from the camera to the vault and the share sheet', async () => {
+  render(<App />);
   await press('New collection');
   type('Name', 'Maya');
   await press('Create');
@@ -113,14 +116,18 @@ test('three pages go from the camera to the vault, the share sheet, and a viewer
 
   await press(/^Share File/);
   await until(() => expect(shareAsync).toHaveBeenCalled());
-  const pdf = new File(shareAsync.mock.lastCall[0]);
-  const pages = await readPdfPages(await pdf.bytes());
+  pdf = new File(shareAsync.mock.lastCall[0]);
+  pages = await readPdfPages(await pdf.bytes());
   expect([pdf.name, new Set(pages.map(({ jpeg }) => String(jpeg))).size]).toEqual(['Maya - Lease.pdf', 3]);
 
   await press('Open page 2 of 3');
   await screen.findByLabelText('Page 2 of 3');
   expect(filesIn(Paths.cache).map(({ name }) => name)).toEqual(['Maya - Lease.pdf']);
-  await press('Back');
+}, 120_000);
+
+test('a viewer behind the relay gets them while the app is in the background, and nothing is left in the clear', async () => {
+  render(<App />);
+  await press(/^Lease,/);
 
   async function createLink(watermark?) {
     await press('Share');
@@ -159,4 +166,4 @@ test('three pages go from the camera to the vault, the share sheet, and a viewer
   // ShaderRunner keeps the first two for as long as the app runs, and a matrix is only nine numbers.
   const lasting = ['JsiSkSurfaceFactory.MakeOffscreen', 'JsiSkRuntimeEffectFactory.Make', 'JsiSkApi.Matrix'];
   await until(() => expect([...undisposed.values()].filter((call) => !lasting.includes(call))).toEqual([]));
-}, 240_000);
+}, 120_000);

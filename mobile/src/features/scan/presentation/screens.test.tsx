@@ -37,7 +37,10 @@ jest.mock('expo-image-picker/src/ExponentImagePicker', () => ({
     assets: mockPicked.splice(0).map((name) => ({ uri: name, fileName: name })),
   }),
 }));
-jest.mock('expo-haptics');
+jest.mock('expo-haptics', () => ({
+  ...jest.requireActual('expo-haptics'),
+  impactAsync: jest.fn(async () => {}),
+}));
 jest.mock('expo-screen-capture');
 jest.mock('../data/deviceDraft', () => ({}));
 
