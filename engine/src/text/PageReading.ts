@@ -11,7 +11,7 @@ import type { ReadWord } from './Tesseract';
 import { sightUpright, type Sighting } from './upright';
 
 /** Further looks may take this share of the first one's length, or this many letter heights on a card or a slip. */
-const FURTHER = { share: 0.8, least: 250 };
+const FURTHER = { share: 0.6, least: 150 };
 /** On a smaller picture, ordinary print is too few pixels high to be found. */
 const SMALL_PAGE_PIXELS = 500_000;
 const LANGUAGE_SAMPLE_PHRASES = 4;

@@ -8,6 +8,8 @@ const LSTM_ONLY = 1;
 /** The picture is one line, and goes to the network as it is. */
 const RAW_LINE = '13';
 const WORD_LEVEL = '5';
+/** A bar, or a square bracket without its partner, is all but always the edge of a table's cell. */
+const withoutBoxEdges = (text: string) => text.replace(/\[.*\]/.test(text) ? /\|/g : /\||^\[|\]$/g, '');
 
 export interface ReadWord extends Span {
   text: string;
@@ -82,8 +84,7 @@ export class Tesseract {
       .split('\n')
       .flatMap((row) => {
         const [level, , , , , , left, , across, , confidence, cell = ''] = row.split('\t');
-        // A bar is all but always a table's rule.
-        const text = cell.replace(/[\s|]/g, '');
+        const text = withoutBoxEdges(cell.replace(/\s/g, ''));
         if (level !== WORD_LEVEL || !text) return [];
         return {
           text,

@@ -27,3 +27,10 @@ test('a page whose font names no letters is read from its picture', async () => 
   const unnamed = (lines) => lines.map((line) => line.map((word) => ({ ...word, text: '\uE001\uE002' })));
   expect(await textOf(printedPdf(['Annual statement']), unnamed)).toBe('Annual statement');
 });
+
+test('a filled field is read into the line of its label', async () => {
+  const withoutValue = (lines) => lines.map((line) => line.filter(({ text }) => text !== 'Humphrey'));
+  expect(await textOf(printedPdf(['Surname:  Humphrey  (in full)']), withoutValue)).toBe(
+    'Surname: Humphrey (in full)',
+  );
+});

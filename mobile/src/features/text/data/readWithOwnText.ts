@@ -7,6 +7,28 @@ const NO_LETTER = /[\uE000-\uF8FF\uFFFD-\uFFFF]/;
 
 const isLegible = (line: Word[]) => line.filter(({ text }) => NO_LETTER.test(text)).length < line.length / 2;
 
+const middleOf = ([first]: Word[]) => (first ? first.y + first.height / 2 : 0);
+
+/** What was read beside a line of the page's own goes into that line, and else before the first that lies lower. */
+function joined(own: PageText, read: PageText): PageText {
+  const lines = [...own];
+  const apart: PageText = [];
+  for (const line of read) {
+    const middle = middleOf(line);
+    const beside = lines.findIndex(
+      (other) => Math.abs(middleOf(other) - middle) < (other[0]?.height ?? 0) / 2,
+    );
+    const host = lines[beside];
+    const next = host?.findIndex(({ x }) => x > (line[0]?.x ?? 0)) ?? -1;
+    if (!host) apart.push(line);
+    else
+      lines[beside] = next < 0 ? [...host, ...line] : [...host.slice(0, next), ...line, ...host.slice(next)];
+  }
+  const places = apart.map((line) => lines.findIndex((other) => middleOf(other) > middleOf(line)));
+  const before = (place: number) => apart.filter((_, at) => places[at] === place);
+  return [...lines.flatMap((line, place) => [...before(place), line]), ...before(-1)];
+}
+
 /** A PDF's own words are taken as they are. Only what is drawn beside them is read: a scan's body, a filled field. */
 export async function readWithOwnText(
   engine: Pick<TextEngine, 'read'>,
@@ -18,9 +40,5 @@ export async function readWithOwnText(
   const reading = await engine.read({ ...page, known: legible.flat() }, isWanted);
   if (!reading || legible.length === 0) return reading;
 
-  // Each line that was read goes before the first of the page's own that lies lower.
-  const topOf = (line: Word[]) => line[0]?.y ?? 0;
-  const places = reading.lines.map((line) => legible.findIndex((other) => topOf(other) > topOf(line)));
-  const before = (place: number) => reading.lines.filter((_, at) => places[at] === place);
-  return { turn: 0, lines: [...legible.flatMap((line, place) => [...before(place), line]), ...before(-1)] };
+  return { turn: 0, lines: joined(legible, reading.lines) };
 }
