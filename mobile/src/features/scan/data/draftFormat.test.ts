@@ -1,7 +1,9 @@
+import { pageTextsOf } from '@/features/text';
 import { phoneFrom } from '@/features/vault/testing/testVault';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
 import fixture from '../testing/draft-format-1.json';
 import { FOUND, launchDraft, saveDraft, savedPages, textOf } from '../testing/testDraft';
+import format2 from '../testing/vault-format-2.json';
 
 // The fixture stands for drafts on people's phones. It is never made again: if this fails, the code is wrong.
 test('a draft in format 1 comes back with its order, edits and photos, on a full disk too, and can be saved', async () => {
@@ -52,4 +54,22 @@ test.each(FAULTS)('it is kept through "%s" at each file operation of its first r
     const pages = await savedPages(app.vault, await saveDraft(app));
     expect(pages.map(textOf)).toEqual(['blurred back bw 0', 'front colour 90']);
   }
+});
+
+test('a vault in format 2 comes back with its details, text, PDF, bin, scan and edit', async () => {
+  const app = await launchDraft(phoneFrom(format2));
+  const { vault } = app;
+  const { documents, bin, notice } = vault.store.getState();
+  const [lease, policy] = documents;
+  expect([notice, vault.preferences.settings.theme]).toEqual([null, 'dark']);
+  expect(lease).toMatchObject({ name: 'Lease', note: 'In the safe', expiresOn: '2031-05-20', pinned: true });
+  expect(await pageTextsOf(vault).lines(lease.pageIds[0])).toMatchObject([
+    [{ text: 'Miete', width: expect.closeTo(0.3) }],
+  ]);
+  expect(Buffer.from(await vault.buildPdf(policy.id)).toString('base64')).toBe(format2.pdf);
+  expect(textOf(await vault.pages.read(bin[0].document.pageIds[0]))).toBe('Ticket');
+
+  const { document: edited } = await app.edit.saveEdit({}, jest.fn());
+  expect((await savedPages(vault, edited)).map(textOf)).toEqual(['front colour 0', 'back colour 90']);
+  expect((await savedPages(vault, await saveDraft(app, 'Bill'))).map(textOf)).toEqual(['bill colour 0']);
 });
