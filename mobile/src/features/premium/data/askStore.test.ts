@@ -15,9 +15,9 @@ test('the free tier has room for twenty documents, and Premium for more', () => 
 test('a purchase is recorded, and can be restored in another vault', async () => {
   const billing = new LocalBilling(false);
   const [first, second] = [await openTestVault(), await openTestVault()];
-  expect(await askStore(second, billing.restore())).toBe(false);
-  await askStore(first, billing.purchase());
-  await askStore(second, billing.restore());
+  expect(await askStore(second.preferences, billing.restore())).toBe(false);
+  await askStore(first.preferences, billing.purchase());
+  await askStore(second.preferences, billing.restore());
   expect([first, second].map(isPremium)).toEqual([true, true]);
 });
 
