@@ -33,7 +33,10 @@ export function ShareDocuments({ documentIds, onClose }: { documentIds: string[]
   const [first, ...others] = documentIds;
   return (
     <ShareOptions documentIds={documentIds} onClose={onClose}>
-      {first && others.length === 0 && <OfferAction documentId={first} onChosen={onClose} />}
+      {(uncovered) =>
+        first &&
+        others.length === 0 && <OfferAction documentId={first} uncovered={uncovered} onChosen={onClose} />
+      }
     </ShareOptions>
   );
 }

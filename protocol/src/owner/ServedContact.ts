@@ -12,13 +12,21 @@ import { ContactRegistration } from './ContactRegistration';
 import type { HostContext } from './HostContext';
 import type { ContactSummary, FriendNews } from './hostState';
 import { RecordKeeper } from './RecordKeeper';
-import { pagesWithIds, remainingPages, type SharedContent, type Successors } from './sharedContent';
+import {
+  checkedPages,
+  pagesWithIds,
+  remainingPages,
+  shownPages,
+  type ChosenPage,
+  type SharedContent,
+  type Successors,
+} from './sharedContent';
 import type { StoredContact } from './storedLink';
 
 type Offer = StoredContact['offers'][number];
 
-const contentOf = ({ documentId, pageIds, offeredAt }: Offer): SharedContent => ({
-  pages: pagesWithIds(documentId, pageIds),
+const contentOf = ({ pages, offeredAt }: Offer): SharedContent => ({
+  pages: shownPages(pages),
   watermark: null,
   createdAt: offeredAt,
 });
@@ -107,12 +115,12 @@ export class ServedContact {
     });
   }
 
-  async offer(documentId: string): Promise<void> {
+  async offer(documentId: string, chosen?: ChosenPage[]): Promise<void> {
     await this.keeper.inTurn(async () => {
       if (this.offerOf(documentId)) return;
       if (this.keeper.record.offers.length >= MAX_OFFERS) throw new ShareError('too_many_offers');
-      const pageIds = [...(this.context.pages.find(documentId)?.pageIds ?? [])];
-      const offer = { documentId, pageIds, offeredAt: this.context.clock.now() };
+      const pages = chosen ?? pagesWithIds(documentId, this.context.pages.find(documentId)?.pageIds ?? []);
+      const offer = { documentId, pages, offeredAt: this.context.clock.now() };
       if (this.record.offers.length === 0 && !this.isRemoved)
         await this.context.store.save(spareOf(this.record));
       await this.keeper.commit((contact) => ({ ...contact, offers: [offer, ...contact.offers] }));
@@ -121,14 +129,26 @@ export class ServedContact {
     await this.followDocuments();
   }
 
+  async setPages(documentId: string, given: ChosenPage[]): Promise<void> {
+    const pages = checkedPages(given);
+    await this.keeper.inTurn(() =>
+      this.keeper.commit((contact) => ({
+        ...contact,
+        offers: contact.offers.map((offer) =>
+          offer.documentId === documentId ? { ...offer, pages } : offer,
+        ),
+      })),
+    );
+    await this.followDocuments();
+  }
+
   /** An offer keeps to the pages that it was made with, as a link does. */
   async followDocuments(successors?: Successors): Promise<void> {
     const changes = this.keeper.record.offers.map(async (offer) => {
-      const { documentId } = offer;
-      const before = contentOf(offer).pages;
+      const { documentId, pages: before } = offer;
       const pages = remainingPages(before, this.context.pages, successors);
       if (pages.length === 0) return this.withdraw(documentId);
-      const revised = { ...offer, pageIds: pages.map(({ pageId }) => pageId) };
+      const revised = { ...offer, pages };
       this.audiences.get(documentId)?.show(contentOf(revised));
       if (pages === before) return undefined;
       return this.keeper.restrict((contact) => ({
@@ -213,11 +233,11 @@ export class ServedContact {
 
   private announce(viewers: Viewer[]): void {
     if (viewers.length === 0) return;
-    const documents = this.offers.flatMap(({ documentId: id, pageIds }): OfferedDocument[] => {
+    const documents = this.offers.flatMap(({ documentId: id, pages }): OfferedDocument[] => {
       const name = this.context.pages.find(id)?.name;
       return name === undefined
         ? []
-        : [{ id, name: clipName(name, this.offers.length), pageCount: pageIds.length }];
+        : [{ id, name: clipName(name, this.offers.length), pageCount: shownPages(pages).length }];
     });
     const displayName = this.isRemoved ? undefined : this.ownName;
     for (const viewer of viewers) viewer.send({ type: 'offers', documents, displayName });

@@ -63,8 +63,10 @@ export interface ShareHost {
   closeInvite(): void;
   /** Pairs with the phone whose connect code was scanned. This phone's offers will go through `relay`. */
   acceptInvite(scanned: string, relay: string, me: Identity): Promise<ContactSummary>;
-  /** Offers the pages that the document has now. */
-  offer(contactId: string, documentId: string): Promise<void>;
+  /** Without `pages`, it offers those that the document has now, with nothing hidden. */
+  offer(contactId: string, documentId: string, pages?: ChosenPage[]): Promise<void>;
+  /** As `setPages`, for an offer. */
+  setOfferedPages(contactId: string, documentId: string, pages: ChosenPage[]): Promise<void>;
   withdraw(contactId: string, documentId: string): Promise<void>;
   removeContact(contactId: string): Promise<void>;
   /** Call at the start and at each change. Friends learn it when they next look. */

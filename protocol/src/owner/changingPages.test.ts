@@ -94,12 +94,12 @@ describe('a document that changes', () => {
   const kinds = {
     link: async (world, phone) => world.reading((await phone.createLink()).url),
     'Quick Share': async (world, phone) => world.open((await phone.startQuickShare()).url),
-    async offer(world, phone) {
+    async offer(world, phone, pages?) {
       const friend = await world.addPhone();
       phone.host.openInvite(world.relay, phone.me);
       void friend.host.acceptInvite(phone.state.invite.text, world.relay, friend.me);
       await world.until(() => friend.state.contacts.length > 0);
-      await phone.host.offer(phone.state.contacts[0].id, 'passport');
+      await phone.host.offer(phone.state.contacts[0].id, 'passport', pages);
       return world.follow(openOffer(friend.state.contacts[0].theirLink, 'passport', world.options));
     },
   };
@@ -116,6 +116,23 @@ describe('a document that changes', () => {
     await viewer.receives(1);
     expect(viewer.holds(0, pageOf(8)) && viewer.holds(1, pageOf(2))).toBe(true);
     expect(new Set(phone.pages.reads.map(({ page }) => page))).toEqual(new Set([8, 2]));
+  });
+
+  test('is withheld from a friend until the boxes of the offer are checked', async () => {
+    const world = memoryWorld();
+    const phone = await world.addPhone();
+    const viewer = await kinds.offer(world, phone, [{ ...PASSPORT[0], blackOuts: [BOX] }]);
+    await viewer.receives(0);
+    await phone.changeDocument('passport', { pageIds: ['8'] }, new Map([['0', '8']]));
+    await phone.restart();
+    await world.until(() => viewer.state.manifest?.pages.length === 0);
+    expect(phone.pages.reads.some(({ page }) => page === 8)).toBe(false);
+
+    const [{ id, offers }] = phone.state.contacts;
+    expect(offers[0].pages).toMatchObject([{ pageId: '8', blackOuts: [BOX], withheld: true }]);
+    await phone.host.setOfferedPages(id, 'passport', [{ ...offers[0].pages[0], withheld: false }]);
+    await viewer.receives(0);
+    expect(viewer.holds(0, pageOf(8))).toBe(true);
   });
 
   test('takes its old page from a viewer who was cut off meanwhile, and logs what they read', async () => {

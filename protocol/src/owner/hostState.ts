@@ -69,7 +69,7 @@ export interface ContactSummary extends Identity {
   /** For `watchOffers` and `openOffer`. */
   theirLink: string;
   /** What this phone offers to the contact. */
-  offers: { documentId: string; offeredAt: number; pageIds: string[]; viewerCount: number }[];
+  offers: { documentId: string; offeredAt: number; pages: ChosenPage[]; viewerCount: number }[];
   /** The ids of the documents that the contact offered when the owner last looked. */
   seenOffers: string[];
   reach: Reach;

@@ -146,8 +146,12 @@ class Host implements ShareHost {
     return this.friends.acceptInvite(scanned, relay, me);
   }
 
-  async offer(contactId: string, documentId: string): Promise<void> {
-    await this.friends.get(contactId).offer(documentId);
+  async offer(contactId: string, documentId: string, pages?: ChosenPage[]): Promise<void> {
+    await this.friends.get(contactId).offer(documentId, pages);
+  }
+
+  async setOfferedPages(contactId: string, documentId: string, pages: ChosenPage[]): Promise<void> {
+    await this.friends.get(contactId).setPages(documentId, pages);
   }
 
   async withdraw(contactId: string, documentId: string): Promise<void> {

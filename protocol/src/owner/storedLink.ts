@@ -88,7 +88,7 @@ const contactLink = z.object({
   /** This phone's name, as the friend last heard it. */
   toldName: z.optional(z.string()),
   seenOffers: z.optional(z.array(z.string())),
-  offers: z.array(z.object({ documentId: z.string(), offeredAt: z.number(), pageIds: z.array(z.string()) })),
+  offers: z.array(z.object({ documentId: z.string(), offeredAt: z.number(), pages: z.array(chosenPage) })),
 });
 
 const identity = z.object({

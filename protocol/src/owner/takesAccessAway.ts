@@ -14,7 +14,7 @@ const termsOf = (link: StoredShareLink) =>
   ]);
 
 const offeredPages = ({ offers }: StoredContact) =>
-  offers.flatMap(({ documentId, pageIds }) => pageIds.map((pageId) => `${documentId} ${pageId}`));
+  offers.flatMap(({ pages }) => shownPages(pages).map((page) => fingerprintOf([page])));
 
 /** Whether going back to `before` could show someone more than `after` allows. If not, it is a safe fallback. */
 export function takesAccessAway(before: StoredLink, after: StoredLink): boolean {

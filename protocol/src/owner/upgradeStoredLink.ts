@@ -55,7 +55,10 @@ export function upgradeStoredLink(stored: unknown, documents: FormerDocuments): 
       .filter((pageId, position) => held.has(pageId) && (positions?.includes(position) ?? true));
   };
   if (old.kind === 'contact') {
-    const offers = old.offers.map((offer) => ({ ...offer, pageIds: pageIdsOf(offer.documentId, null) }));
+    const offers = old.offers.map((offer) => ({
+      ...offer,
+      pages: pagesWithIds(offer.documentId, pageIdsOf(offer.documentId, null)),
+    }));
     return { ...old, format: 2, offers };
   }
   const pages = pagesWithIds(old.documentId, pageIdsOf(old.documentId, old.pages));

@@ -9,6 +9,7 @@ export { DocumentShares } from './presentation/parts/DocumentShares';
 export { NoRelay } from './presentation/parts/NoRelay';
 export { OnceLoaded } from './presentation/parts/OnceLoaded';
 export { ShareCard } from './presentation/parts/ShareCard';
+export { WithheldNotice } from './presentation/parts/WithheldNotice';
 export { AddToLinkScreen } from './presentation/screens/AddToLinkScreen';
 export { ChangeLinkScreen } from './presentation/screens/ChangeLinkScreen';
 export { LinkPreviewScreen } from './presentation/screens/LinkPreviewScreen';

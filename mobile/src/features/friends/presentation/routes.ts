@@ -9,6 +9,6 @@ declare module '@/infrastructure/navigation/routes' {
     /** A document on the friend's phone. */
     FriendDocument: { contactId: string; documentId: string };
     ChooseDocuments: { contactId: string };
-    ChooseFriends: { documentId: string };
+    ChooseFriends: { documentId: string; uncovered?: boolean };
   }
 }

@@ -126,6 +126,18 @@ describe('connecting', () => {
   });
 });
 
+test('an offer made from the contact keeps the black-outs that were last drawn', async () => {
+  app = await showFriends();
+  const { id: documentId, pageIds } = await act(() => addDocument(app.vault, 'Payslip'));
+  const hidden = { documentId, pageId: pageIds[0], blackOuts: [{ x: 0.1, y: 0.2, width: 0.3, height: 0.1 }] };
+  await act(() => app.sharing.blackOuts.remember([hidden]));
+  await befriendSam({ deviceId: 'sam', displayName: 'Sam' });
+  for (const name of [/^Sam/, 'Offer a document']) await app.press(name);
+  await app.press(/^Payslip/, 'switch');
+  await app.see(/Black-outs on 1 page/);
+  expect(app.state().contacts[0].offers[0].pages[0]).toEqual(hidden);
+});
+
 test('offers are made from the contact, revoked in Active shares, and end with the contact', async () => {
   app = await showFriends();
   await act(async () => {

@@ -1,5 +1,5 @@
 import { addDocument, TestPhone, testPages } from '@/features/vault/testing/testVault';
-import { hasBlackOuts, rememberedAfter } from '../domain/rememberedPages';
+import { hasBlackOuts, rememberedAfter, repeatedPages } from '../domain/rememberedPages';
 import { BlackOutMemory } from './BlackOutMemory';
 
 const BOX = { x: 0.1, y: 0.2, width: 0.3, height: 0.05 };
@@ -62,6 +62,14 @@ test('so does one that was edited while nothing was watching', async () => {
   const successor = await replaceSecondPage();
   await launch();
   expect(remembered()).toEqual([successor]);
+});
+
+test('a repeated link keeps its own boxes, and gains those drawn since on its bare pages', () => {
+  const page = (pageId, ...blackOuts) => ({ documentId: 'd', pageId, blackOuts });
+  const other = { ...BOX, y: 0.8 };
+  const earlier = [page('b'), page('a', BOX), page('gone')];
+  const offered = [page('a', other), page('b', other), page('left out')];
+  expect(repeatedPages(earlier, offered)).toEqual([page('b', other), page('a', BOX)]);
 });
 
 test.each([

@@ -26,8 +26,9 @@ export class BlackOutMemory {
   }
 
   /** After a failure, calling it again tries again. */
-  async load(): Promise<void> {
+  async load(): Promise<ChosenPage[]> {
     await this.record();
+    return this.pages;
   }
 
   /** The boxes count for this run even if the disk refuses them. */

@@ -1,4 +1,4 @@
-import { storedLinkSchema, upgradeStoredLink } from '@pdf-scanner-vault/protocol';
+import { pagesWithIds, storedLinkSchema, upgradeStoredLink } from '@pdf-scanner-vault/protocol';
 import { SealedRecord } from '@/infrastructure/storage/SealedRecord';
 import { FAULTS } from '@/infrastructure/storage/testing/MemoryFileStore';
 import { powerCutsOf } from '@/infrastructure/storage/testing/powerCuts';
@@ -73,7 +73,11 @@ test.each(FAULTS)(
 );
 
 describe('a power cut just after a save', () => {
-  const offer = { documentId: 'passport', offeredAt: 0, pageIds: ['second', 'third'] };
+  const offer = {
+    documentId: 'passport',
+    offeredAt: 0,
+    pages: pagesWithIds('passport', ['second', 'third']),
+  };
   const { id, relay, keys, createdAt } = link;
   const friend = {
     format: 2,
@@ -113,7 +117,19 @@ describe('a power cut just after a save', () => {
     ['a view', link, { admitted: 2 }],
     ['a black-out', link, { pages: [{ ...page, blackOuts: [{ x: 0, y: 0, width: 1, height: 1 }] }] }],
     ['a withheld page', link, { pages: [{ ...page, withheld: true }] }],
-    ['a page that left an offer', friend, { offers: [{ ...offer, pageIds: ['third'] }] }],
+    ['a page that left an offer', friend, { offers: [{ ...offer, pages: offer.pages.slice(1) }] }],
+    [
+      'a box on an offer',
+      friend,
+      {
+        offers: [
+          {
+            ...offer,
+            pages: offer.pages.map((page) => ({ ...page, blackOuts: [{ x: 0, y: 0, width: 1, height: 1 }] })),
+          },
+        ],
+      },
+    ],
   ])('of %s never brings back what was before', async (_, before, change) => {
     expect(await outcomes(before, change)).toEqual([[], []]);
   });

@@ -229,3 +229,22 @@ test('a refusal by the rules has words for the owner, and with nothing shared th
   await until(() => stateOf().links.every(({ status }) => status === 'live'));
   expect(world.stats().tables.phones).toBe(1);
 });
+
+test('boxes follow a page that is edited and merged before anything has been shared', async () => {
+  const memory = new TestPhone();
+  await launchOn(memory);
+  const blackOuts = [{ x: 0.1, y: 0.2, width: 0.3, height: 0.05 }];
+  await phone.sharing.blackOuts.remember([{ ...pagesOf(documentId)[0], blackOuts }]);
+  await launchOn(memory);
+  const { vault, sharing } = phone;
+  await sharing.start();
+
+  const from = pagesOf(documentId).map(({ pageId }) => pageId);
+  const pageId = await vault.drafts.adding((files) => files.addPage(testPages(1, 'turned')[0]));
+  const edited = { id: documentId, from, pageIds: [pageId, ...from.slice(1)] };
+  await vault.drafts.save('edit', { edited, added: [] });
+  await vault.mergeDocuments([(await addDocument(vault, 'ID')).id, documentId], 'Both');
+  expect(await sharing.blackOuts.load()).toContainEqual(
+    expect.objectContaining({ pageId, blackOuts, withheld: true }),
+  );
+});

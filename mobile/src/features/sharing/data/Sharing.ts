@@ -13,6 +13,7 @@ import { createStore } from 'zustand/vanilla';
 import type { Vault } from '@/features/vault';
 import { AppError } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
+import { pagesAsKnown } from '../domain/rememberedPages';
 import { BlackOutMemory } from './BlackOutMemory';
 import { SealedLinkStore } from './SealedLinkStore';
 import { SharedPages, type Drawing } from './SharedPages';
@@ -84,6 +85,15 @@ export class Sharing {
     );
   }
 
+  /** The friend gets the pages under the boxes last drawn on them, unless `uncovered`. */
+  offer(contactId: string, documentId: string, uncovered = false): Promise<void> {
+    return this.command(async (host) => {
+      const remembered = uncovered ? [] : await this.blackOuts.load();
+      const document = { id: documentId, pageIds: [...(this.pages.find(documentId)?.pageIds ?? [])] };
+      await host.offer(contactId, documentId, pagesAsKnown([document], remembered));
+    });
+  }
+
   /**
    * Saves an edit, and has the shares show its new pages in place of the old. After any other change to a
    * document, its shares lose the pages that are gone.
@@ -111,6 +121,8 @@ export class Sharing {
   }
 
   private async startHost(): Promise<ShareHost> {
+    // Boxes follow an edited page into another document only if they are loaded when it happens.
+    await bestEffort(this.blackOuts.load());
     const { files } = this.vault;
     const noted = (await files.list('')).includes(DAMAGE_NOTE);
     const links = new SealedLinkStore(files, vaultDocuments(this.vault));

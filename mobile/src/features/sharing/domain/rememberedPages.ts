@@ -16,6 +16,16 @@ export function pagesAsKnown(documents: PagedDocument[], known: ChosenPage[]): C
   );
 }
 
+/** The pages of an earlier share that are still there. One that hid nothing gets the boxes drawn on it since. */
+export function repeatedPages(earlier: ChosenPage[], offered: ChosenPage[]): ChosenPage[] {
+  const byId = new Map(offered.map((page) => [page.pageId, page]));
+  return earlier.flatMap((page) => {
+    const now = byId.get(page.pageId);
+    if (now?.documentId !== page.documentId) return [];
+    return hasBlackOuts(page) ? page : now;
+  });
+}
+
 /** The page that an added one stands for. A retake, or a page whose photo was not kept, can only be told by its turn. */
 function formerOf(page: ChosenPage, gone: ChosenPage[], added: ChosenPage[]): ChosenPage | undefined {
   const ofSamePhoto = ({ pageId }: ChosenPage, others: ChosenPage[]) =>

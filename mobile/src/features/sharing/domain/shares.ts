@@ -14,13 +14,13 @@ const FRESH_OFFER_MS = 30 * 60_000;
 /** A locked or used-up link has not ended: people may still be reading, and a new PIN unlocks it. */
 export const hasEnded = ({ status }: LinkSummary): boolean => status === 'expired' || status === 'revoked';
 
-export const withheldPages = ({ chosen }: LinkSummary): ChosenPage[] =>
+export const withheldPages = (chosen: ChosenPage[]): ChosenPage[] =>
   chosen.filter(({ withheld }) => withheld);
 
 /** What the owner should know of a link, beyond its status. */
 export function alertOf(link: LinkSummary): 'cannotSave' | 'withheld' | 'waiting' | undefined {
   if (link.cannotSave && !hasEnded(link)) return 'cannotSave';
-  if (withheldPages(link).length > 0 && !hasEnded(link)) return 'withheld';
+  if (withheldPages(link.chosen).length > 0 && !hasEnded(link)) return 'withheld';
   return link.waitedAt === null ? undefined : 'waiting';
 }
 

@@ -1,4 +1,4 @@
-import { pagesWithIds, type ChosenPage, type HostState } from '@pdf-scanner-vault/protocol';
+import { type ChosenPage, type HostState } from '@pdf-scanner-vault/protocol';
 import { hasEnded, isRunning } from './shares';
 
 /** A live share that shows some of a document. */
@@ -36,12 +36,7 @@ export function touchedShares(
       .filter(isRunning)
       .flatMap(({ createdAt, chosen }) => entry({ kind: 'quick', label: null, createdAt }, chosen)),
     ...contacts.flatMap(({ displayName: label, offers }) =>
-      offers.flatMap((offer) =>
-        entry(
-          { kind: 'offer', label, createdAt: offer.offeredAt },
-          pagesWithIds(offer.documentId, offer.pageIds),
-        ),
-      ),
+      offers.flatMap((offer) => entry({ kind: 'offer', label, createdAt: offer.offeredAt }, offer.pages)),
     ),
   ];
 }

@@ -2,8 +2,14 @@ import { SheetAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 
+interface Props {
+  documentId: string;
+  uncovered: boolean;
+  onChosen: () => void;
+}
+
 /** The row in Share options. */
-export function OfferAction({ documentId, onChosen }: { documentId: string; onChosen: () => void }) {
+export function OfferAction({ documentId, uncovered, onChosen }: Props) {
   const navigation = useAppNavigation();
   return (
     <SheetAction
@@ -12,7 +18,7 @@ export function OfferAction({ documentId, onChosen }: { documentId: string; onCh
       description={t('friends.offers.actionAbout')}
       onPress={() => {
         onChosen();
-        navigation.navigate('ChooseFriends', { documentId });
+        navigation.navigate('ChooseFriends', { documentId, uncovered });
       }}
     />
   );

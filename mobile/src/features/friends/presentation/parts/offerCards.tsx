@@ -5,6 +5,7 @@ import { ShareCard, useDocumentName, useSharing } from '@/features/sharing/ui';
 import { t } from '@/infrastructure/localization/translate';
 import { useAppNavigation } from '@/infrastructure/navigation/useAppNavigation';
 import { nameOf, useContacts } from '../contacts';
+import { WithheldFromOffer } from './WithheldFromOffer';
 
 interface Props {
   contact: ContactSummary;
@@ -13,7 +14,8 @@ interface Props {
 }
 
 /** Revoke asks no question, since one tap offers the document again. */
-function OfferCard({ contact, offer: { documentId, viewerCount }, named }: Props) {
+function OfferCard({ contact, offer, named }: Props) {
+  const { documentId, viewerCount } = offer;
   const navigation = useAppNavigation();
   const sharing = useSharing();
   const name = nameOf(contact);
@@ -23,23 +25,26 @@ function OfferCard({ contact, offer: { documentId, viewerCount }, named }: Props
     showToast(t('friends.offers.withdrawn'));
   });
   return (
-    <ShareCard
-      icon="people"
-      document={named ? document : undefined}
-      about={t('friends.offers.to', { name })}
-      status={contact.reach}
-      viewerCount={viewerCount}
-      onPress={() => navigation.navigate('ChooseFriends', { documentId })}
-      action={
-        <TextButton
-          compact
-          variant="danger"
-          title={t('sharing.revoke.action')}
-          label={t('friends.offers.revokeLabel', { document, name })}
-          onPress={revoke.run}
-        />
-      }
-    />
+    <>
+      <ShareCard
+        icon="people"
+        document={named ? document : undefined}
+        about={t('friends.offers.to', { name })}
+        status={contact.reach}
+        viewerCount={viewerCount}
+        onPress={() => navigation.navigate('ChooseFriends', { documentId })}
+        action={
+          <TextButton
+            compact
+            variant="danger"
+            title={t('sharing.revoke.action')}
+            label={t('friends.offers.revokeLabel', { document, name })}
+            onPress={revoke.run}
+          />
+        }
+      />
+      <WithheldFromOffer contactId={contact.id} offer={offer} />
+    </>
   );
 }
 

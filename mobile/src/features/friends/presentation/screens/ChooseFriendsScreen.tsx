@@ -8,7 +8,7 @@ import { OfferSwitch } from '../parts/OfferSwitch';
 
 /** Which friends one document is offered to. */
 export function ChooseFriendsScreen({ navigation, route }: AppScreenProps<'ChooseFriends'>) {
-  const { documentId } = route.params;
+  const { documentId, uncovered } = route.params;
   const contacts = useContacts();
   const hasFriends = contacts.length > 0;
   return (
@@ -25,6 +25,7 @@ export function ChooseFriendsScreen({ navigation, route }: AppScreenProps<'Choos
           <OfferSwitch
             contact={contact}
             documentId={documentId}
+            uncovered={uncovered}
             icon="person"
             title={nameOf(contact)}
             description={connectedSince(contact)}

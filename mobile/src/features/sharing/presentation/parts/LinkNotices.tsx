@@ -1,5 +1,5 @@
 import type { LinkSummary } from '@pdf-scanner-vault/protocol';
-import { Notice, TextButton } from '@/components';
+import { Notice, showToast, TextButton } from '@/components';
 import { formatMoment } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
 import { useLinkStanding } from '../standing';
@@ -19,7 +19,12 @@ export function LinkNotices({ link, onNewPin, onNewLink }: Props) {
     <>
       {problem !== null && <Notice tone="warning" text={t(`sharing.problems.${problem}`)} />}
       {cannotSave && <Notice tone="danger" text={t('sharing.notices.cannotSave')} />}
-      <WithheldNotice link={link} />
+      <WithheldNotice
+        pages={link.chosen}
+        onChecked={(host, pages) =>
+          host.setPages(link.id, pages).then(() => showToast(t('sharing.change.done')))
+        }
+      />
       {status === 'offline' && problem === null && (
         <Notice tone="warning" text={t('sharing.notices.offline')} />
       )}

@@ -1,21 +1,26 @@
-import type { ChosenPage, LinkSummary } from '@pdf-scanner-vault/protocol';
+import type { ChosenPage, ShareHost } from '@pdf-scanner-vault/protocol';
 import { useState } from 'react';
-import { Notice, showToast, TextButton, useAction } from '@/components';
+import { Notice, TextButton, useAction } from '@/components';
 import { t } from '@/infrastructure/localization/translate';
 import { withheldPages } from '../../domain/shares';
 import { BlackOutEditor } from '../blackOuts/BlackOutEditor';
 import { useSharing } from '../SharingContext';
 
-/** Leads to the edited pages that a link holds back, and releases them once their boxes are checked. */
-export function WithheldNotice({ link }: { link: LinkSummary }) {
+interface Props {
+  pages: ChosenPage[];
+  /** Gets all the pages, with none withheld any more. */
+  onChecked: (host: ShareHost, pages: ChosenPage[]) => Promise<void>;
+}
+
+/** Leads to the edited pages that a share holds back, and releases them once their boxes are checked. */
+export function WithheldNotice({ pages, onChecked }: Props) {
   const sharing = useSharing();
   const [checking, setChecking] = useState(false);
-  const withheld = withheldPages(link);
+  const withheld = withheldPages(pages);
   const release = useAction(async (checked: ChosenPage[]) => {
-    const pages = link.chosen.map((page) => checked.find(({ pageId }) => pageId === page.pageId) ?? page);
-    await sharing.command((host) => host.setPages(link.id, pages));
+    const released = pages.map((page) => checked.find(({ pageId }) => pageId === page.pageId) ?? page);
+    await sharing.command((host) => onChecked(host, released));
     setChecking(false);
-    showToast(t('sharing.change.done'));
   });
   if (withheld.length === 0) return null;
 

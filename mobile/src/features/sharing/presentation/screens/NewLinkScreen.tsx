@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { LINK_LIFETIMES_MS, remainingPages, type ChosenPage } from '@pdf-scanner-vault/protocol';
+import { LINK_LIFETIMES_MS, type ChosenPage } from '@pdf-scanner-vault/protocol';
 import { useEffect, useState } from 'react';
 import { Controller, useForm, type FieldErrors } from 'react-hook-form';
 import {
@@ -17,6 +17,7 @@ import type { Document } from '@/features/vault';
 import { t } from '@/infrastructure/localization/translate';
 import type { AppScreenProps } from '@/infrastructure/navigation/routes';
 import { initialLinkForm, linkFormSchema, type LinkChoices, type LinkForm } from '../../domain/linkForm';
+import { repeatedPages } from '../../domain/rememberedPages';
 import { useOfferedPages } from '../blackOuts/useOfferedPages';
 import { ShareContentsField } from '../contents/ShareContentsField';
 import { useDocuments } from '../documents';
@@ -53,7 +54,7 @@ function NewLinkForm({
   const sharing = useSharing();
   const like = useLink(route.params.likeLinkId);
   const [defaultValues] = useState(() =>
-    initialLinkForm(like ? remainingPages(like.chosen, sharing.pages) : offered, randomPin(), like),
+    initialLinkForm(like ? repeatedPages(like.chosen, offered) : offered, randomPin(), like),
   );
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(linkFormSchema),

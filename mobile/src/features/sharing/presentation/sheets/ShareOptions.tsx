@@ -31,8 +31,8 @@ import { useSharing } from '../SharingContext';
 interface Props {
   documentIds: string[];
   onClose: () => void;
-  /** Further `SheetAction`s, which share whole pages. They are left out while black-outs are kept. */
-  children?: ReactNode;
+  /** Further `SheetAction`s. `uncovered` says that the owner has switched the black-outs off. */
+  children?: (uncovered: boolean) => ReactNode;
 }
 
 /** Black-outs from an earlier share are kept unless they are switched off: too much hidden can be sent again. */
@@ -58,7 +58,7 @@ export function ShareOptions({ documentIds, onClose, children }: Props) {
       );
     return (
       <Ways pages={pages} uncovered={uncovered} onClose={onClose}>
-        {(uncovered || hiding === 0) && children}
+        {children}
       </Ways>
     );
   }
@@ -145,7 +145,7 @@ function Ways({
         description={t('shareFile.prepareAbout', { count: documentIds.length })}
         onPress={() => open('PrepareFile')}
       />
-      {children}
+      {children?.(uncovered)}
       <SheetAction
         icon="print"
         title={t('sharing.options.print')}
