@@ -7,6 +7,7 @@ import { Homes } from '../domain/restore/Homes';
 import { Restoration, shortened, type Arrival, type RestoreChange } from '../domain/restore/Restoration';
 import { copyId, leads, standingOf } from '../domain/restore/standing';
 import { copyIdOf, includes, versionsOn } from '../domain/versions';
+import type { SourceDetails } from './files/SourceStore';
 import { newDocument, type NewDocument, type NewPages } from './newDocuments';
 import { storeBeside } from './storeBeside';
 import type { VaultStorage } from './VaultStorage';
@@ -54,6 +55,19 @@ const asFragment = (document: BackupDocument): BackupDocument => ({
   name: t('backup.incomplete', { name: shortened(document.name) }),
   version: {},
 });
+
+/** The documents that one PDF was split into each add it, with the very same `details` object. */
+function addingSourcesOnce(files: NewFiles): NewFiles {
+  const added = new Map<SourceDetails, Promise<string>>();
+  return {
+    ...files,
+    addSource(details, chunks) {
+      const adding = added.get(details) ?? files.addSource(details, chunks);
+      added.set(details, adding);
+      return adding;
+    },
+  };
+}
 
 /** Reads and stores what the vault needs of a backup, and commits nothing. */
 class Gathering {
@@ -107,14 +121,16 @@ class Gathering {
     return standing === 'apart' || !(await this.pages.areWhole(own.pageIds));
   }
 
-  private async store({ pages, version = {}, ...details }: BackupDocument, own?: Document): Promise<Arrival> {
+  private async store(incoming: BackupDocument, own?: Document): Promise<Arrival> {
+    const { pages, version = {}, note, ...details } = incoming;
     const ownIds = own?.pageIds ?? [];
     const { pageIds, successors } = await storeBeside(this.storage.writer.files, this.files, ownIds, pages);
     for (const [damaged, whole] of successors) this.report.replaced.set(damaged, whole);
     const mendedIds = ownIds.map((pageId) => successors.get(pageId) ?? pageId);
     const arrived = new Set(pageIds);
     return {
-      document: await newDocument(this.storage, details, pageIds),
+      // A merge joins notes, so a stored one may be longer than one that is typed.
+      document: { ...(await newDocument(this.storage, details, pageIds)), note },
       version,
       mended: successors.size > 0 ? await this.pages.asDocument(mendedIds) : undefined,
       staysDamaged: !(await this.pages.areWhole(mendedIds.filter((pageId) => !arrived.has(pageId)))),
@@ -134,7 +150,7 @@ export function restoreBackup(
   return storage.writer.adding(async (files) => {
     const collections = groups.collections.map((collection) => named(collectionSchema.parse(collection)));
     const folders = groups.folders.map((folder) => named(folderSchema.parse(folder)));
-    const gathering = new Gathering(storage, files, bringBack);
+    const gathering = new Gathering(storage, addingSourcesOnce(files), bringBack);
     for (const [position, document] of documents.entries()) {
       await between?.(position);
       await gathering.consider(document);

@@ -56,6 +56,15 @@ test('a new phone gets every document with its details, nothing of the bin, and 
   expect(namesOf(await restoreFrom(vault, bytes))).toEqual([]);
 });
 
+test('the joined notes of a merged document come back, though they are longer than one may type', async () => {
+  const [from, to] = [await openTestVault(), await openTestVault()];
+  const ids = [];
+  for (const name of ['A', 'B']) ids.push((await addDocument(from, name, { note: name.repeat(1500) })).id);
+  const { note } = await from.mergeDocuments(ids, 'Both');
+  await restoreFrom(to, (await backUp(from)).bytes);
+  expect(stateOf(to).documents).toMatchObject([{ note }]);
+});
+
 test('the file shows no name and no picture, and another code does not open it', async () => {
   expect(Buffer.from(bytes).toString('latin1')).not.toMatch(/Passport|Maya|Renew|JFIF/);
   const code = codeOf(new Uint8Array(16));
@@ -143,6 +152,28 @@ describe('an imported PDF', () => {
     to.disk.damage(`sources/${pageIds[0].split('~')[0]}/0`);
     expect((await restoreFrom(vault, renamed)).changes).toMatchObject([{ kind: 'repaired' }]);
     expect(await vault.buildPdf(document.id)).toEqual(pdf);
+  });
+
+  test('is stored once, however many documents it was split into', async () => {
+    const [from, to] = [await openTestVault(), new TestPhone()];
+    const { id, pageIds, collectionId } = (await addPdf(from, 'Statements', 3)).document;
+    const added = pageIds
+      .slice(1)
+      .map((pageId) => ({
+        name: 'Month',
+        collectionId,
+        folderId: null,
+        source: 'import',
+        pageIds: [pageId],
+      }));
+    await from.drafts.save('edit', { edited: { id, from: pageIds, pageIds: pageIds.slice(0, 1) }, added });
+    const vault = await to.launch();
+    await restoreFrom(vault, (await backUp(from)).bytes);
+    const [sourceId, ...others] = await vault.sources.list();
+    expect(others).toEqual([]);
+    expect(stateOf(vault).documents.map((document) => document.pageIds)).toEqual(
+      [0, 1, 2].map((index) => [`${sourceId}~${index}`]),
+    );
   });
 
   test('does not give a partner the pages that were taken out of it', async () => {

@@ -1,6 +1,6 @@
 import type { Cryptography } from '@pdf-scanner-vault/protocol';
 import { sourcePageId, type NewFiles, type Vault } from '@/features/vault';
-import type { Entry } from '../../domain/backupFormat';
+import type { Entry, StoredSource } from '../../domain/backupFormat';
 import { checkpointFor, stage, type Job } from '../Job';
 import type { Restored } from '../Restored';
 import type { LockedBackup } from './header';
@@ -21,10 +21,15 @@ export async function restoreBackupFile(
   const reading = stage(checkpoint, OPENING, 1);
   const reached = (at: number) => reading(at / locked.file.size);
 
+  const { entries, lost } = backup;
+  // Each part of a split PDF lists that PDF. Given as one object, the vault stores it once.
+  const sourceAt = new Map(entries.flatMap(({ sources }) => sources.map((source) => [source.at[0], source])));
+  const detailsOf = (source: StoredSource) => (sourceAt.get(source.at[0]) ?? source).details;
+
   async function* pagesOf({ pages, sources }: Entry, files: NewFiles) {
     const sourceIds: string[] = [];
     for (const source of sources)
-      sourceIds.push(await files.addSource(source.details, backup.chunks(source, reached)));
+      sourceIds.push(await files.addSource(detailsOf(source), backup.chunks(source, reached)));
     for (const page of pages) {
       if ('at' in page) await reached(page.at);
       yield 'at' in page
@@ -33,7 +38,6 @@ export async function restoreBackupFile(
     }
   }
 
-  const { entries, lost } = backup;
   const documents = entries.map((entry) => ({
     ...entry.details,
     pages: (files: NewFiles) => pagesOf(entry, files),
