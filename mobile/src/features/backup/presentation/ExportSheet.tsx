@@ -1,5 +1,6 @@
 import { useEffect, useRef, useState } from 'react';
 import { AppText, Notice, Sheet, TextButton, useAction, useLoaded } from '@/components';
+import { useAppLock } from '@/features/lock/ui';
 import { useVault } from '@/features/vault/ui';
 import { dayOf } from '@/infrastructure/localization/formats';
 import { t } from '@/infrastructure/localization/translate';
@@ -19,6 +20,7 @@ const KEEP_MS = 10 * 60_000;
 
 export function ExportSheet({ onClose }: { onClose: () => void }) {
   const vault = useVault();
+  const lock = useAppLock();
   const { value: plan } = useLoaded('plan', () => planExport(vault.store.getState(), Date.now()));
   const [partsDone, setPartsDone] = useState(0);
   const [missing, setMissing] = useState<MissingPages[]>([]);
@@ -38,6 +40,7 @@ export function ExportSheet({ onClose }: { onClose: () => void }) {
     const file = (clearZip.current = outboxFile(`${name}.zip`, FILE_TYPES.zip));
     try {
       const lacking = await packPart(vault, deviceSha256, { plan, index: part - 1 }, file, running);
+      await lock.whenInUse();
       await file.send();
       if (part > partsDone) setMissing([...missing, ...lacking]);
     } catch (error) {

@@ -37,6 +37,21 @@ test('it is locked at launch until the right PIN, however that is typed', async 
   expect(asking(lock)).toBeNull();
 });
 
+test('work that ends while the app is away waits for the return, and then for the PIN', async () => {
+  const { lock, pass } = await lockedPhone();
+  await lock.enterPin('4821');
+  await lock.whenInUse();
+  lock.leave();
+  const goOn = jest.fn();
+  const waiting = lock.whenInUse().then(goOn);
+  pass(3 * MINUTE);
+  lock.comeBack();
+  await guessWrong(lock, 1);
+  expect(goOn).not.toHaveBeenCalled();
+  await lock.enterPin('4821');
+  await waiting;
+});
+
 test.each([
   ['119 seconds', 119_000, 119_000, null],
   ['a minute, with the clocks drifting', MINUTE + 60, MINUTE, null],

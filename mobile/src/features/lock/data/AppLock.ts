@@ -82,6 +82,19 @@ export class AppLock {
     return new Promise((resolve) => (this.answer = resolve));
   }
 
+  /** Resolves once the app is in front and asks for nothing. What the system shows before that would lie above the lock. */
+  async whenInUse(): Promise<void> {
+    const isInUse = ({ asking, away }: LockState) => asking === null && !away;
+    if (isInUse(this.store.getState())) return;
+    await new Promise<void>((resolve) => {
+      const stop = this.store.subscribe((state) => {
+        if (!isInUse(state)) return;
+        stop();
+        resolve();
+      });
+    });
+  }
+
   cancelConfirmation(): void {
     if (this.store.getState().asking !== 'unlock') this.finish(false);
   }

@@ -1,4 +1,5 @@
 import { useEffect, useRef, useState } from 'react';
+import { useAppLock } from '@/features/lock/ui';
 import { useVault } from '@/features/vault/ui';
 import { cryptography } from '@/infrastructure/crypto/cryptography';
 import { dayOf } from '@/infrastructure/localization/formats';
@@ -18,6 +19,7 @@ let lastSent: OutboxFile | null = null;
 /** Writes a backup and hands it to the share sheet. Run again with the same code, it hands over the same file. */
 export function useBackupFile() {
   const vault = useVault();
+  const lock = useAppLock();
   const [written, setWritten] = useState<WrittenBackup | null>(null);
   const ready = useRef<{ file: OutboxFile; code: string }>(null);
   useEffect(() => () => void setTimeout(() => ready.current?.file.remove(), KEEP_MS), []);
@@ -39,6 +41,7 @@ export function useBackupFile() {
       lastSent = file;
       ready.current = { file, code: order.code };
     }
+    await lock.whenInUse();
     await ready.current.file.send();
   });
   return { job, written };
