@@ -2,10 +2,13 @@ import { spawnSync } from 'node:child_process';
 import { mkdtempSync, readdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { PDFDocument } from '@cantoo/pdf-lib';
+import { PDFDocument, PDFName } from '@cantoo/pdf-lib';
 import { buildSync } from 'esbuild';
 import JSZip from 'jszip';
-import { CODE } from '@/features/backup/testing/files';
+import { backUp, CODE } from '@/features/backup/testing/files';
+import { addPdf } from '@/features/vault/testing/addPdf';
+import { openTestVault } from '@/features/vault/testing/testVault';
+import { filledIn, underPassword } from '@/infrastructure/engine/testing/samplePdfs';
 import { FOR_NODE } from '../build/buildCommand';
 import { MOBILE } from '../paths';
 
@@ -61,4 +64,32 @@ test('it fails with the cause, and writes what is whole of a damaged file', () =
     stderr: expect.stringMatching(/is damaged[^]*Carte/),
   });
   expect(pdfsIn('some')).toHaveLength(2);
+});
+
+test('an edited import holds nothing of a page that was taken out, and loses nothing that is hard to copy', async () => {
+  const linkedToSecond = (pdf) => {
+    const [first, second] = pdf.getPages();
+    second.node.set(PDFName.of('Mark'), PDFName.of('TakenOut'));
+    const link = pdf.context.obj({ Subtype: 'Link', Rect: [0, 0, 9, 9], Dest: [second.ref, 'Fit'] });
+    first.node.addAnnot(pdf.context.register(link));
+  };
+  const vault = await openTestVault();
+  const imports = {
+    Linked: await addPdf(vault, 'Linked', 2, {}, linkedToSecond),
+    Form: await addPdf(vault, 'Form', 2, {}, filledIn),
+    Locked: await addPdf(vault, 'Locked', 2, { password: 'open' }, underPassword('open')),
+    Stubborn: await addPdf(vault, 'Stubborn', 2, { password: 'other' }, underPassword('open')),
+  };
+  for (const { id, pageIds } of vault.store.getState().documents)
+    await vault.drafts.save(id, { edited: { id, from: pageIds, pageIds: pageIds.slice(0, 1) }, added: [] });
+  writeFileSync(join(folder, 'edits'), (await backUp(vault)).bytes);
+
+  expect(run('edits', 'edited', CODE).status).toBe(0);
+  const names = ['Form (as imported)', 'Form', 'Linked', 'Locked', 'Stubborn (as imported)'];
+  expect(pdfsIn('edited')).toEqual(names.map((name) => `Maya/${name}.pdf`));
+  const read = (name) => new Uint8Array(readFileSync(join(folder, `edited/Maya/${name}.pdf`)));
+  expect(read('Stubborn (as imported)')).toEqual(imports.Stubborn.bytes);
+  const objects = (await PDFDocument.load(read('Linked'))).context.enumerateIndirectObjects();
+  expect(objects.join()).not.toContain('TakenOut');
+  expect((await PDFDocument.load(read('Form'))).getPage(0).node.Annots().size()).toBe(1);
 });

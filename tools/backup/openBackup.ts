@@ -5,7 +5,7 @@ import { layOut, LockedBackup, OpenBackup, readCode, type Entry } from '@/featur
 import { hasCode } from '@/infrastructure/errors/AppError';
 import { describeError, t } from '@/infrastructure/localization/translate';
 import { webCryptography } from '@/infrastructure/crypto/webCryptography';
-import { entryPdf } from './entryPdf';
+import { entryPdfs } from './entryPdfs';
 import { withReadable } from './nodeFiles';
 
 const unwatched = async () => {};
@@ -40,14 +40,17 @@ export const openBackup = (path: string, out: string): Promise<boolean> =>
     let written = 0;
     for (const entry of backup.entries) {
       const { details } = entry;
-      const pdf = await entryPdf(backup, entry).catch((error: unknown) => {
+      const pdfs = await entryPdfs(backup, entry).catch((error: unknown) => {
         if (!hasCode(error, 'documentDamaged')) console.error(describeError(error));
         lost.push(details.name);
       });
-      if (!pdf) continue;
+      if (!pdfs) continue;
       const name = details.incomplete ? t('backup.incomplete', { name: details.name }) : details.name;
-      await writeNew(join(out, pathFor({ ...details, name })), pdf, details);
-      written++;
+      for (const { bytes, remark } of pdfs) {
+        const path = pathFor({ ...details, name: remark ? `${name} (${remark})` : name });
+        await writeNew(join(out, path), bytes, details);
+        written++;
+      }
     }
     await backup.records.checkBefore(file.size, unwatched);
 

@@ -11,8 +11,8 @@ import {
 import { isolatePage } from './isolatePage';
 
 export interface ChosenPage {
-  /** A PDF without a password. The same array for each of its pages. */
-  source: Uint8Array;
+  /** A PDF without a password, or one that is open already. The same object for each of its pages. */
+  source: Uint8Array | PDFDocument;
   index: number;
 }
 
@@ -39,7 +39,10 @@ export async function assemble(title: string, chosen: ChosenPage[]): Promise<Uin
   const pdf = await PDFDocument.create({ updateMetadata: false });
   const copies = new Map<ChosenPage, PDFPageLeaf>();
   for (const source of new Set(chosen.map((page) => page.source))) {
-    const from = await PDFDocument.load(source, { parseSpeed: ParseSpeeds.Fastest, updateMetadata: false });
+    const from =
+      source instanceof PDFDocument
+        ? source
+        : await PDFDocument.load(source, { parseSpeed: ParseSpeeds.Fastest, updateMetadata: false });
     // One for all pages of a file, so that they share its fonts.
     const copier = PDFObjectCopier.for(from.context, pdf.context);
     for (const page of chosen.filter((each) => each.source === source))
