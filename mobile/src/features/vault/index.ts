@@ -1,6 +1,6 @@
 export type { DraftResult } from './data/Drafts';
 export type { PageDetails, PageKind } from './data/files/PageFiles';
-export { originalOf } from './data/documentPdf';
+export { originalOf, textLayerOf } from './data/documentPdf';
 export { sourceDetailsSchema, type Chunks, type SourceDetails } from './data/files/SourceStore';
 export type { NewDocument, NewPages } from './data/newDocuments';
 export type { Backup, RestoreReport } from './data/restoreBackup';

@@ -18,11 +18,15 @@ export async function originalOf(
   return (await sources.details(sourceId)).sheets.length === pageIds.length ? sourceId : null;
 }
 
-async function fromPictures({ pages }: VaultFiles, { name, createdAt }: Document, pageIds: string[]) {
-  const text = await textLayer(pageIds.length, async (index) => {
+/** What has been read of these pages, for a PDF of their pictures. */
+export const textLayerOf = (pages: Pick<VaultFiles['pages'], 'text'>, pageIds: string[]) =>
+  textLayer(pageIds.length, async (index) => {
     const stored = await pages.text(pageIds[index] ?? '');
     return stored && linesOf(decodeText(stored));
   });
+
+async function fromPictures({ pages }: VaultFiles, { name, createdAt }: Document, pageIds: string[]) {
+  const text = await textLayerOf(pages, pageIds);
   return buildPdf({ title: name, createdAt: new Date(createdAt), text }, pageIds.length, (index) =>
     pages.read(pageIds[index] ?? ''),
   );

@@ -157,15 +157,13 @@ describe('an imported PDF', () => {
   test('is stored once, however many documents it was split into', async () => {
     const [from, to] = [await openTestVault(), new TestPhone()];
     const { id, pageIds, collectionId } = (await addPdf(from, 'Statements', 3)).document;
-    const added = pageIds
-      .slice(1)
-      .map((pageId) => ({
-        name: 'Month',
-        collectionId,
-        folderId: null,
-        source: 'import',
-        pageIds: [pageId],
-      }));
+    const added = pageIds.slice(1).map((pageId) => ({
+      name: 'Month',
+      collectionId,
+      folderId: null,
+      source: 'import',
+      pageIds: [pageId],
+    }));
     await from.drafts.save('edit', { edited: { id, from: pageIds, pageIds: pageIds.slice(0, 1) }, added });
     const vault = await to.launch();
     await restoreFrom(vault, (await backUp(from)).bytes);

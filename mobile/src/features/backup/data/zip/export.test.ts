@@ -3,6 +3,7 @@ import { mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import JSZip from 'jszip';
+import { pageTextsOf } from '@/features/text';
 import { addPdf } from '@/features/vault/testing/addPdf';
 import { describeVault } from '@/features/vault/testing/describeVault';
 import { addDocument, openTestVault, pathOfPage, TestPhone } from '@/features/vault/testing/testVault';
@@ -230,6 +231,18 @@ test('an imported PDF is exported and restored byte for byte, and an edited one 
   const shapes = (await to.pageSizes(id)).map(({ width, height }) => (height / width).toFixed(2));
   expect(shapes).toEqual(['1.29', '1.41']);
   expect(await restore(from, part.zip)).toMatchObject({ count: 0 });
+});
+
+test('an exported scan has the words that were read on it, and restores as it was', async () => {
+  const [from, to] = [await phone.clone().launch(), await openTestVault()];
+  const [lease] = from.store.getState().documents;
+  const word = { text: 'Kiracı', x: 0.1, y: 0.1, width: 0.2, height: 0.03 };
+  await pageTextsOf(from).keep(lease.pageIds[1], [[word]]);
+  const [part] = await exportAll(from);
+  const pdf = await (await JSZip.loadAsync(part.zip)).file('Maya/Lease.pdf').async('uint8array');
+  expect(Buffer.from(pdf).includes('/ToUnicode')).toBe(true);
+  await restore(to, part.zip);
+  expect(await describeVault(to)).toEqual(await describeVault(original));
 });
 
 test('a damaged document is repaired, and one that the zip lacks too is named', async () => {

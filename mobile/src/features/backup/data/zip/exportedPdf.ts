@@ -1,4 +1,11 @@
-import { originalOf, sourcePageOf, type Document, type SourceDetails, type Vault } from '@/features/vault';
+import {
+  originalOf,
+  sourcePageOf,
+  textLayerOf,
+  type Document,
+  type SourceDetails,
+  type Vault,
+} from '@/features/vault';
 import { ignoreCode } from '@/infrastructure/errors/ignoreCode';
 import type { Picture, Size } from '@/infrastructure/imaging/types';
 import { buildPdf } from '@/infrastructure/pdf/buildPdf';
@@ -50,6 +57,7 @@ export async function exportedPdf(
   }
   const [first] = pictures;
   if (!first) return null;
-  const details = { title: document.name, createdAt: new Date(document.createdAt) };
+  const text = await textLayerOf(vault.pages, pageIds);
+  const details = { title: document.name, createdAt: new Date(document.createdAt), text };
   return { pageIds, bytes: await buildPdf(details, pictures.length, async (at) => pictures[at] ?? first) };
 }
