@@ -1,12 +1,16 @@
-import type { Picture } from '../imaging/types';
+import type { Picture, Size } from '../imaging/types';
 import { jpegUri } from '../storage/jpegUri';
+import { sheetFor } from './sheets';
 
 const STYLE = `
-  @page { size: A4; margin: 0 }
-  @page wide { size: A4 landscape }
+  @page { margin: 0 }
   body { margin: 0 }
-  img { display: block; width: 210mm; height: 296mm; object-fit: contain; break-inside: avoid }
-  img.wide { page: wide; width: 297mm; height: 209mm }`;
+  img { display: block; object-fit: contain; break-inside: avoid }`;
+
+/** The picture is a little shorter than its sheet, or rounding would add a blank one. */
+const sheetStyle = (name: string, { width, height }: Size) => `
+  @page ${name} { size: ${width}pt ${height}pt }
+  .${name} { page: ${name}; width: ${width}pt; height: ${height - 3}pt }`;
 
 /** In a browser expo-print prints the screen, so the pages are laid out in a frame and that is printed. */
 export async function printInFrame(layOut: (sheet: Document) => Promise<void>): Promise<void> {
@@ -24,9 +28,12 @@ export async function printPages(
   readPage: (index: number) => Promise<Picture>,
 ): Promise<void> {
   const images: HTMLImageElement[] = [];
+  let style = STYLE;
   for (let index = 0; index < pageCount; index++) {
-    const { jpeg, width, height } = await readPage(index);
-    images.push(Object.assign(new Image(), { src: jpegUri(jpeg), className: width > height ? 'wide' : '' }));
+    const page = await readPage(index);
+    const className = `sheet${index}`;
+    style += sheetStyle(className, sheetFor(page));
+    images.push(Object.assign(new Image(), { src: jpegUri(page.jpeg), className }));
   }
 
   await printInFrame(async (sheet) => {
