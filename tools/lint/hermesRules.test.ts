@@ -31,6 +31,14 @@ const HARMLESS = {
   '@noble/hashes': ['Uint8Array.fromHex', 'globalThis.crypto'],
   '@scure/base': ['Uint8Array.fromHex'],
   'bignumber.js': ['crypto'],
+  // It catches a failed decoding of text, and the app asks for numbers only.
+  exifreader: [
+    'Buffer',
+    'DecompressionStream',
+    'SharedArrayBuffer',
+    'new TextDecoder("utf-16")',
+    'new TextDecoder(encoding)',
+  ],
   jszip: ['Buffer', 'MessageChannel'],
   // A code in another encoding than UTF-8 is none of ours.
   qr: ['new TextDecoder(encoding)', 'new TextDecoder(name)'],
