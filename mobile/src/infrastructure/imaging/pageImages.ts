@@ -28,9 +28,13 @@ export function smallImagesOf(scope: SkiaScope, page: SkImage): Omit<PageImages,
   return { preview: previewOf(scope, small), thumbnail: scope.encode(small, THUMBNAIL.quality) };
 }
 
-export async function pageImagesOf(scope: SkiaScope, page: SkImage): Promise<PageImages> {
+export async function pageImagesOf(
+  scope: SkiaScope,
+  page: SkImage,
+  quality = PAGE_QUALITY,
+): Promise<PageImages> {
   const pause = pacer();
-  const full = scope.encode(page, PAGE_QUALITY);
+  const full = scope.encode(page, quality);
   await pause();
   return { full, ...smallImagesOf(scope, page) };
 }

@@ -19,6 +19,7 @@ import type {
 } from '@/infrastructure/imaging/types';
 
 import type { CardPlace } from '../../domain/cardSheet';
+import { COLOURLESS_QUALITY } from '../../domain/cleaning/colourless';
 import { surveyPage, type PageSurvey } from '../../domain/cleaning/pageSurvey';
 import { isCleanScan } from '../../domain/detection/cleanScan';
 import { FIND_PAGE_SIDE, findPage } from '../../domain/detection/findPage';
@@ -50,6 +51,9 @@ const fingerprintOf = ({ jpeg }: Picture) => [
   jpeg.length,
   ...Array.from({ length: 256 }, (_, at) => jpeg[(at * jpeg.length) >> 8]),
 ];
+
+const qualityOf = ({ filter }: PageEdits) =>
+  filter === 'greyscale' || filter === 'bw' ? COLOURLESS_QUALITY[filter] : PAGE_QUALITY;
 
 /** From a photo to a finished page. Full-size jobs wait their turn, so memory holds one photo at a time. */
 export class PagePipeline {
@@ -96,13 +100,15 @@ export class PagePipeline {
   /** The page as the editor shows it, from the screen-sized copy. It does not wait for full-size jobs. */
   renderQuick(screen: Picture, edits: PageEdits): Promise<Picture> {
     return this.run(async (bench) =>
-      bench.scope.encode(await this.draw(bench, screen, screen, edits), PAGE_QUALITY),
+      bench.scope.encode(await this.draw(bench, screen, screen, edits), qualityOf(edits)),
     );
   }
 
   render({ original, screen }: Capture, edits: PageEdits): Promise<PageImages> {
     return this.fullSizeJobs.runExclusive(() =>
-      this.run(async (bench) => pageImagesOf(bench.scope, await this.draw(bench, original, screen, edits))),
+      this.run(async (bench) =>
+        pageImagesOf(bench.scope, await this.draw(bench, original, screen, edits), qualityOf(edits)),
+      ),
     );
   }
 

@@ -8,7 +8,7 @@ import { sizeOf, type SkiaScope } from '@/infrastructure/imaging/SkiaScope';
 import type { RgbaImage, Size } from '@/infrastructure/imaging/types';
 import { timesA4 } from '@/infrastructure/pdf/sheets';
 
-import { colourlessSize, finenessOf } from '../../domain/cleaning/colourless';
+import { finenessOf } from '../../domain/cleaning/colourless';
 import { inkMap, lightMap } from '../../domain/cleaning/filterMaps';
 import { AS_THE_EYE_SEES, greyMixFor } from '../../domain/cleaning/greyMix';
 import { GRID_CELLS } from '../../domain/cleaning/grid';
@@ -69,7 +69,6 @@ type Pass = Pick<ShaderJob, 'source' | 'uniforms' | 'images'>;
 async function passFor(
   { scope, shaders, pause }: Workbench,
   size: Size,
-  fineness: number,
   cleaning: Cleaning | null,
 ): Promise<Pass> {
   if (!cleaning || (cleaning.filter === 'colour' && cleaning.survey.asItIs))
@@ -82,7 +81,7 @@ async function passFor(
   const greyMix = filter === 'colour' ? AS_THE_EYE_SEES : greyMixFor(survey.samples.surrounded);
   await pause();
   if (filter === 'bw') {
-    const map = await inkMap(survey, greyMix, fineness, pause);
+    const map = await inkMap(survey, greyMix, finenessOf(size), pause);
     return { source: BLACK_AND_WHITE, uniforms: [...greyMix], images: [stretched(map)] };
   }
   // In steps, so that there are few tables to keep.
@@ -127,7 +126,7 @@ export async function drawPage(
       ? inColour
       : colourlessSize(inColour, cleaning.filter);
   const placed = straightened(photo, layout, size);
-  const pass = await passFor(bench, size, finenessOf(inColour), cleaning);
+  const pass = await passFor(bench, size, cleaning);
   const page = scope.imageOf(await shaders.run({ ...pass, images: [placed, ...pass.images], size }, pause));
   const inFrame = layout.region.every(({ x, y }) => Math.min(x, y) >= 0 && Math.max(x, y) <= 1);
   return inFrame ? page : whitenedOutside(scope, page, placed);

@@ -19,7 +19,6 @@ import {
 } from './testing/pages';
 
 const BLANK = '<rect width="100" height="100" fill="#fff"/>';
-const FILTERS = ['colour', 'greyscale', 'bw'];
 const greyAt = async (page, part) => (await lookAt(page, part)).rgb[1];
 
 test.each([
@@ -45,6 +44,15 @@ test('shaded rows too pale to have an edge are kept', async () => {
   const page = await draw(blurred);
   const row = (y) => greyAt(page, { x: 0.1, y, width: 0.8, height: 0.01 });
   expect((await row(0.24)) - (await row(0.27))).toBeGreaterThan(8);
+});
+
+test.each([
+  ['a wide watermark stroke', '<rect x="30" y="30" width="16" height="11" fill="#f3f3f3"/>', 0.36],
+  ['a box that runs to the border', '<rect x="30" y="20" width="70" height="40" fill="#efefef"/>', 0.6],
+])('%s is kept, however pale, and not only its outline', async (_name, shape, x) => {
+  const page = await draw(await altered(await printed(BLANK + shape, 'over'), (image) => image.blur(2)));
+  expect(await greyAt(page, { x, y: 0.34, width: 0.04, height: 0.03 })).toBeLessThan(248);
+  expect((await lookAt(page, { x: 0.1, y: 0.7, width: 0.8, height: 0.2 })).white).toBeGreaterThan(0.99);
 });
 
 test('a last line at the very edge of the crop is not taken for table', async () => {
@@ -117,7 +125,7 @@ test('faded lines are strengthened under a black heading', async () => {
   const page = await draw(await printed(BLANK + line(10, '#000') + faded, 'over'));
   // Three tenths of a line are ink, which was printed 34 levels darker than the paper.
   expect(255 - (await greyAt(page, { x: 0.1, y: 0.402, width: 0.8, height: 0.01 }))).toBeGreaterThan(
-    0.3 * 34 * 1.5,
+    0.3 * 34 * 1.8,
   );
 });
 
@@ -125,12 +133,15 @@ test.each([
   ['a coarse', SMALL],
   ['a finer', { width: 1200, height: 1600 }],
 ])(
-  '%s page takes fewer bytes without colour',
+  '%s page takes fewer bytes without colour, and keeps its pixels',
   async (_name, size) => {
     const photo = await samplePhoto(size);
-    const bytes = [];
-    for (const filter of FILTERS) bytes.push((await draw(photo, { filter })).jpeg.length);
-    expect(Math.max(...bytes.slice(1))).toBeLessThan(0.99 * bytes[0]);
+    const colour = await draw(photo);
+    for (const filter of ['greyscale', 'bw']) {
+      const page = await draw(photo, { filter });
+      expect(page.jpeg.length).toBeLessThan(0.95 * colour.jpeg.length);
+      expect(page.width).toBe(colour.width);
+    }
   },
   60_000,
 );

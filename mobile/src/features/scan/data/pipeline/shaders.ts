@@ -1,4 +1,3 @@
-import { GREYSCALE_BLACK } from '../../domain/cleaning/colourless';
 import { MAP_SCALE } from '../../domain/cleaning/filterMaps';
 import { COLOUR_WEIGHT } from '../../domain/cleaning/greyMix';
 
@@ -53,7 +52,7 @@ half4 main(float2 at) {
   float ink = onPaper * saturate((0.72 - strongest) * 2);
   float vivid = mix(1, saturate((strongest - palest - 0.04) * 7), ink);
   colour = mix(float3(greyOf(colour)), colour, saturation * vivid) * (1 - 0.45 * ink);
-  return half4(mix(colour, float3(1), ${GREYSCALE_BLACK} * (1 - saturation)), 1);
+  return half4(colour, 1);
 }`;
 
 const LAST = (SQUARE - 1) / SQUARE;

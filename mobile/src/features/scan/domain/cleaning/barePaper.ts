@@ -5,6 +5,7 @@ import type { Edges } from './edges';
 import { dropEnclosedCells } from './enclosed';
 import { filledIn } from './fillGaps';
 import { CHANNELS, copyOf, lumaOf, scaleCell, type ColourGrid } from './grid';
+import { dropPhotographs } from './photographs';
 import { reversedPrintOn } from './printedGrounds';
 import { addRegion, regionsOf, type Region } from './regions';
 import { addShadows } from './shadows';
@@ -104,6 +105,8 @@ export async function findBarePaper(
   addCellsLikePaper(backdrop, around, mask, white > 1 ? 1 / LIKE_PAPER.darker : LIKE_PAPER.brighter);
   await pause();
   const untinted = addTintedFields(backdrop, regions, mask, around);
+  await pause();
+  dropPhotographs(backdrop, mask);
   await pause();
   dropEnclosedCells(untinted ?? backdrop, mask);
   const lightOf = async (colours: ColourGrid) => {

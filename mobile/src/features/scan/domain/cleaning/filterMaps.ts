@@ -53,7 +53,9 @@ export async function inkMap(
   pause: Pause,
 ): Promise<RgbaImage> {
   const { backdrop, edges, slivers, pictures } = survey;
-  const { red, green, blue } = await keptFromErasing(survey.ground, backdrop, edges, pause);
+  // A tinted field is the paper here, and keeps only its outline.
+  const fillsBoxes = survey.ground === survey.light;
+  const { red, green, blue } = await keptFromErasing(survey.ground, backdrop, edges, pause, { fillsBoxes });
   await pause();
   const { ink } = backdrop;
   const trust = 1 - (COARSE_RESERVE * (1 - fineness)) / survey.contrast;

@@ -3,7 +3,7 @@ import type { Pause } from '@/infrastructure/imaging/pacing';
 import type { Backdrop } from './backdrop';
 import type { Edges } from './edges';
 import { copyOf, lumaOf, scaleCell, type ColourGrid } from './grid';
-import { bridgePaleMarks } from './paleMarks';
+import { bridgePaleBoxes, bridgePaleMarks } from './paleMarks';
 
 /** The dark side of a printed edge stays as much darker as in the photo, up to this factor. */
 const KEPT_STEP = 1.3;
@@ -54,6 +54,7 @@ export async function keptFromErasing(
   backdrop: Backdrop,
   { onPrintedEdge }: Edges,
   pause: Pause,
+  { fillsBoxes } = { fillsBoxes: true },
 ): Promise<ColourGrid> {
   const { width, red, green, blue } = light;
   const lit = new Float32Array(green.length);
@@ -61,6 +62,8 @@ export async function keptFromErasing(
     lit[cell] = lumaOf(red[cell] ?? 0, green[cell] ?? 0, blue[cell] ?? 0) + 1;
   }
   const short = shortfall(backdrop, onPrintedEdge, lit);
+  await pause();
+  if (fillsBoxes) bridgePaleBoxes(short, lit, onPrintedEdge, width);
   for (const step of [1, -1] as const) {
     await pause();
     spread(short, lit, width, step);

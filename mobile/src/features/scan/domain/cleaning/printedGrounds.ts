@@ -46,7 +46,7 @@ function fadesInto(
 }
 
 /** True for part of a photograph. Light slopes across paper, but does not go up and down every few millimetres. */
-function isBumpy({ cells }: Region, { width, level }: Backdrop): boolean {
+export function isBumpy({ cells }: Region, { width, level }: Backdrop): boolean {
   const isBump = (cell: number, aside: number) => {
     const before = (level[cell - aside] ?? NaN) - (level[cell] ?? 0);
     const after = (level[cell + aside] ?? NaN) - (level[cell] ?? 0);

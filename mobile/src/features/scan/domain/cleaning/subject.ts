@@ -57,5 +57,7 @@ export function contrastGain({ luma, darkest, ink }: Backdrop, paper: Uint8Array
     if (paper[cell] && (darkest[cell] ?? 0) < 0.92 * ground) contrasts.push(1 - (ink[cell] ?? 0) / ground);
   }
   if (contrasts.length < FAINT.minMarks) return 1;
-  return Math.min(FAINT.maxGain, Math.max(1, FAINT.wantedContrast / quantile(contrasts, FAINT.share)));
+  const needed = Math.max(1, FAINT.wantedContrast / quantile(contrasts, FAINT.share));
+  // Squared, since writing that has faded so far has its last lines fainter still.
+  return Math.min(FAINT.maxGain, needed ** 2);
 }
