@@ -2,10 +2,13 @@ import sharp from 'sharp';
 
 import { samplePhoto, sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
 
-import { inPixels } from '../perspective';
+import { inPixels, mapQuad } from '../perspective';
 import { WHOLE_PHOTO } from '../quad';
 import { findPage } from './findPage';
 import { depthIn } from './geometry';
+import { overviewOf } from './overview';
+import { wholeSheetOf } from './wholeSheet';
+import { workingCopyOf } from './workingCopy';
 
 const SHEET = { width: 560, height: 792 };
 const TABLE = 90;
@@ -49,6 +52,24 @@ test.each([
   ]);
   const { crop, corners } = await cropOf(form, degrees, table);
   for (const corner of corners) expect(Math.abs(depthIn(crop, corner))).toBeLessThan(14);
+});
+
+test('fine light print in a narrow sidebar is not cut off', async () => {
+  const strokes = Array.from(
+    { length: 12 * 60 },
+    (_, at) => `<rect x="${146 + 4 * (at % 12)}" y="${215 + 9 * Math.floor(at / 12)}" width="2" height="5"/>`,
+  );
+  const photo = await pixelsOf(
+    sharp(
+      Buffer.from(`<svg width="768" height="1024"><rect width="768" height="1024" fill="#864"/>
+        <rect x="140" y="200" width="60" height="600" fill="#222"/><g fill="#999">${strokes.join('')}</g>
+        <rect x="200" y="200" width="400" height="600" fill="#ddd"/></svg>`),
+    ).blur(0.6),
+  );
+  const pause = () => Promise.resolve();
+  const white = mapQuad(WHOLE_PHOTO, ({ x, y }) => ({ x: (200 + 400 * x) / 768, y: (200 + 600 * y) / 1024 }));
+  const sheet = await wholeSheetOf(white, photo, await overviewOf(workingCopyOf(photo), pause), pause);
+  expect(depthIn(inPixels(sheet, photo), { x: 146, y: 500 })).toBeGreaterThan(0);
 });
 
 test('a page that shows a photo of a paper is not cropped to that paper', async () => {

@@ -7,7 +7,7 @@ import { heading, isConvexClockwise, moved } from './geometry';
 import type { Overview } from './overview';
 import type { Pause } from './pause';
 import { colourAt } from './surface';
-import { hasWordAt } from './words';
+import { forFinePrint, hasWordAt } from './words';
 import { likeness } from './workingCopy';
 
 // Lengths are in pixels of the working copy.
@@ -23,6 +23,8 @@ const LOOKS_PER_RAY = 7;
 const BAND_SHARE = 0.7;
 /** Writing that so many rays cross follows the side, and belongs to the page whatever it stands on. */
 const RAYS_OF_A_LINE = 4;
+/** How far out a ray looks for fine print that runs either way. A textured table passes for it on a few rays. */
+const FINE_PRINT = { alongSide: [2, 3, 4, 5, 6, 7], acrossSide: [7, 11], leastRays: 4 };
 /** Kept beyond the last word. */
 const WORD_MARGIN = 5;
 
@@ -81,11 +83,28 @@ function wordsOn({ from, way, marks }: Ray, along: Point, image: RgbaImage, scal
   });
 }
 
+/** The same for print too fine to show in the working copy, as a footer or a sidebar has just outside the side. */
+function finePrintOn({ from, way }: Ray, along: Point, image: RgbaImage, scale: number): number[] {
+  const hasFineWord = (step: number, aside: number, direction: Point) => {
+    const { x, y } = moved(moved(from, way, step), along, aside);
+    return hasWordAt(image, { x: x * scale, y: y * scale }, forFinePrint(direction));
+  };
+  return [
+    ...FINE_PRINT.alongSide.filter((step) => hasFineWord(step, 0, along)),
+    ...FINE_PRINT.acrossSide.filter((step) => hasFineWord(step, 0, way) || hasFineWord(step, 1, way)),
+  ];
+}
+
 /** The rays of one side that cross writing on the outline's own sheet. A word on one ray alone may be an accident. */
 function writingOn(rays: readonly Ray[], along: Point, image: RgbaImage, scale: number) {
   const isOnBand = (ray: Ray) =>
     rays.filter(({ colour }) => likeness(colour, ray.colour) > ALIKE).length >= BAND_SHARE * RAYS;
-  const read = rays.map((ray) => ({ ray, words: wordsOn(ray, along, image, scale) }));
+  const fine = rays.map((ray) => finePrintOn(ray, along, image, scale));
+  const hasFinePrint = fine.filter((steps) => steps.length > 0).length >= FINE_PRINT.leastRays;
+  const read = rays.map((ray, index) => ({
+    ray,
+    words: wordsOn(ray, along, image, scale).concat(hasFinePrint ? (fine[index] ?? []) : []),
+  }));
   const written = read.filter(({ words }) => words.length > 0);
   const isLine = written.length >= RAYS_OF_A_LINE;
   const hasNeighbour = (index: number) =>

@@ -47,6 +47,9 @@ function readTrack(image: RgbaImage, middle: Point, along: Point): Track | null 
   return { lightest, darkest, travel };
 }
 
+/** A direction with which `hasWordAt` looks for writing of half the size. */
+export const forFinePrint = ({ x, y }: Point): Point => ({ x: x / 2, y: y / 2 });
+
 /**
  * Whether a line of writing, dark or light, runs through a point: many strokes in a row, with the same bare ground
  * on both sides. Foliage, gravel and weave have no bare ground, and grain and cables have no strokes.
