@@ -66,6 +66,7 @@ test('the libraries that were not written for React Native use nothing new that 
       '@react-navigation/*',
       '@shopify/*',
       '*.html',
+      '*.png',
     ],
     logLevel: 'error',
   }).outputFiles;

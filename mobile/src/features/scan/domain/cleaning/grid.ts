@@ -74,7 +74,15 @@ export const largestAround = (values: Int32Array, width: number): Int32Array =>
 export const smallestAround = (values: Int32Array, width: number): Int32Array =>
   extremeAround(values, width, false);
 
-export const inverse = (mask: Uint8Array): Uint8Array => mask.map((set) => 1 - set);
+export function inverse(mask: Uint8Array): Uint8Array {
+  const result = new Uint8Array(mask.length);
+  for (let from = mask.indexOf(0), to = 0; from >= 0; from = mask.indexOf(0, to)) {
+    to = mask.indexOf(1, from);
+    if (to < 0) to = mask.length;
+    result.fill(1, from, to);
+  }
+  return result;
+}
 
 /** A mask with every cell added that lies within `reach` cells of it, across and down. */
 export function grown(mask: Uint8Array, width: number, reach: number): Uint8Array {
