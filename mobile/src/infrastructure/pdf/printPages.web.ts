@@ -38,7 +38,7 @@ export async function printPages(
 
   await printInFrame(async (sheet) => {
     sheet.title = title;
-    sheet.body.append(Object.assign(document.createElement('style'), { textContent: STYLE }), ...images);
+    sheet.body.append(Object.assign(document.createElement('style'), { textContent: style }), ...images);
     await Promise.all(
       images.map((image) => new Promise((settle) => (image.onload = image.onerror = settle))),
     );
