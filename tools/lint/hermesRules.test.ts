@@ -40,6 +40,8 @@ const HARMLESS = {
     'new TextDecoder(encoding)',
   ],
   jszip: ['Buffer', 'MessageChannel'],
+  // Only to word the error for a wrong field, which it catches.
+  mrz: ['Intl.ListFormat'],
   // A code in another encoding than UTF-8 is none of ours.
   qr: ['new TextDecoder(encoding)', 'new TextDecoder(name)'],
   'react-hook-form': ['document'],

@@ -118,13 +118,9 @@ export async function drawPage(
   { fromSavedPage }: Pick<PageEdits, 'fromSavedPage'>,
 ): Promise<SkImage> {
   const { scope, shaders, pause } = bench;
-  // A saved page keeps its pixels in every filter: a card on a sheet has none to spare.
+  // A saved page keeps its pixels: a card on a sheet has none to spare.
   const pixels = fromSavedPage ? Infinity : MAX_PAGE_PIXELS * timesA4(layout.size);
-  const inColour = shrinkToFit(layout.size, { pixels });
-  const size =
-    fromSavedPage || !cleaning || cleaning.filter === 'colour'
-      ? inColour
-      : colourlessSize(inColour, cleaning.filter);
+  const size = shrinkToFit(layout.size, { pixels });
   const placed = straightened(photo, layout, size);
   const pass = await passFor(bench, size, cleaning);
   const page = scope.imageOf(await shaders.run({ ...pass, images: [placed, ...pass.images], size }, pause));
