@@ -1,4 +1,4 @@
-const count = (amount: number, one: string, many: string) => `${amount} ${amount === 1 ? one : many}`;
+import { count } from './count';
 
 const TRY_AGAIN = 'Try again';
 const ENTER_CODE = 'Enter another code';
