@@ -112,17 +112,23 @@ export class Segment {
     const half = mayBeMisread(term) ? (term.length - 1) >> 1 : 0;
     const secondHalf = term.slice(half);
     for (let at = terms.indexOf(secondHalf); at >= 0; at = terms.indexOf(secondHalf, at + 1)) {
-      const isExact = terms.startsWith(term, at - half);
+      // A common ending is met thousands of times, so single letters are looked at first.
+      const start = at - half;
+      const isExact = half === 0 || (terms[start] === term[0] && terms.startsWith(term, start));
       if (!isExact) {
-        const start = terms.lastIndexOf('\n', at) + 1;
-        if (Math.abs(at - start - half) > 1 || !isNearAt(terms, start, term)) continue;
+        const mayStartTerm =
+          start <= 1 || terms[start - 1] === '\n' || terms[start] === '\n' || terms[start - 2] === '\n';
+        if (!mayStartTerm || !isNearAt(terms, terms.lastIndexOf('\n', at) + 1, term)) continue;
       }
       const index = this.termAround(at);
       mark(index, index + 1, isExact ? FOUND.exactly : FOUND.misread);
     }
     if (half === 0) return;
-    for (let [index, end] = this.startingWith(term.slice(0, half)); index < end; index++)
-      if (isNearAt(terms, termStarts[index] ?? 0, term)) mark(index, index + 1, FOUND.misread);
+    const [first, end] = this.startingWith(term.slice(0, half));
+    for (let index = first; index < end; index++) {
+      const start = termStarts[index] ?? 0;
+      if (isNearAt(terms, start, term, half)) mark(index, index + 1, FOUND.misread);
+    }
   }
 
   private get termCount(): number {

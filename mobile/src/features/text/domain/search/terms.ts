@@ -7,6 +7,8 @@ const LONGEST_TERM = 48;
 /** Letters that stand in a number's row, as in "QQ 12 34 56 C" and "GB29 NWBK 6016". */
 const LONGEST_GROUP = 4;
 const SHORTEST_QUERY = 3;
+/** Of a pasted paragraph, only the start is looked for. */
+const MOST_TERMS = 16;
 /** From these lengths on, a term is also found inside others, as in "Krankenversicherung". */
 const INSIDE_FROM = { letters: 5, number: 4 };
 const MISREAD_FROM = 7;
@@ -75,7 +77,9 @@ export function queryReadings(query: string): string[][] {
   const mayBeSeveral =
     spans.length > 0 && keys.every((key) => !hasDigit(key) || key.length >= INSIDE_FROM.number);
   return (mayBeSeveral ? [together, keys.map(termOf)] : [together])
-    .map((terms) => [...new Set(terms)].filter((term) => isTelling(term) || hasDigit(term)))
+    .map((terms) =>
+      [...new Set(terms)].filter((term) => isTelling(term) || hasDigit(term)).slice(0, MOST_TERMS),
+    )
     .filter((terms) => terms.some(isTelling));
 }
 
@@ -93,10 +97,13 @@ export function reachOf(term: string): 'whole' | 'start' | 'inside' {
 export const mayBeMisread = (term: string): boolean => term.length >= MISREAD_FROM && !hasDigit(term);
 
 /** Whether `text` goes on at `start` with the term, but for one letter that is wrong, lost, added or read as two. */
-export function isNearAt(text: string, start: number, term: string): boolean {
-  let same = 0;
-  while (same < term.length && text.charCodeAt(start + same) === term.charCodeAt(same)) same++;
-  const [rest, at] = [term.slice(same + 1), start + same];
+export function isNearAt(text: string, start: number, term: string, knownToMatch = 0): boolean {
+  let same = knownToMatch;
+  while (same < term.length && text[start + same] === term[same]) same++;
+  const at = start + same;
+  const next = term[same + 1];
+  if (next !== undefined && next !== text[at] && next !== text[at + 1] && next !== text[at + 2]) return false;
+  const rest = term.slice(same + 1);
   if (text.startsWith(rest, at)) return true;
   if (text[at] === '\n') return false;
   return (

@@ -35,9 +35,7 @@ export function prepareTextSearch(segments: Segment[], filing: Filing): (query: 
   function matchesOf(terms: string[]): TextMatch[] {
     lookedUp = new Map(terms.map((term) => [term, lookedUp.get(term) ?? lookUp(term)]));
     const byTerm = [...lookedUp.values()];
-    const scores = new Uint16Array(unread + 1);
-    for (const found of byTerm)
-      for (let page = 0; page < unread; page++) scores[page] = (scores[page] ?? 0) + (found[page] ?? 0);
+    const scores = byTerm.reduce(added);
 
     const [exact, others]: [TextMatch[], TextMatch[]] = [[], []];
     const fullScore = FOUND.exactly * terms.length;
@@ -73,6 +71,13 @@ export function prepareTextSearch(segments: Segment[], filing: Filing): (query: 
     }
     return [];
   };
+}
+
+function added(some: Uint8Array, more: Uint8Array): Uint8Array {
+  const sums = some.slice();
+  for (let page = 0, end = more.length; page < end; page++)
+    if (more[page]) sums[page] = (sums[page] ?? 0) + (more[page] ?? 0);
+  return sums;
 }
 
 const nameKeys = new WeakMap<Document, string>();
