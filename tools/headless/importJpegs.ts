@@ -7,18 +7,24 @@ import { pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { photoError } from '@/infrastructure/imaging/photoLimits';
 import { shrinkToFit } from '@/infrastructure/imaging/sizes';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
-import type { PageImages, Picture } from '@/infrastructure/imaging/types';
+import type { PageImages, Picture, Size } from '@/infrastructure/imaging/types';
 import { readPhoto } from '../nodePhotos';
 import { loadSkia } from '../nodeSkia';
 
 /** Enough for the thumbnail and the preview, which are made from it. */
 const SMALL = { pixels: 400_000 };
 
+/** Null unless the file is a JPEG with no metadata. */
+export async function plainSizeOf(file: Uint8Array): Promise<Size | null> {
+  const { format, width, height, exif, xmp, iptc } = await sharp(file).metadata();
+  return format === 'jpeg' && !exif && !xmp && !iptc ? { width, height } : null;
+}
+
 /** A plain JPEG is served unchanged. Any other picture is set upright and loses its metadata, as in the app. */
 async function readPage(path: string): Promise<Picture> {
   const jpeg = await readFile(path);
-  const { format, width, height, exif, xmp, iptc } = await sharp(jpeg).metadata();
-  if (format === 'jpeg' && !exif && !xmp && !iptc) return { jpeg, width, height };
+  const size = await plainSizeOf(jpeg);
+  if (size) return { jpeg, ...size };
   return (await readPhoto({ uri: path, name: basename(path) })).original;
 }
 

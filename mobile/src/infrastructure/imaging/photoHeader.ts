@@ -17,6 +17,8 @@ export type PhotoFormat = keyof typeof SIGNATURES;
 const MOST_OBLONG = 4.2;
 const LEAST_OBLONG = 1.02;
 const NEW_SUBFILE_TYPE = 254;
+/** Four times across and down: the most that a JPEG may have. */
+const MOST_SAMPLING = 0x44;
 
 /** What a picture's file says of itself, and decoders overlook. */
 export interface PhotoHeader {
@@ -33,7 +35,7 @@ export interface PhotoHeader {
 function tagsOf(bytes: Uint8Array): ExpandedTags {
   const exif = ['Orientation', 'XResolution', 'YResolution'];
   try {
-    return load(bytes, { expanded: true, includeTags: { exif, jfif: true, png: true } });
+    return load(bytes, { expanded: true, includeTags: { exif, file: true, jfif: true, png: true } });
   } catch {
     return {};
   }
@@ -72,6 +74,15 @@ export function headerOf(bytes: Uint8Array): PhotoHeader {
     pixelShape: orientation > 4 ? 1 / shape : shape,
     hasMorePages: format === 'TIFF' && hasSecondPage(bytes),
   };
+}
+
+/** The longest side of the blocks that a JPEG's pixels are mixed in. Null for any other file. */
+export function jpegBlockSide(bytes: Uint8Array): number | null {
+  if (headerOf(bytes).format !== 'JPEG') return null;
+  // Each component has an id, its sampling and a table.
+  const fields = tagsOf(bytes).file?.Subsampling?.value.flat() ?? [0, MOST_SAMPLING];
+  const samplings = fields.filter((_, at) => at % 3 === 1);
+  return 8 * Math.max(...samplings.flatMap((sampling) => [sampling >> 4, sampling & 0xf]));
 }
 
 /** The size of an upright picture once its pixels are square. Neither side loses any. */
