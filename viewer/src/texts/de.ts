@@ -163,14 +163,14 @@ export const texts: Texts = {
   },
 
   find: {
-    open: 'Find text',
-    previous: 'Previous match',
-    next: 'Next match',
-    close: 'Close finding',
-    match: (number: number, matches: number) => `${number} of ${matches}`,
-    looking: 'Looking…',
-    none: 'Not found',
-    withoutText: (pages: number) => `${count(pages, 'page has', 'pages have')} no text to search`,
+    open: 'Text suchen',
+    previous: 'Voriger Treffer',
+    next: 'Nächster Treffer',
+    close: 'Suche schließen',
+    match: (number: number, matches: number) => `${number} von ${matches}`,
+    looking: 'Suche läuft …',
+    none: 'Nicht gefunden',
+    withoutText: (pages: number) => `${count(pages, 'Seite hat', 'Seiten haben')} keinen durchsuchbaren Text`,
   },
 
   time: {
