@@ -1,10 +1,12 @@
 import { PDFDocument } from '@cantoo/pdf-lib';
 import { relayClientFactory } from '@pdf-scanner-vault/protocol';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { setStringAsync } from 'expo-clipboard';
-import { Platform, Share, Text } from 'react-native';
+import { AppState, Platform, Share, Text } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
+import { AppLock } from '@/features/lock/data/AppLock';
+import { LockProvider } from '@/features/lock/ui';
 import { addDocument, testPages, TestPhone } from '@/features/vault/testing/testVault';
 import { VaultProvider } from '@/features/vault/ui';
 import { webCryptography as cryptography } from '@/infrastructure/crypto/webCryptography';
@@ -32,7 +34,7 @@ jest.mock(
   () => jest.requireActual('../testing/nativeStandIns').nativeNetwork,
 );
 jest.mock('expo-clipboard', () => ({ setStringAsync: jest.fn(async () => true) }));
-jest.mock('@/features/lock/presentation/useOnScreen', () => ({ useOnScreen: () => true }));
+jest.mock('expo-screen-capture');
 jest.mock('@/infrastructure/imaging/loadSkia', () => ({}));
 
 const Stack = createNativeStackNavigator();
@@ -81,7 +83,9 @@ function show(initialRouteName) {
     {
       wrapper: ({ children }) => (
         <VaultProvider value={vault}>
-          <SharingProvider sharing={sharing}>{children}</SharingProvider>
+          <LockProvider>
+            <SharingProvider sharing={sharing}>{children}</SharingProvider>
+          </LockProvider>
         </VaultProvider>
       ),
     },
@@ -209,6 +213,21 @@ test('a prepared file is previewed, then sent under its password', async () => {
   expect((await PDFDocument.load(sent, { password: 'oak tree' })).getPageCount()).toBe(2);
 });
 
+test('a file that is finished while the owner is away is sent only on their return', async () => {
+  const sendFile = jest.spyOn(systemShareSheet, 'sendFile').mockClear().mockResolvedValue();
+  const become = (state) =>
+    act(() => AppState.addEventListener.mock.calls.forEach(([, listener]) => listener(state)));
+  const whenInUse = jest.spyOn(AppLock.prototype, 'whenInUse');
+  show('Options');
+  await see('Share File');
+  become('background');
+  await press(/^Share File/);
+  await waitFor(() => expect(whenInUse).toHaveBeenCalled(), PATIENTLY);
+  expect(sendFile).not.toHaveBeenCalled();
+  become('active');
+  await waitFor(() => expect(sendFile).toHaveBeenCalledTimes(1), PATIENTLY);
+});
+
 test('with no relay, the screen leads to the setting', async () => {
   await vault.preferences.update({ relayUrl: null });
   show('Options');
@@ -285,9 +304,10 @@ test('the owner is told when a full disk keeps a visitor out', async () => {
 test('links that cannot be loaded are reported, and come back on a retry', async () => {
   await createLink();
   await (await sharing.start()).close();
-  jest.spyOn(vault.files, 'list').mockRejectedValueOnce(new Error('The disk is busy.'));
+  const busyDisk = jest.spyOn(vault.files, 'list').mockRejectedValue(new Error('The disk is busy.'));
   sharing = newSharing();
   await expect(sharing.start()).rejects.toThrow('The disk is busy.');
+  busyDisk.mockRestore();
   show('Shares');
   await see('Links and friends could not be loaded');
   await press('Try again');

@@ -1,5 +1,6 @@
 import type { SharedContent } from '@pdf-scanner-vault/protocol';
 import { copyText, useAction } from '@/components';
+import { useAppLock } from '@/features/lock/ui';
 import { useVault } from '@/features/vault/ui';
 import { devicePasswordCryptography } from '@/infrastructure/crypto/devicePasswordCryptography';
 import { t } from '@/infrastructure/localization/translate';
@@ -27,8 +28,11 @@ export function useSendCopy(
   onSent?: () => void,
 ) {
   const build = useBuildFiles();
+  const lock = useAppLock();
   return useAction(async () => {
-    await systemShareSheet.sendFile(...(await build(content, { format })));
+    const files = await build(content, { format });
+    await lock.whenInUse();
+    await systemShareSheet.sendFile(...files);
     onSent?.();
   });
 }
