@@ -11,8 +11,9 @@ const LONGEST_WORD = 64;
 export const MOST_WORDS_ON_PAGE = 10_000;
 
 const step = wholeNumber(0, STEPS);
-/** Its text, its box, and whether it starts a line. */
-export const sentWords = listOf(z.tuple([text, step, step, step, step, z.boolean()]), WORDS_IN_MESSAGE);
+const sentWord = z.object({ text, x: step, y: step, width: step, height: step, first: z.boolean() });
+/** `first` marks the first word of a line. */
+export const sentWords = listOf(sentWord, WORDS_IN_MESSAGE);
 export type SentWords = z.infer<typeof sentWords>;
 
 /** A page's words, cut into what fits in one message each. A page without any gives one empty part. */
@@ -20,14 +21,14 @@ export function toParts(lines: PageWords): SentWords[] {
   const steps = (share: number) => Math.min(STEPS, Math.max(0, Math.round(share * STEPS)));
   const words = lines
     .flatMap((line) =>
-      line.map(({ text, x, y, width, height }, at): SentWords[number] => [
-        clipText(text.slice(0, LONGEST_WORD)),
-        steps(x),
-        steps(y),
-        steps(width),
-        steps(height),
-        at === 0,
-      ]),
+      line.map(({ text, x, y, width, height }, at) => ({
+        text: clipText(text.slice(0, LONGEST_WORD)),
+        x: steps(x),
+        y: steps(y),
+        width: steps(width),
+        height: steps(height),
+        first: at === 0,
+      })),
     )
     .slice(0, MOST_WORDS_ON_PAGE);
   return Array.from({ length: Math.max(1, Math.ceil(words.length / WORDS_IN_MESSAGE)) }, (_, part) =>
@@ -37,8 +38,8 @@ export function toParts(lines: PageWords): SentWords[] {
 
 export function toLines(words: SentWords): PageWords {
   const lines: PageWords = [];
-  for (const [text, x, y, width, height, startsLine] of words) {
-    if (startsLine) lines.push([]);
+  for (const { text, x, y, width, height, first } of words) {
+    if (first) lines.push([]);
     lines[lines.length - 1]?.push({
       text,
       x: x / STEPS,
