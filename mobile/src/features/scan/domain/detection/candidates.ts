@@ -1,3 +1,4 @@
+import type { Pause } from '@/infrastructure/imaging/pacing';
 import { ROTATIONS } from '../pageEdits';
 import { turned } from '../perspective';
 import type { Quad } from '../quad';
@@ -9,7 +10,6 @@ import { type Outline, outlineAround } from './outline';
 import type { Overview } from './overview';
 import { pageEvidence } from './pageEvidence';
 import { paperRegionIn } from './paperRegion';
-import type { Pause } from './pause';
 import { firstDistinct, proposalsFrom } from './proposals';
 import { crestsOf, segmentsOf, trailsOf } from './segments';
 import { sideEvidence } from './sideEvidence';

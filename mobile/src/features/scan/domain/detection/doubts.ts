@@ -7,7 +7,7 @@ import { lineOverStep } from './sideEvidence';
 const LEAST_ODDS = 0;
 /** With faint sides or print outside, an outline may be a box or a picture on a page. */
 const LEAST_ODDS_IF_SUSPECT = 1.5;
-const FAINT_RULEDNESS = -0.3;
+const SOMEWHAT_LIKE_PRINTED_BOX = -0.3;
 const LEAST_ODDS_OF_RIVAL = -2;
 /** Two parts of one page, such as a passport's halves, look like documents more often than a rival does. */
 const LEAST_ODDS_OF_PART = 0.5;
@@ -37,9 +37,9 @@ export function isSafeToCut(best: Candidate, candidates: readonly Candidate[], o
   const frameSides = best.outline.sides.filter(({ span }) => liesAlongFrame(span, frame, NEAR_FRAME)).length;
   if (share < SMALLEST_SHARE || share > (LARGEST_SHARES[frameSides] ?? 0)) return false;
   // Near or above 0 if the sides are lines of ink with the same paper on both sides, as a printed box has.
-  const ruledness = mean(best.outline.sides.map((side) => lineOverStep(side, overview)));
-  if (ruledness > 0 || showsTwoDocuments(best, candidates)) return false;
-  const isSuspect = ruledness > FAINT_RULEDNESS || best.printLeftOut > 1;
+  const likePrintedBox = mean(best.outline.sides.map((side) => lineOverStep(side, overview)));
+  if (likePrintedBox > 0 || showsTwoDocuments(best, candidates)) return false;
+  const isSuspect = likePrintedBox > SOMEWHAT_LIKE_PRINTED_BOX || best.printLeftOut > 1;
   return best.pageOdds > (isSuspect ? LEAST_ODDS_IF_SUSPECT : LEAST_ODDS);
 }
 

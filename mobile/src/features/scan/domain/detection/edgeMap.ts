@@ -1,8 +1,8 @@
+import type { Pause } from '@/infrastructure/imaging/pacing';
 import type { Size } from '@/infrastructure/imaging/types';
 
 import type { Point } from '../quad';
 import { moved } from './geometry';
-import type { Pause } from './pause';
 import type { WorkingCopy } from './workingCopy';
 
 /** For each pixel, how fast its colour changes, and in which direction. */

@@ -4,7 +4,7 @@ import { heading, mean, moved, reach } from './geometry';
 import type { Station } from './outline';
 import { type Overview, squash } from './overview';
 import { colourAt, type Surface } from './surface';
-import { leaning } from './workingCopy';
+import { nearnessToFirst } from './workingCopy';
 
 /** How far from a side its two colours are read. */
 export const BESIDE = 2.5;
@@ -31,7 +31,7 @@ export function endEvidence(
   const sureness = stations.map(({ edge }) => edge);
   const { page, ground } = coloursBeside(stations, normal, surface);
   const isPageAt = (past: number, depth: number) =>
-    leaning(colourAt(surface, moved(moved(corner, away, past), normal, depth)), page, ground);
+    nearnessToFirst(colourAt(surface, moved(moved(corner, away, past), normal, depth)), page, ground);
   // An edge that runs on past the corner belongs to something larger.
   const overrun = edgesAhead(edges, moved(corner, away, 4), away, OVERRUN_READINGS);
   return [

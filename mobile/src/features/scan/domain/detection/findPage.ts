@@ -1,3 +1,4 @@
+import type { Pause } from '@/infrastructure/imaging/pacing';
 import type { RgbaImage } from '@/infrastructure/imaging/types';
 
 import { mapQuad } from '../perspective';
@@ -8,7 +9,6 @@ import { isDrawnSquare, isSafeToCut } from './doubts';
 import { weigh } from './judge';
 import weights from './judgeWeights.json';
 import { overviewOf } from './overview';
-import type { Pause } from './pause';
 import { fromTopLeft } from './proposals';
 import { refinedCorners } from './refine';
 import { tipsOf } from './tips';

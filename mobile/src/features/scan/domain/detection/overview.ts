@@ -1,8 +1,8 @@
+import type { Pause } from '@/infrastructure/imaging/pacing';
 import { quantile } from '../cleaning/grid';
 import type { Point } from '../quad';
 import { type EdgeMap, edgeMapOf } from './edgeMap';
 import { between, frameOf, mapAround, mean } from './geometry';
-import type { Pause } from './pause';
 import { colourAt, type Surface, surfaceOf } from './surface';
 import { lightOf, likeness, quantileColour, type WorkingCopy } from './workingCopy';
 

@@ -1,7 +1,7 @@
+import type { Pause } from '@/infrastructure/imaging/pacing';
 import type { Point, Quad } from '../quad';
 import { cornersOf, dot, type Four, isConvexClockwise, signedArea, type Span } from './geometry';
 import type { GridLine } from './guideGrid';
-import type { Pause } from './pause';
 
 /** Four guides that enclose something, in order around it. */
 interface Enclosure {

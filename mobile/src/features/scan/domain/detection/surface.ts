@@ -1,7 +1,7 @@
+import type { Pause } from '@/infrastructure/imaging/pacing';
 import type { Size } from '@/infrastructure/imaging/types';
 
 import type { Point } from '../quad';
-import type { Pause } from './pause';
 import type { WorkingCopy } from './workingCopy';
 
 /** A working copy taken apart into its print and what the print stands on. */

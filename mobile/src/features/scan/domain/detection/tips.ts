@@ -4,14 +4,14 @@ import { distance, heading, inward, isConvexClockwise, isInFrame, mapAround, mov
 import type { Outline, Side } from './outline';
 import type { Overview } from './overview';
 import { colourAt, pixelAt } from './surface';
-import { leaning } from './workingCopy';
+import { nearnessToFirst } from './workingCopy';
 
 /** The directions in which paper is followed, in radians from straight out of the corner. */
 const FAN = [-1.2, -1, -0.8, -0.6, -0.3, 0, 0.3, 0.6, 0.8, 1, 1.2];
 const HOPS = 4;
 /** How much more like the page than the ground the inside of a corner must be, and the paper past it. */
-const CORNER_LEANING = 0.3;
-const TIP_LEANING = 0.7;
+const CORNER_NEARNESS = 0.3;
+const TIP_NEARNESS = 0.7;
 const STEEPEST_PAPER = 10;
 const SHORTEST_TIP = 3;
 /** As a share of the shorter side. Paper that goes on further is a pale table. */
@@ -28,11 +28,11 @@ function tipBetween(before: Side, after: Side, overview: Overview): Point {
   const sides = [before, after].map(({ stations, span }) =>
     coloursBeside(stations, inward(...span), surface),
   );
-  if (sides.some(({ page, ground }) => leaning(paper, page, ground) < CORNER_LEANING)) return corner;
+  if (sides.some(({ page, ground }) => nearnessToFirst(paper, page, ground) < CORNER_NEARNESS)) return corner;
   const isPaper = (point: Point) =>
     isInFrame(point, surface) &&
     (edges.strength[pixelAt(surface, point)] ?? 0) < STEEPEST_PAPER &&
-    sides.every(({ ground }) => leaning(colourAt(surface, point), paper, ground) > TIP_LEANING);
+    sides.every(({ ground }) => nearnessToFirst(colourAt(surface, point), paper, ground) > TIP_NEARNESS);
   const aim = Math.atan2(outwards.y, outwards.x);
   for (let hop = 0; hop < HOPS; hop++) {
     const start = tip;

@@ -1,3 +1,4 @@
+import type { Pause } from '@/infrastructure/imaging/pacing';
 import type { RgbaImage } from '@/infrastructure/imaging/types';
 
 import { quantile } from '../cleaning/grid';
@@ -5,7 +6,6 @@ import { inPixels, inverted, project, squareTo, turned } from '../perspective';
 import type { Point, Quad } from '../quad';
 import { heading, isConvexClockwise, moved } from './geometry';
 import type { Overview } from './overview';
-import type { Pause } from './pause';
 import { colourAt } from './surface';
 import { forFinePrint, hasWordAt } from './words';
 import { likeness } from './workingCopy';

@@ -89,7 +89,7 @@ export function tintGap(a: number, b: number): number {
 }
 
 /** From -1 to 1, how much nearer a colour is to the first of two others than to the second. */
-export function leaning(colour: number, first: number, second: number): number {
+export function nearnessToFirst(colour: number, first: number, second: number): number {
   const fromFirst = tintGap(colour, first) + Math.abs(lightOf(colour) - lightOf(first));
   const fromSecond = tintGap(colour, second) + Math.abs(lightOf(colour) - lightOf(second));
   return (fromSecond - fromFirst) / (fromFirst + fromSecond + 8);
