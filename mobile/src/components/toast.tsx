@@ -22,18 +22,19 @@ import { TextButton } from './TextButton';
 
 type ToastParams = ToastConfigParams<{ tone: MessageTone; undo?: () => void }>;
 
+function show(text1: string, props: ToastParams['props'], visibilityTime: number): void {
+  // Stops the earlier message's timer, which could otherwise hide this one before it is drawn.
+  Toast.hide();
+  Toast.show({ type: 'message', text1, props, visibilityTime });
+}
+
 export function showToast(text: string, tone: MessageTone = 'success'): void {
-  Toast.show({
-    type: 'message',
-    text1: text,
-    props: { tone },
-    visibilityTime: tone === 'success' ? 2500 : 6000,
-  });
+  show(text, { tone }, tone === 'success' ? 2500 : 6000);
 }
 
 /** Says what was done, with a button that takes it back. */
 export function showUndo(text: string, undo: () => void): void {
-  Toast.show({ type: 'message', text1: text, props: { tone: 'success', undo }, visibilityTime: 8000 });
+  show(text, { tone: 'success', undo }, 8000);
 }
 
 export const hideToast = (): void => Toast.hide();
