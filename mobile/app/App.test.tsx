@@ -1,10 +1,10 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { setStringAsync } from 'expo-clipboard';
 import { Directory, File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
 import { AppState } from 'react-native';
 import { WebSocket } from 'ws';
-import { cameraStarts, moveTo, press, see, until } from '@/features/scan/testing/scanScreens';
+import { cameraStarts, moveTo, press, see } from '@/features/scan/testing/scanScreens';
 import { nativeService } from '@/features/sharing/testing/nativeStandIns';
 import { realWorld } from '@/features/sharing/testing/realWorld';
 import { cameraFile } from '@/features/friends/testing/cameraScene';
@@ -108,14 +108,14 @@ test('three pages go from the camera to the vault and the share sheet', async ()
     takePicture.mockImplementationOnce(async () => ({ ...cameraFile(jpeg), width, height }));
     await press('Take photo');
     await see(number === 1 ? '1 page' : `${number} pages`);
-    await until(() => expect(filesIn(Paths.cache)).toEqual([]));
+    await waitFor(() => expect(filesIn(Paths.cache)).toEqual([]));
   }
   await press('Done');
   type('Name', 'Lease');
   await press('Share now');
 
   await press(/^Share File/);
-  await until(() => expect(shareAsync).toHaveBeenCalled());
+  await waitFor(() => expect(shareAsync).toHaveBeenCalled());
   pdf = new File(shareAsync.mock.lastCall[0]);
   pages = await readPdfPages(await pdf.bytes());
   expect([pdf.name, new Set(pages.map(({ jpeg }) => String(jpeg))).size]).toEqual(['Maya - Lease.pdf', 3]);
@@ -148,7 +148,7 @@ test('a viewer behind the relay gets them while the app is in the background, an
   // Sending a link takes the owner out of the app.
   AppState.currentState = 'background';
   await moveTo('background');
-  await until(() => expect(nativeService.phase).toBe('running'));
+  await waitFor(() => expect(nativeService.phase).toBe('running'));
   await act(async () => {
     const viewer = await world.reading(plain);
     for (const [position, { jpeg }] of pages.entries()) {
@@ -165,5 +165,5 @@ test('a viewer behind the relay gets them while the app is in the background, an
   expect(unreleased.size).toBe(0);
   // ShaderRunner keeps the first two for as long as the app runs, and a matrix is only nine numbers.
   const lasting = ['JsiSkSurfaceFactory.MakeOffscreen', 'JsiSkRuntimeEffectFactory.Make', 'JsiSkApi.Matrix'];
-  await until(() => expect([...undisposed.values()].filter((call) => !lasting.includes(call))).toEqual([]));
+  await waitFor(() => expect([...undisposed.values()].filter((call) => !lasting.includes(call))).toEqual([]));
 }, 120_000);

@@ -1,4 +1,5 @@
 import 'react-native-gesture-handler/jestSetup';
+import { configure } from '@testing-library/react-native/pure';
 import { NativeModules } from 'react-native';
 import { nativeBlobUtil } from './nativeStorage';
 
@@ -28,6 +29,9 @@ jest.mock('react-native-share', () => ({ open: jest.fn() }));
 NativeModules.ReactNativeBlobUtil = nativeBlobUtil;
 // On Android the date picker asks for these as it loads.
 for (const name of ['Date', 'Time', 'MaterialDate', 'MaterialTime']) NativeModules[`RNC${name}Picker`] = {};
+
+// Screens wait for real files and ciphers, which a busy machine slows.
+configure({ asyncUtilTimeout: 20_000 });
 
 // The screens run on their real services, timers and animations, which also update them between two steps of a test.
 // Each `act` still turns this on for as long as it runs.

@@ -1,4 +1,4 @@
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Directory, Paths } from 'expo-file-system';
 import { impactAsync } from 'expo-haptics';
 import { Image } from 'expo-image';
@@ -21,7 +21,6 @@ import {
   savedWords,
   see,
   showScanFlow,
-  until,
 } from '../testing/scanScreens';
 import { FOUND, photos, savedPages, saveDraft, textOf } from '../testing/testDraft';
 
@@ -66,7 +65,7 @@ describe('the Scanner', () => {
     expect(await find('Take photo')).toBeDisabled();
     await photograph('lease');
     await find('1 page', 'heading');
-    await until(() => screen.getByTestId('found outline', { includeHiddenElements: true }));
+    await waitFor(() => screen.getByTestId('found outline', { includeHiddenElements: true }));
     await press('Done');
     expect(camera()).toBeNull();
     await press('Share now');
@@ -181,14 +180,14 @@ describe('the editor', () => {
 
     await press('Reorder');
     await press('Move earlier');
-    await until(() => expect(screen.getByRole('button', { name: 'Move earlier' })).toBeDisabled());
+    await waitFor(() => expect(screen.getByRole('button', { name: 'Move earlier' })).toBeDisabled());
     const drop = { key: app.pages()[2].id, fromIndex: 2, toIndex: 1 };
     await act(async () => screen.UNSAFE_getByProps({ columns: 3 }).props.onDragEnd(drop));
-    await until(() => expect(app.pages()[1].id).toBe(drop.key));
+    await waitFor(() => expect(app.pages()[1].id).toBe(drop.key));
     await press('Page 3', 'radio');
     await press('Done');
     await find('Page 3 of 3', 'heading');
-    await until(() => expect(app.pages().every(isFinished)).toBe(true));
+    await waitFor(() => expect(app.pages().every(isFinished)).toBe(true));
     expect(new Set(screen.UNSAFE_getAllByType(Image).map(({ props }) => props.cachePolicy))).toEqual(
       new Set(['none']),
     );
@@ -237,7 +236,7 @@ describe('the editor', () => {
       await press(action);
       await find(`Top left corner, ${crop[0].x * 100}% across, ${crop[0].y * 100}% down`, 'radio');
       await press('Apply crop');
-      await until(() => expect(app.pages()[0].crop).toEqual(crop));
+      await waitFor(() => expect(app.pages()[0].crop).toEqual(crop));
     }
   });
 
@@ -289,7 +288,7 @@ describe('the Save sheet', () => {
     const app = await showScanFlow({ prepare: rentFolder });
     await press('Scan');
     await photograph('lease');
-    await until(() => expect(app.draft.store.getState().filing.place).toBeDefined());
+    await waitFor(() => expect(app.draft.store.getState().filing.place).toBeDefined());
     await press('Close');
     await press('Continue');
     await press('Done');
@@ -307,12 +306,12 @@ describe('the Save sheet', () => {
     await press('Done');
     expect(await find('Rent', 'radio')).toBeChecked();
     await press('Ben', 'radio');
-    await until(() => expect(app.draft.store.getState().filing.place.collectionId).toBe(ben.id));
+    await waitFor(() => expect(app.draft.store.getState().filing.place.collectionId).toBe(ben.id));
   });
 
   test('Save waits until every page is checked, names the doubtful ones, and enlarges them', async () => {
     const app = await showScanFlow({ pages: ['a', 'no page'] });
-    await until(() => expect(app.pages().every(isFinished)).toBe(true));
+    await waitFor(() => expect(app.pages().every(isFinished)).toBe(true));
     const resume = app.draft.pause();
     await act(() => app.draft.add(photos('blurred'), 'scan'));
     await press('Continue');
@@ -341,7 +340,7 @@ describe('the Save sheet', () => {
       await see(cause);
     }
     await act(async () => typeName('Lease'));
-    await until(() => expect(app.draft.store.getState().filing.name).toBe('Lease'));
+    await waitFor(() => expect(app.draft.store.getState().filing.name).toBe('Lease'));
     await press('Edit pages');
     await press('Done');
     await press('Save');
@@ -354,14 +353,14 @@ describe('the Save sheet', () => {
   test('a full disk and a veto both keep the draft, and a double tap then saves once', async () => {
     const guard = jest.fn(() => true);
     const app = await openSheet({ guard });
-    await until(() => expect(isFinished(app.pages()[0])).toBe(true));
+    await waitFor(() => expect(isFinished(app.pages()[0])).toBe(true));
     app.phone.disk.capacity = 0;
     await press('Save');
     await see('Not enough storage');
     app.phone.disk.restart();
     guard.mockReturnValueOnce(false);
     await press('Save');
-    await until(() => expect(guard).toHaveBeenCalledTimes(2));
+    await waitFor(() => expect(guard).toHaveBeenCalledTimes(2));
     expect(documents(app)).toEqual([]);
 
     const save = await find('Save');
@@ -430,7 +429,7 @@ describe('editing a saved document', () => {
   const allWords = (app) =>
     Promise.all(documents(app).map(async (one) => (await savedPages(app.vault, one)).map(textOf)));
   const isOver = (app) =>
-    until(() => expect([routes(app), app.edit.store.getState().editing]).toEqual([['Home'], null]));
+    waitFor(() => expect([routes(app), app.edit.store.getState().editing]).toEqual([['Home'], null]));
 
   test('a missing page is added in its place, beside a scan that is left alone', async () => {
     const app = await editLease();
@@ -463,7 +462,7 @@ describe('editing a saved document', () => {
     const { data, onDragEnd } = screen.UNSAFE_getByProps({ columns: 3 }).props;
     expect(data).toHaveLength(60);
     await act(async () => onDragEnd({ key: data[5].id, fromIndex: 5, toIndex: 1 }));
-    await until(() => expect(app.edit.store.getState().pages[31].id).toBe(data[5].id));
+    await waitFor(() => expect(app.edit.store.getState().pages[31].id).toBe(data[5].id));
   });
 
   test('leaving asks only when something was changed, and then changes nothing', async () => {
@@ -511,7 +510,7 @@ describe('editing a saved document', () => {
       await app.vault.deleteForGood([app.lease.id]);
     });
     await see(/You added 2 pages to a document that is gone/);
-    await until(() => expect(app.edit.store.getState().pages).toHaveLength(2));
+    await waitFor(() => expect(app.edit.store.getState().pages).toHaveLength(2));
     await press('Save');
     await isOver(app);
     expect(await allWords(app)).toEqual([['b again colour 0', 'd colour 0']]);
@@ -551,7 +550,7 @@ describe('editing a saved document', () => {
       await press('Filter');
       await see(/No photo of this page is kept/);
       await press(filter, 'radio');
-      await until(() => expect(screen.getByRole('radio', { name: filter })).toBeChecked());
+      await waitFor(() => expect(screen.getByRole('radio', { name: filter })).toBeChecked());
       await press('Done');
       await see('1 of its pages is changed. It loses that page unless you update it.');
       await press(answer);

@@ -12,18 +12,16 @@ import * as scan from '../ui';
 import { launchDraft, photos, savedPages, textOf } from './testDraft';
 
 const Stack = createNativeStackNavigator();
-const PATIENTLY = { timeout: 20_000 };
 
-export const find = (name, role = 'button') => screen.findByRole(role, { name }, PATIENTLY);
-export const see = (text) => screen.findByText(text, {}, PATIENTLY);
-export const until = (check) => waitFor(check, PATIENTLY);
+export const find = (name, role = 'button') => screen.findByRole(role, { name });
+export const see = (text) => screen.findByText(text);
 
 // A browser draws text that is outside a Text, and a phone reports an error.
 const holdsBareText = ({ type, children }) =>
   type === 'View' && children.some((child) => typeof child === 'string');
 
 export async function press(name, role = 'button') {
-  const control = await screen.findByRole(role, { name, disabled: false }, PATIENTLY);
+  const control = await screen.findByRole(role, { name, disabled: false });
   expect(screen.UNSAFE_root.findAll(holdsBareText).length).toBe(0);
   await act(async () => fireEvent.press(control));
 }
@@ -36,7 +34,7 @@ export const moveTo = (state) =>
   act(async () => Promise.all(AppState.addEventListener.mock.calls.map(([, listener]) => listener(state))));
 
 export async function cameraStarts() {
-  await until(() => expect(camera()).not.toBeNull());
+  await waitFor(() => expect(camera()).not.toBeNull());
   await act(async () => camera().props.onCameraReady());
 }
 

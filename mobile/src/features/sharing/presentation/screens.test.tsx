@@ -40,13 +40,12 @@ jest.mock('@/infrastructure/imaging/loadSkia', () => ({}));
 const Stack = createNativeStackNavigator();
 let phone, world, vault, sharing, documentId, pages;
 
-const PATIENTLY = { timeout: 20_000 };
-const see = (text) => screen.findByText(text, {}, PATIENTLY);
+const see = (text) => screen.findByText(text);
 const type = (label, text) => fireEvent.changeText(screen.getByLabelText(label), text);
 const links = () => sharing.store.getState().links;
 const run = (ms) => act(() => world.clock.advance(ms));
 async function press(name, role = 'button') {
-  const control = await screen.findByRole(role, { name }, PATIENTLY);
+  const control = await screen.findByRole(role, { name });
   await act(async () => fireEvent.press(control));
 }
 
@@ -169,7 +168,7 @@ test('a box is added, moved and resized without dragging, and a Quick Share keep
   await press(/^Prepare a file/);
   await press(/^Black out details/);
   await press('Passport, page 2', 'radio');
-  const stage = await screen.findByTestId('black-out-stage', {}, PATIENTLY);
+  const stage = await screen.findByTestId('black-out-stage');
   fireEvent(stage, 'layout', { nativeEvent: { layout: { width: 390, height: 500 } } });
   for (const name of ['Add box', 'Remove', 'Add box', 'Move down', 'Resize', 'Wider', 'Done', 'Back'])
     await press(name);
@@ -192,7 +191,7 @@ test('an edited page is not offered until its boxes have been looked at', async 
   await see('1 page was edited after its boxes were drawn.');
   expect(screen.queryByText('Share File')).toBeNull();
   await press('Check the black-outs');
-  await screen.findByRole('radio', { name: 'Black-out 1' }, PATIENTLY);
+  await screen.findByRole('radio', { name: 'Black-out 1' });
   await press('Done');
   await see('Share File');
 });
@@ -222,10 +221,10 @@ test('a file that is finished while the owner is away is sent only on their retu
   await see('Share File');
   become('background');
   await press(/^Share File/);
-  await waitFor(() => expect(whenInUse).toHaveBeenCalled(), PATIENTLY);
+  await waitFor(() => expect(whenInUse).toHaveBeenCalled());
   expect(sendFile).not.toHaveBeenCalled();
   become('active');
-  await waitFor(() => expect(sendFile).toHaveBeenCalledTimes(1), PATIENTLY);
+  await waitFor(() => expect(sendFile).toHaveBeenCalledTimes(1));
 });
 
 test('with no relay, the screen leads to the setting', async () => {

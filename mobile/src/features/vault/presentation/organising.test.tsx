@@ -1,11 +1,11 @@
 import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { addDays } from 'date-fns/addDays';
 import { Platform } from 'react-native';
 import { offerEvent } from '@/infrastructure/calendar/offerEvent';
 import { dayOf, formatDay } from '@/infrastructure/localization/formats';
 import { addDocument, TestPhone } from '../testing/testVault';
-import { find, listed, press, see, showVault, type, until } from '../testing/vaultScreens';
+import { find, listed, press, see, showVault, type } from '../testing/vaultScreens';
 
 jest.mock('@/infrastructure/calendar/offerEvent', () => ({ offerEvent: jest.fn() }));
 
@@ -89,13 +89,13 @@ test('Home shows what is pinned and what expires, and each list remembers its ow
   await showVault(phone);
   await find('Visa, Maya · Expires in 12 days');
   await press('More for Lease', 'Pin to Home');
-  await until(() => expect(listed()).toEqual(['Lease', 'Visa', 'Passport', 'Lease']));
+  await waitFor(() => expect(listed()).toEqual(['Lease', 'Visa', 'Passport', 'Lease']));
   await press('Show all 3');
   expect(listed()).toEqual(['Passport', 'Visa', 'Lease']);
 
   await press('Back', 'All documents');
   fireEvent.press(await find('Name', 'radio'));
-  await until(() => expect(listed()).toEqual(['Lease', 'Passport', 'Visa']));
+  await waitFor(() => expect(listed()).toEqual(['Lease', 'Passport', 'Visa']));
   screen.unmount();
   await showVault(phone);
   await press('All documents');

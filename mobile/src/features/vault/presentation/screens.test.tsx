@@ -4,7 +4,7 @@ import { Image } from 'expo-image';
 import { Platform } from 'react-native';
 import { addPdf } from '../testing/addPdf';
 import { addDocument, pathOfPage, testPages, TestPhone } from '../testing/testVault';
-import { find, listed, press, see, showVault, type, until } from '../testing/vaultScreens';
+import { find, listed, press, see, showVault, type } from '../testing/vaultScreens';
 
 let phone, vault, ids, passport;
 
@@ -45,7 +45,7 @@ test('Home lists the five newest documents, decrypting only their thumbnails and
   await show();
   await find('Maya, 6 documents');
   expect(listed()).toEqual(['C', 'B', 'A', 'Visa', 'Passport']);
-  await until(() =>
+  await waitFor(() =>
     expect(screen.UNSAFE_getAllByType(Image).map(({ props }) => props.cachePolicy)).toEqual(
       Array(5).fill('memory'),
     ),
@@ -68,7 +68,7 @@ test('a folder sorts by date or name, and scans into itself', async () => {
   await press('Maya, 3 documents', 'IDs, 2 documents');
   expect(listed()).toEqual(['Visa', 'Passport']);
   fireEvent.press(await find('Name', 'radio'));
-  await until(() => expect(listed()).toEqual(['Passport', 'Visa']));
+  await waitFor(() => expect(listed()).toEqual(['Passport', 'Visa']));
   await press('Scan here');
   await see(JSON.stringify({ collectionId: ids.collectionId, folderId: ids.id }));
 });
@@ -83,7 +83,9 @@ test('a document shows its details, and is renamed, moved into a new folder and 
   await press('Save', 'More for Old passport', 'Move', 'New folder');
   type('Name', 'Expired');
   await press('Create');
-  await until(() => expect(within(screen.getByLabelText('Folder')).getByLabelText('Expired')).toBeChecked());
+  await waitFor(() =>
+    expect(within(screen.getByLabelText('Folder')).getByLabelText('Expired')).toBeChecked(),
+  );
   await press('Move');
   await see('Moved to Maya › Expired');
   await press('Share');
@@ -101,7 +103,7 @@ test('deleting a collection asks first, and returns to Home', async () => {
 test('the reader names the page tapped, and draws the one before it too', async () => {
   await show();
   await press(/^Passport,/, 'Open page 2 of 2');
-  await screen.findByLabelText('Page 1 of 2', {}, { timeout: 20_000 });
+  await screen.findByLabelText('Page 1 of 2');
   expect(screen.getByText('Page 2 of 2')).toBeOnTheScreen();
 });
 

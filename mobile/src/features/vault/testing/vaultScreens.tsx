@@ -1,5 +1,5 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import { useState } from 'react';
 import { Text } from 'react-native';
 import { renderScreen } from '@/testing/renderScreen';
@@ -50,9 +50,8 @@ export async function showVault(phone, neighbours = {}) {
   return vault;
 }
 
-export const find = (name, role = 'button') => screen.findByRole(role, { name }, { timeout: 20_000 });
-export const see = (text) => screen.findByText(text, {}, { timeout: 20_000 });
-export const until = (check) => waitFor(check, { timeout: 20_000 });
+export const find = (name, role = 'button') => screen.findByRole(role, { name });
+export const see = (text) => screen.findByText(text);
 export const type = (label, text) => fireEvent.changeText(screen.getByLabelText(label), text);
 export const press = async (...names) => {
   for (const name of names) {
