@@ -25,6 +25,7 @@ jest.mock(
   () => jest.requireActual('./nativeStorage').nativeSecureStore,
 );
 jest.mock('react-native-webview', () => jest.requireActual('./nativeWebView'));
+jest.mock('react-native-pdf', () => 'Pdf');
 jest.mock('react-native-share', () => ({ open: jest.fn() }));
 NativeModules.ReactNativeBlobUtil = nativeBlobUtil;
 // On Android the date picker asks for these as it loads.
