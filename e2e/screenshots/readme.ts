@@ -1,13 +1,17 @@
+import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import type { Page } from '@playwright/test';
 import sharp from 'sharp';
+import { samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 import { ROOT } from '../../tools/paths';
+import { CAMERA_FEED } from '../support/browser';
 import { tap } from '../support/controls';
 import { finishScan, openScanner, takePages } from '../support/scanSteps';
 import { seedVault } from '../support/seedVault';
 import { fillLinkForm, PIN, submitLink } from '../support/shareSteps';
 import { expect, test } from '../support/test';
 import { enterPin, expectSharpPage, openViewer } from '../support/viewerSteps';
+import { LEASE, POLICY, printed, REPORT } from './papers';
 
 async function capture(page: Page, name: string) {
   await expect(page.locator('[role=progressbar]:visible')).toHaveCount(0, { timeout: 60_000 });
@@ -18,10 +22,14 @@ async function capture(page: Page, name: string) {
     .toFile(join(ROOT, 'docs', 'screenshots', `${name}.webp`));
 }
 
-test('the README’s screenshots, from rendered sample pages', async ({ owner, browser }) => {
+test('the README’s screenshots, from specimen papers', async ({ owner, browser }) => {
+  const [lease, policy, report] = await Promise.all(
+    [LEASE, POLICY, REPORT].map((paper) => printed(browser, paper)),
+  );
+  writeFileSync(CAMERA_FEED, (await samplePhoto({ sheet: lease, width: 1800, height: 2400 })).jpeg);
   await seedVault(owner, [
-    { name: 'Home insurance', collection: 'House', folder: 'Insurance', pages: 4 },
-    { name: 'School report', collection: 'Children', pages: 2 },
+    { name: 'Home insurance', collection: 'House', folder: 'Insurance', pages: 4, sheet: policy },
+    { name: 'School report', collection: 'Children', pages: 2, sheet: report },
   ]);
   await expect(owner.getByRole('button', { name: /^School report/ })).toBeVisible();
   await capture(owner, 'vault');

@@ -2,6 +2,7 @@ import { expect, type Page } from '@playwright/test';
 import { COLLECTION_COLORS, type Vault } from '@/features/vault';
 import { TestPhone } from '@/features/vault/testing/testVault';
 import { sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
+import type { Picture } from '@/infrastructure/imaging/types';
 
 interface Seed {
   name: string;
@@ -9,18 +10,20 @@ interface Seed {
   folder?: string;
   pages?: number;
   createdAt?: number;
+  /** Every page, in place of the numbered samples. */
+  sheet?: Picture;
 }
 
 const sheets: ReturnType<typeof sampleSheet>[] = [];
 
-async function* samplePages(count: number) {
+async function* samplePages(count: number, given?: Picture) {
   for (let index = 0; index < count; index++) {
-    const sheet = await (sheets[index] ??= sampleSheet(index + 1));
+    const sheet = given ?? (await (sheets[index] ??= sampleSheet(index + 1)));
     yield { full: sheet, preview: sheet, thumbnail: sheet };
   }
 }
 
-async function file(vault: Vault, { collection, folder, pages = 1, ...details }: Seed) {
+async function file(vault: Vault, { collection, folder, pages = 1, sheet, ...details }: Seed) {
   const { collections, folders } = vault.store.getState();
   const color = Object.values(COLLECTION_COLORS)[collections.length % 6];
   const { id: collectionId } =
@@ -30,7 +33,10 @@ async function file(vault: Vault, { collection, folder, pages = 1, ...details }:
     folders.find((other) => other.collectionId === collectionId && other.name === folder) ??
     (folder ? await vault.createFolder(collectionId, folder) : null);
   const place = { collectionId, folderId: inFolder?.id ?? null };
-  await vault.saveDocument({ id: vault.newId(), source: 'scan', ...place, ...details }, samplePages(pages));
+  await vault.saveDocument(
+    { id: vault.newId(), source: 'scan', ...place, ...details },
+    samplePages(pages, sheet),
+  );
 }
 
 /** Runs in the page: replaces all that one of the app's databases holds. */

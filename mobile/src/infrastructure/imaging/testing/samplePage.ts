@@ -42,6 +42,8 @@ export interface SampleOptions {
   light?: [number, number, number];
   /** How much light the phone's shadow takes, from 0 to 1. */
   shadow?: number;
+  /** In place of the lease, and of its size. */
+  sheet?: Picture;
 }
 
 function drawSheet(scope: SkiaScope, canvas: SkCanvas, number: number) {
@@ -127,7 +129,9 @@ export async function samplePhoto(options: SampleOptions = {}): Promise<Picture 
       [0, 0.56, 0.62, 1],
     );
     lamp.setBlendMode(modulate);
-    const sheet = scope.paint(SHEET, (canvas) => drawSheet(scope, canvas, number));
+    const sheet = options.sheet
+      ? scope.decode(options.sheet.jpeg)
+      : scope.paint(SHEET, (canvas) => drawSheet(scope, canvas, number));
     const photo = scope.paint({ width, height }, (canvas) => {
       canvas.drawPaint(table);
       canvas.save();
