@@ -1,7 +1,7 @@
 import { I18n } from 'i18n-js';
 import { AppError } from '../errors/AppError';
 import { en, type Texts } from './en';
-import { appLanguage } from './language';
+import { appLanguage, type Language } from './language';
 import de from './translations/de.json';
 import es from './translations/es.json';
 import tr from './translations/tr.json';
@@ -13,7 +13,10 @@ type KeysOf<Table> = {
 
 export type TextKey = KeysOf<Texts>;
 
-const i18n = new I18n({ en, de, es, tr }, { enableFallback: true });
+/** A text that one language lacks fails the type check here. */
+export const TEXTS: Record<Language, Texts> = { en, de, es, tr };
+
+const i18n = new I18n(TEXTS);
 appLanguage.subscribe((language) => (i18n.locale = language));
 
 // One pass, so that a name such as "%{count}" or "$&" is shown as typed.
