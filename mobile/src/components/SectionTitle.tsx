@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { forCapitals } from '@/infrastructure/localization/formats';
 import { font, space } from '@/infrastructure/theme';
 import { AppText } from './AppText';
 
@@ -7,7 +8,7 @@ export function SectionTitle({ title, action }: { title: string; action?: ReactN
   return (
     <View style={[styles.row, !!action && styles.withAction]}>
       <AppText role="heading" aria-level={2} variant="detail" tone="secondary" style={styles.title}>
-        {title}
+        {forCapitals(title)}
       </AppText>
       {action}
     </View>

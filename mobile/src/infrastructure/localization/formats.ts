@@ -54,3 +54,7 @@ export function nameOrder(): (a: string, b: string) => number {
   collators.set(language, collator);
   return (a, b) => collator.compare(a, b);
 }
+
+/** For text under `textTransform: 'uppercase'`, which does not know that the capital of a Turkish i is İ. */
+export const forCapitals = (text: string): string =>
+  appLanguage.getState() === 'tr' ? text.replaceAll('i', 'İ') : text;

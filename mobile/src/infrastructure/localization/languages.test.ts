@@ -1,4 +1,4 @@
-import { formatDay, formatSize, formatSpan, nameOrder } from './formats';
+import { forCapitals, formatDay, formatSize, formatSpan, nameOrder } from './formats';
 import { appLanguage, LANGUAGES, speak } from './language';
 import { t, TEXTS } from './translate';
 
@@ -51,4 +51,10 @@ test('the owner’s choice comes first, then the first of the phone’s language
   expect(appLanguage.getState()).toBe('tr');
   speak(null, ['fr', 'de', 'en']);
   expect(appLanguage.getState()).toBe('de');
+});
+
+test('a Turkish i keeps its dot in capitals', () => {
+  expect(forCapitals('Security').toUpperCase()).toBe('SECURITY');
+  speak('tr', []);
+  expect(forCapitals('Paylaşım ve güvenlik').toUpperCase()).toBe('PAYLAŞIM VE GÜVENLİK');
 });

@@ -1,5 +1,3 @@
-export const imaging = {};
-
 export const imagingErrors = {
   photoUnreadable:
     '“%{name}” cannot be opened. It is empty, or not a kind of picture that this device reads.',

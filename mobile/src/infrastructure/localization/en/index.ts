@@ -4,7 +4,7 @@ import { common, commonErrors } from './common';
 import { deviceCheck } from './deviceCheck';
 import { edit } from './edit';
 import { friends } from './friends';
-import { imaging, imagingErrors } from './imaging';
+import { imagingErrors } from './imaging';
 import { lock, lockErrors } from './lock';
 import { onboarding } from './onboarding';
 import { organise } from './organise';
@@ -26,7 +26,6 @@ export const en = {
   deviceCheck,
   edit,
   friends,
-  imaging,
   import: importing,
   lock,
   onboarding,
