@@ -35,7 +35,11 @@ test('the Caddyfile carries a share over wss, with the relay’s headers and no 
     }
   }
 
-  for (const [wish, language] of Object.entries({ 'fr-CH,de-DE;q=0.9,en;q=0.8': 'de', fr: 'en' })) {
+  for (const [wish, language] of Object.entries({
+    'fr-CH,de-DE;q=0.9,en;q=0.8': 'de',
+    'en-GB,de;q=0.5': 'en',
+    fr: 'en',
+  })) {
     const page = await request.get(`${caddy.url}/s/${token}`, { headers: { 'Accept-Language': wish } });
     expect(await page.text()).toContain(`<html lang="${language}"`);
   }
