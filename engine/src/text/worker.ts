@@ -1,5 +1,6 @@
 import type { Word } from '../pdf/methods';
 import { DONE, serve } from '../serve';
+import { isSeen } from './isSeen';
 import { lookingWith } from './looks';
 import type { TextMethods } from './methods';
 import { PageReading } from './PageReading';
@@ -40,9 +41,12 @@ serve<TextMethods>({
     return DONE;
   },
   open({ languages, known }) {
-    const page = new PageReading(lookingWith(tesseract), tesseract.decode(jpeg.bytes), languages, known);
+    const picture = tesseract.decode(jpeg.bytes);
+    const shows = known.map((word) => isSeen(picture, word));
+    const seen = known.filter((_word, at) => shows[at]);
+    const page = new PageReading(lookingWith(tesseract), picture, languages, seen);
     reading = page.read();
-    return { value: page.turn };
+    return { value: { turn: page.turn, unseen: shows.flatMap((isShown, at) => (isShown ? [] : at)) } };
   },
   readOn() {
     if (!reading) throw new Error('No page is open');

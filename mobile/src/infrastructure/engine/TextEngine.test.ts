@@ -87,6 +87,6 @@ test('a blank page has no words, a broken one is refused, and one that is no lon
   const blank = sharp({ create: { width: 3, height: 2, channels: 3, background: 'white' } });
   const page = { jpeg: await blank.toColourspace('b-w').jpeg().toBuffer(), languages: ['en'] };
   await expect(engine.read({ ...page, jpeg: new Uint8Array(99) })).rejects.toThrow('textUnreadable');
-  expect(await engine.read(page)).toEqual({ turn: 0, lines: [] });
+  expect(await engine.read(page)).toEqual({ turn: 0, lines: [], unseen: [] });
   expect(await engine.read(page, () => false)).toBeNull();
 });

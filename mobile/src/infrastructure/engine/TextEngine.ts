@@ -23,6 +23,8 @@ export interface Reading {
   /** What would make the page upright. The boxes are on the page as it is. */
   turn: Turn;
   lines: Word[][];
+  /** The places in `known` of the words that the picture does not show, or not whole. */
+  unseen: number[];
 }
 
 type Run = EngineRun<TextMethods>;
@@ -38,15 +40,15 @@ export class TextEngine {
 
   /** The turn that makes the page upright, which is 0 unless its text leaves no doubt. Much quicker than reading. */
   uprightTurn(page: PageToRead): Promise<Turn> {
-    return this.withPage(page, async (_run, turn) => turn);
+    return this.withPage(page, async (_run, { turn }) => turn);
   }
 
   /** Asks `isWanted` every few lines, and gives null once it is not. */
   read(page: PageToRead, isWanted: () => boolean = () => true): Promise<Reading | null> {
-    return this.withPage(page, async (run, turn) => {
+    return this.withPage(page, async (run, { turn, unseen }) => {
       while (isWanted()) {
         const { value: lines } = await run.call('readOn', null);
-        if (lines) return { turn, lines };
+        if (lines) return { turn, lines, unseen };
       }
       return null;
     });
@@ -59,7 +61,7 @@ export class TextEngine {
 
   private withPage<Result>(
     { jpeg, languages, known = [] }: PageToRead,
-    job: (run: Run, turn: Turn) => Promise<Result>,
+    job: (run: Run, opened: TextMethods['open']['value']) => Promise<Result>,
   ) {
     return this.engine
       .run(async (run) => {

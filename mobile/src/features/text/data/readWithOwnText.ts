@@ -29,16 +29,24 @@ function joined(own: PageText, read: PageText): PageText {
   return [...lines.flatMap((line, place) => [...before(place), line]), ...before(-1)];
 }
 
-/** A PDF's own words are taken as they are. Only what is drawn beside them is read: a scan's body, a filled field. */
+/**
+ * A PDF's own words are taken as they are, but for those that its picture does not show, which would else leave with a
+ * copy that seems to hide them. Only what is drawn beside them is read: a scan's body, a filled field.
+ */
 export async function readWithOwnText(
   engine: Pick<TextEngine, 'read'>,
   page: PageToRead,
   own: PageText,
   isWanted?: () => boolean,
-): Promise<Reading | null> {
+): Promise<Omit<Reading, 'unseen'> | null> {
   const legible = own.filter(isLegible);
-  const reading = await engine.read({ ...page, known: legible.flat() }, isWanted);
+  const known = legible.flat();
+  const reading = await engine.read({ ...page, known }, isWanted);
   if (!reading || legible.length === 0) return reading;
 
-  return { turn: 0, lines: joined(legible, reading.lines) };
+  const unseen = new Set(reading.unseen.map((at) => known[at]));
+  const seen = legible
+    .map((line) => line.filter((word) => !unseen.has(word)))
+    .filter((line) => line.length > 0);
+  return { turn: seen.length > 0 ? 0 : reading.turn, lines: joined(seen, reading.lines) };
 }
