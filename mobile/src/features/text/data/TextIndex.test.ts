@@ -3,7 +3,7 @@ import { addDocument, testPages, TestPhone } from '@/features/vault/testing/test
 import { textOn } from '@/infrastructure/text/testing/textOn';
 import { Segment } from '../domain/search/Segment';
 import { pageTerms, wordsWith } from '../domain/search/terms';
-import { bestLine, prepareTextSearch } from '../domain/search/textSearch';
+import { bestLine, prepareTextSearch, unsearchedPages } from '../domain/search/textSearch';
 import { pageTextsOf } from './PageTexts';
 import { textIndexOf } from './TextIndex';
 
@@ -91,6 +91,16 @@ test('the index finds a term on just those pages where it would be marked', asyn
     },
   );
   await fc.assert(property, { seed: 17, numRuns: 600 });
+});
+
+test('unread pages count as unsearched with no reader at work, and blank or binned ones do not', async () => {
+  const vault = await new TestPhone().launch();
+  const { pageIds } = await addDocument(vault, 'Letter', {}, testPages(3));
+  await vault.deleteDocuments([(await addDocument(vault, 'Binned')).id]);
+  await pageTextsOf(vault).keep(pageIds[0], []);
+  const index = textIndexOf(vault);
+  await index.update();
+  expect(unsearchedPages(index.store.getState().segments, vault.store.getState().documents)).toBe(2);
 });
 
 test('the bin is not searched, and a page’s words leave the sealed index with it, on a full disk too', async () => {

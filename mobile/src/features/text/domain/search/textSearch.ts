@@ -73,6 +73,12 @@ export function prepareTextSearch(segments: Segment[], filing: Filing): (query: 
   };
 }
 
+/** How many of the documents' pages a search of these segments says nothing about. */
+export function unsearchedPages(segments: Segment[], documents: Document[]): number {
+  const searched = new Set(segments.flatMap(({ pageIds }) => pageIds));
+  return documents.flatMap(({ pageIds }) => pageIds).filter((pageId) => !searched.has(pageId)).length;
+}
+
 function added(some: Uint8Array, more: Uint8Array): Uint8Array {
   const sums = some.slice();
   for (let page = 0, end = more.length; page < end; page++)
