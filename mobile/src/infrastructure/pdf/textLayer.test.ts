@@ -66,6 +66,12 @@ test.each([0, 1, 2, 3])('PDFium finds each word on its box, after %i turns', asy
   if (turns === 0) expect(plainText(lines)).toBe(TEXT);
 });
 
+withPoppler('words whose boxes touch stay apart', async () => {
+  const box = { y: 0.2, width: 0.1, height: 0.02 };
+  const line = ['Grand', 'Total', '30.15'].map((text, at) => ({ ...box, text, x: 0.1 + 0.1 * at }));
+  expect(poppler(await build([[line]])).stdout.trim()).toBe('Grand Total 30.15');
+});
+
 withPoppler('a password covers the text, and lines are copied with one space between words', async () => {
   const [open, locked] = [await build([linesAt(0)]), await build([linesAt(0)], { password: 'oak' })];
   expect([open, locked].map((bytes) => Buffer.from(bytes).includes('beginbfchar'))).toEqual([true, false]);

@@ -11,6 +11,8 @@ import { ascii } from './pdfFile';
 export const TEXT_STEPS = 10_000;
 /** Courier's, as shares of its size. */
 const [ADVANCE, ASCENT, DESCENT] = [0.6, 0.629, 0.157];
+/** Between two words, as a share of a letter's width. */
+const LEAST_GAP = 0.4;
 const [FIRST_CODE, CODES_IN_FONT] = [33, 94];
 
 const LATIN_1 = /^[ -~\u00a1-\u00ac\u00ae-\u00ff]*$/;
@@ -41,9 +43,27 @@ function directionOf(line: Word[]): Direction | undefined {
   return Math.abs(across) >= Math.abs(up) ? [across < 0 ? -1 : 1, 0] : [0, Math.sign(up)];
 }
 
-function matrixOf({ x, y, width, height }: Word, letters: number, [alongX, alongY]: Direction): string {
+/** The length that a word is set in: its box's, or less where the next follows so closely that readers would join them. */
+function lengthBefore(
+  next: Word | undefined,
+  word: Word,
+  letters: number,
+  [alongX, alongY]: Direction,
+): number {
+  const lengthOf = ({ width, height }: Word) => (alongX === 0 ? height : width);
+  const middleOf = ({ x, y, width, height }: Word) => alongX * (x + width / 2) - alongY * (y + height / 2);
+  const length = lengthOf(word);
+  if (!next || middleOf(next) <= middleOf(word)) return length;
+  const toNext = middleOf(next) - middleOf(word) + (length - lengthOf(next)) / 2;
+  return Math.max(length / 2, Math.min(length, toNext - (LEAST_GAP * length) / letters));
+}
+
+function matrixOf(word: Word, next: Word | undefined, letters: number, direction: Direction): string {
+  const { x, y, width, height } = word;
+  const [alongX, alongY] = direction;
   const [length, thickness] = alongX === 0 ? [height, width] : [width, height];
-  const [stretch, size] = [length / (letters * ADVANCE), thickness / (ASCENT + DESCENT)];
+  const stretch = lengthBefore(next, word, letters, direction) / (letters * ADVANCE);
+  const size = thickness / (ASCENT + DESCENT);
   const [back, down] = [length / 2, thickness / 2 - DESCENT * size];
   const origin = [
     x + width / 2 - alongX * back + alongY * down,
@@ -88,10 +108,10 @@ function layerOf(lines: PageText): PageLayer {
   const usual = directionOf(longest) ?? RIGHTWARDS;
   const words = lines.flatMap((line) => {
     const direction = directionOf(line) ?? usual;
-    return line.map((word) => {
+    return line.map((word, at) => {
       // A PDF holds letters in the order in which they are seen.
       const letters = RIGHT_TO_LEFT.test(word.text) ? [...word.text].reverse() : [...word.text];
-      return `${matrixOf(word, letters.length, direction)} Tm ${showing(letters, fonts)}`;
+      return `${matrixOf(word, line[at + 1], letters.length, direction)} Tm ${showing(letters, fonts)}`;
     });
   });
   return { content: zlibSync(ascii(`BT 3 Tr /F0 1 Tf\n${words.join('\n')}\nET`)), maps: fonts.map(mapOf) };
