@@ -104,7 +104,12 @@ test.describe('with the reader', () => {
     await name.fill('Typed');
     await button(owner, 'Save').click({ trial: true });
     const people = saveSheet(owner).getByRole('group', { name: 'Collection' });
-    const room = async () => Math.round((await people.boundingBox()).y - (await name.boundingBox()).y);
+    // Both in one frame, since the sheet may still be sliding in.
+    const room = async () =>
+      people.evaluate(
+        (below, above) => Math.round(below.getBoundingClientRect().y - above.getBoundingClientRect().y),
+        await name.elementHandle(),
+      );
     const before = await room();
     const suggested = (title) =>
       owner.getByRole('group', { name: 'Suggested' }).getByRole('checkbox', { name: title });
