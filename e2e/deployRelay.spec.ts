@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { CHUNK_BYTES, createLinkKeys, socketUrl } from '@pdf-scanner-vault/protocol';
 import { expect } from '@playwright/test';
 import { WireClient } from '../relay/src/testing/WireClient';
-import { nodeCryptography } from '../tools/nodeCryptography';
+import { nodeCryptography } from '../tools/adapters/nodeCryptography';
 import { test, until } from './support/deploy/Machine';
 import { isInstalled } from './support/deploy/Program';
 

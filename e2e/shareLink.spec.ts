@@ -3,7 +3,7 @@ import { readFileSync } from 'node:fs';
 import type { Page } from '@playwright/test';
 import { SAMPLE_PARTS } from '@/infrastructure/imaging/testing/samplePage';
 import { BUILT_APP } from '../tools/paths';
-import { serveApp } from '../tools/serveApp';
+import { serveApp } from '../tools/serving/serveApp';
 import { expectAccessible, shown, tap } from './support/controls';
 import { scanDocument } from './support/scanSteps';
 import {

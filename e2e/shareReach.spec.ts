@@ -1,4 +1,4 @@
-import { startSlowLine } from '../tools/slowLine';
+import { startSlowLine } from '../tools/test/slowLine';
 import { confirm, shown, tap } from './support/controls';
 import { createLink, openDocument, openShares, PIN, startReading } from './support/shareSteps';
 import { expect, test } from './support/shareTest';

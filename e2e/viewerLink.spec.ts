@@ -1,5 +1,5 @@
 import { LINK_LIFETIMES_MS } from '@pdf-scanner-vault/protocol';
-import { startSlowLine } from '../tools/slowLine';
+import { startSlowLine } from '../tools/test/slowLine';
 import { PIN } from './support/viewerPhone';
 import { enterPin, expectSharpPage, expectViewerState, goToPage } from './support/viewerSteps';
 import { expect, expectAccessible, expectOwnPicture, test, unlock } from './support/viewerTest';

@@ -3,7 +3,7 @@ import '@pdf-scanner-vault/relay/smallHeap';
 import { parseArgs } from 'node:util';
 import { name, version } from '../package.json';
 import { BUILT_APP, BUILT_VIEWER } from './paths';
-import { serve } from './serve';
+import { serve } from './serving/serve';
 
 const HELP = `Usage: ${name} [relay | open-backup FILE --out DIR]
 
@@ -31,7 +31,7 @@ async function runOpenBackup([file, ...others]: string[], out: unknown): Promise
   // Loaded only now, so that the relay holds none of the app's code.
   const [{ openBackup }, { describeFailure }] = await Promise.all([
     import('./backup/openBackup'),
-    import('./describeFailure'),
+    import('./command/describeFailure'),
   ]);
   const isWhole = await openBackup(file, out).catch((error: unknown) =>
     console.error(describeFailure(error)),

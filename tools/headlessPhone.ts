@@ -3,12 +3,12 @@ import { createInterface } from 'node:readline';
 import type { RelayClientFactory, SessionStatus } from '@pdf-scanner-vault/protocol';
 import { t } from '@/infrastructure/localization/translate';
 import { backUpTo } from './backup/backUpTo';
-import { describeFailure } from './describeFailure';
+import { describeFailure } from './command/describeFailure';
 import { claimFolder } from './headless/claimFolder';
 import { nodeConnect, openNodePhone } from './headless/nodePhone';
 import { fromCaller, readArguments } from './headless/readArguments';
 import { shareFor } from './headless/shareFor';
-import { whenNpmIsGone } from './whenNpmIsGone';
+import { whenNpmIsGone } from './command/whenNpmIsGone';
 
 /** Connects to `relay` whichever one a stored link names, and reports how each token's registration stands. */
 const connectTo =

@@ -11,7 +11,7 @@ import { pdfEngine } from '@/infrastructure/engine/testing/testPdfEngine';
 import { samplePdf, underPassword } from '@/infrastructure/engine/testing/samplePdfs';
 import { samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 
-import { readPhoto } from './nodePhotos';
+import { readPhoto } from './adapters/nodePhotos';
 
 const folder = mkdtempSync(join(tmpdir(), 'scan-'));
 const at = (...names) => join(folder, ...names);

@@ -1,6 +1,6 @@
 import { join } from 'node:path';
 import type { LaunchOptions } from '@playwright/test';
-import { findChromium } from '../../tools/findChromium';
+import { findChromium } from '../../tools/test/findChromium';
 import { ROOT } from '../../tools/paths';
 
 /** What the fake camera sees unless a test says otherwise: a lease on a table. */

@@ -1,7 +1,7 @@
 import { startRelay, type Relay } from '@pdf-scanner-vault/relay';
 import { test as base, expect, type Page } from '@playwright/test';
 import { BUILT_APP, BUILT_VIEWER } from '../../tools/paths';
-import { serveApp } from '../../tools/serveApp';
+import { serveApp } from '../../tools/serving/serveApp';
 
 /** Opens a fresh install of the app, skips onboarding and waits for Home. */
 export async function openApp(page: Page, url: string) {

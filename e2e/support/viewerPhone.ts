@@ -11,7 +11,7 @@ import { expect } from '@playwright/test';
 import sharp from 'sharp';
 import { WebSocket } from 'ws';
 import { sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
-import { startSlowLine } from '../../tools/slowLine';
+import { startSlowLine } from '../../tools/test/slowLine';
 
 export const PIN = '4821';
 const A4 = { width: 1654, height: 2339 };

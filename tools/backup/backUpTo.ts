@@ -1,7 +1,7 @@
 import { rename, rm } from 'node:fs/promises';
 import { BackupLog, UNWATCHED, writeBackup } from '@/features/backup';
 import type { Vault } from '@/features/vault';
-import { nodeCryptography } from '../nodeCryptography';
+import { nodeCryptography } from '../adapters/nodeCryptography';
 import { withWritable } from './nodeFiles';
 
 /** Resolves to the vault's recovery code. A file that is there is replaced only by a checked backup. */

@@ -8,8 +8,8 @@ import { photoError } from '@/infrastructure/imaging/photoLimits';
 import { shrinkToFit } from '@/infrastructure/imaging/sizes';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import type { PageImages, Picture, Size } from '@/infrastructure/imaging/types';
-import { readPhoto } from '../nodePhotos';
-import { loadSkia } from '../nodeSkia';
+import { readPhoto } from '../adapters/nodePhotos';
+import { loadSkia } from '../adapters/nodeSkia';
 
 /** Enough for the thumbnail and the preview, which are made from it. */
 const SMALL = { pixels: 400_000 };

@@ -4,9 +4,9 @@ import { relayClientFactory, systemClock, type RelayClientFactory } from '@pdf-s
 import { WebSocket } from 'ws';
 import { paragraphLettering, Sharing, type Drawing } from '@/features/sharing';
 import { Vault } from '@/features/vault';
-import { nodeCryptography as cryptography, nodeKeyStore } from '../nodeCryptography';
-import { nodeFileStore } from '../nodeFileStore';
-import { loadSkia } from '../nodeSkia';
+import { nodeCryptography as cryptography, nodeKeyStore } from '../adapters/nodeCryptography';
+import { nodeFileStore } from '../adapters/nodeFileStore';
+import { loadSkia } from '../adapters/nodeSkia';
 
 const FONT = require.resolve('@expo-google-fonts/outfit/700Bold/Outfit_700Bold.ttf');
 

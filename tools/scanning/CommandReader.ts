@@ -5,7 +5,7 @@ import { readingLanguages, readWithOwnText, type PageText } from '@/features/tex
 import { TextEngine } from '@/infrastructure/engine/TextEngine';
 import { PAGE_QUALITY } from '@/infrastructure/imaging/pageImages';
 import type { Picture } from '@/infrastructure/imaging/types';
-import { nodeEngineHost } from '../nodeEngineHost';
+import { nodeEngineHost } from '../adapters/nodeEngineHost';
 
 /** Reads pages as the app does on a phone that has these languages turned on beside English. */
 export class CommandReader {

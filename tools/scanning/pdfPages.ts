@@ -4,7 +4,7 @@ import { systemClock } from '@pdf-scanner-vault/protocol';
 import { checkPdf, isPdf, openPdf } from '@/features/import';
 import { PdfEngine, pdfInMemory } from '@/infrastructure/engine/PdfEngine';
 import { drawnSizes } from '@/infrastructure/pdf/drawnSizes';
-import { nodeEngineHost } from '../nodeEngineHost';
+import { nodeEngineHost } from '../adapters/nodeEngineHost';
 import type { Scanned } from './inThreads';
 
 async function headOf(path: string) {

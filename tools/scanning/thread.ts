@@ -8,8 +8,8 @@ import { inPixels } from '@/features/scan/domain/perspective';
 import { WHOLE_PHOTO } from '@/features/scan/domain/quad';
 import { AppError } from '@/infrastructure/errors/AppError';
 
-import { openPhotos, readPhoto, type OpenPhoto } from '../nodePhotos';
-import { loadSkia } from '../nodeSkia';
+import { openPhotos, readPhoto, type OpenPhoto } from '../adapters/nodePhotos';
+import { loadSkia } from '../adapters/nodeSkia';
 import type { Outcome, Scanned, ScanJob } from './inThreads';
 
 const pipeline = new PagePipeline({ loadSkia, readPhoto });

@@ -6,7 +6,7 @@ import type { Picture, Size } from '@/infrastructure/imaging/types';
 import { buildPdfToSend, type PdfToSend } from '@/infrastructure/pdf/pdfToSend';
 import type { PageText } from '@/infrastructure/text/pageText';
 
-import { nodePasswordCryptography } from '../nodeCryptography';
+import { nodePasswordCryptography } from '../adapters/nodeCryptography';
 
 export interface WrittenPage extends Size {
   file: string;
@@ -25,7 +25,7 @@ export async function writePdf(
     const jpeg = await readFile(page.file);
     if (!reduction) return { ...page, jpeg };
     // Most runs reduce nothing, and need no Skia in this thread.
-    const { loadSkia } = await import('../nodeSkia');
+    const { loadSkia } = await import('../adapters/nodeSkia');
     return withSkia(await loadSkia(), (scope) =>
       scope.encode(reducedSize(scope, scope.decode(jpeg), reduction), reduction.quality),
     );

@@ -4,7 +4,7 @@ import { existsSync, mkdirSync, readFileSync, rmSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 import { z } from 'zod';
 import { expoExport } from '../build/expoExport';
-import { findChromium } from '../findChromium';
+import { findChromium } from './findChromium';
 import { ROOT } from '../paths';
 
 export interface Tally {

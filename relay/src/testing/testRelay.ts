@@ -1,7 +1,7 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { createLinkKeys, socketUrl } from '@pdf-scanner-vault/protocol';
 import { TestClock } from '../../../protocol/src/testing/TestClock';
-import { nodeCryptography } from '../../../tools/nodeCryptography';
+import { nodeCryptography } from '../../../tools/adapters/nodeCryptography';
 import { startRelay, type RelayOptions } from '../startRelay';
 import { WireClient } from './WireClient';
 

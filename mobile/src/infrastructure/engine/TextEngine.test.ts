@@ -1,7 +1,7 @@
 import { rgb } from '@cantoo/pdf-lib';
 import { systemClock } from '@pdf-scanner-vault/protocol';
 import sharp from 'sharp';
-import { nodeEngineHost } from '../../../../tools/nodeEngineHost';
+import { nodeEngineHost } from '../../../../tools/adapters/nodeEngineHost';
 import { plainText } from '../text/pageText';
 import { pictureOf, printedPdf } from './testing/printedPages';
 import { pdfEngine } from './testing/testPdfEngine';

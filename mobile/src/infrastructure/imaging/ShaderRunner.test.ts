@@ -1,4 +1,4 @@
-import { loadSkia } from '../../../../tools/nodeSkia';
+import { loadSkia } from '../../../../tools/adapters/nodeSkia';
 import { ShaderRunner } from './ShaderRunner';
 
 const job = {

@@ -1,6 +1,6 @@
 import sharp from 'sharp';
 
-import { loadSkia } from '../../../../tools/nodeSkia';
+import { loadSkia } from '../../../../tools/adapters/nodeSkia';
 import { ShaderRunner } from './ShaderRunner';
 import { withSkia } from './SkiaScope';
 

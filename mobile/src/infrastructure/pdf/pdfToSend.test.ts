@@ -6,7 +6,7 @@ import { join } from 'node:path';
 import { PDFDocument } from '@cantoo/pdf-lib';
 import sharp from 'sharp';
 
-import { nodePasswordCryptography } from '../../../../tools/nodeCryptography';
+import { nodePasswordCryptography } from '../../../../tools/adapters/nodeCryptography';
 import { sampleSheet } from '../imaging/testing/samplePage';
 import { buildPdfToSend } from './pdfToSend';
 

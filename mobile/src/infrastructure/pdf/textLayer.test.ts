@@ -1,5 +1,5 @@
 import { spawnSync } from 'node:child_process';
-import { nodePasswordCryptography } from '../../../../tools/nodeCryptography';
+import { nodePasswordCryptography } from '../../../../tools/adapters/nodeCryptography';
 import { pdfInMemory } from '../engine/PdfEngine';
 import { pdfEngine } from '../engine/testing/testPdfEngine';
 import { sampleSheet } from '../imaging/testing/samplePage';

@@ -4,7 +4,7 @@ import { addDocument, TestPhone } from '@/features/vault/testing/testVault';
 import { pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import { sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
-import { loadSkia } from '../../../../../tools/nodeSkia';
+import { loadSkia } from '../../../../../tools/adapters/nodeSkia';
 import { UNWATCHED } from '../data/Job';
 import { packPart } from '../data/zip/packPart';
 import { restoreZip } from '../data/zip/restoreZip';

@@ -9,7 +9,7 @@ import { samplePhoto } from '@/infrastructure/imaging/testing/samplePage';
 import { readPdfPages } from '@/infrastructure/pdf/readPdfPages';
 import { textOn } from '@/infrastructure/text/testing/textOn';
 import { nodeDrawing } from '../../../../../tools/headless/nodePhone';
-import { nodePasswordCryptography as cryptography } from '../../../../../tools/nodeCryptography';
+import { nodePasswordCryptography as cryptography } from '../../../../../tools/adapters/nodeCryptography';
 import { unmarked, wholeDocuments } from '../domain/sharedPages';
 import { buildFiles } from './buildFiles';
 import { SharedPages } from './SharedPages';

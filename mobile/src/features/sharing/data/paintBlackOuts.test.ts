@@ -5,7 +5,7 @@ import { addDocument, openTestVault } from '@/features/vault/testing/testVault';
 import { pageImagesOf } from '@/infrastructure/imaging/pageImages';
 import { withSkia } from '@/infrastructure/imaging/SkiaScope';
 import { nodeDrawing } from '../../../../../tools/headless/nodePhone';
-import { nodePasswordCryptography as cryptography } from '../../../../../tools/nodeCryptography';
+import { nodePasswordCryptography as cryptography } from '../../../../../tools/adapters/nodeCryptography';
 import { paintedArea } from '../domain/blackOuts';
 import { wholeDocuments } from '../domain/sharedPages';
 import { buildFiles } from './buildFiles';

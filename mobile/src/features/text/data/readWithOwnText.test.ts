@@ -4,7 +4,7 @@ import { pictureOf, printedPdf } from '@/infrastructure/engine/testing/printedPa
 import { pdfEngine } from '@/infrastructure/engine/testing/testPdfEngine';
 import { TextEngine } from '@/infrastructure/engine/TextEngine';
 import { plainText } from '@/infrastructure/text/pageText';
-import { nodeEngineHost } from '../../../../../tools/nodeEngineHost';
+import { nodeEngineHost } from '../../../../../tools/adapters/nodeEngineHost';
 import { readWithOwnText } from './readWithOwnText';
 
 const engine = new TextEngine({ host: nodeEngineHost, clock: systemClock });

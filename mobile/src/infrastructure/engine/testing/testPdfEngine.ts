@@ -1,5 +1,5 @@
 import { systemClock } from '@pdf-scanner-vault/protocol';
-import { nodeEngineHost } from '../../../../../tools/nodeEngineHost';
+import { nodeEngineHost } from '../../../../../tools/adapters/nodeEngineHost';
 import { PdfEngine } from '../PdfEngine';
 
 /** The real engine in a thread, for one test file. */

@@ -2,7 +2,7 @@
 import { readFileSync } from 'node:fs';
 import type { SkCanvas } from '@shopify/react-native-skia';
 
-import { loadSkia } from '../../../../../tools/nodeSkia';
+import { loadSkia } from '../../../../../tools/adapters/nodeSkia';
 import { CLAMP, LINEAR, NEAREST_MIPMAP } from '../skiaEnums';
 import { withSkia, type SkiaScope } from '../SkiaScope';
 import type { Picture } from '../types';

@@ -1,7 +1,7 @@
 import { SAMPLE_PARTS, samplePhoto, sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
 
-import { readPhoto } from '../../../../../../tools/nodePhotos';
-import { loadSkia } from '../../../../../../tools/nodeSkia';
+import { readPhoto } from '../../../../../../tools/adapters/nodePhotos';
+import { loadSkia } from '../../../../../../tools/adapters/nodeSkia';
 import { WHOLE_PHOTO } from '../../domain/quad';
 import { PagePipeline } from './PagePipeline';
 import { altered, colourError, draw, overlaid, pipeline } from './testing/pages';

@@ -2,8 +2,8 @@ import sharp from 'sharp';
 
 import { sampleSheet } from '@/infrastructure/imaging/testing/samplePage';
 
-import { readPhoto } from '../../../../../../../tools/nodePhotos';
-import { loadSkia } from '../../../../../../../tools/nodeSkia';
+import { readPhoto } from '../../../../../../../tools/adapters/nodePhotos';
+import { loadSkia } from '../../../../../../../tools/adapters/nodeSkia';
 import { WHOLE_PHOTO } from '../../../domain/quad';
 import { PagePipeline } from '../PagePipeline';
 

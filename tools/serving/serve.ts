@@ -1,6 +1,6 @@
 import { createLog, readSettings, SettingsError, startRelay } from '@pdf-scanner-vault/relay';
 import { serveApp } from './serveApp';
-import { whenNpmIsGone } from './whenNpmIsGone';
+import { whenNpmIsGone } from '../command/whenNpmIsGone';
 
 /** Where the built files are. A checkout builds them first, and an installed package has them already. */
 export interface Builds {

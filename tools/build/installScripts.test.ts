@@ -1,5 +1,5 @@
-import { packages } from '../package-lock.json';
-import { allowScripts } from '../package.json';
+import { packages } from '../../package-lock.json';
+import { allowScripts } from '../../package.json';
 
 // npm 12 runs no install script that package.json does not allow, and the install still succeeds.
 test('each install script in the lockfile is allowed or denied by name', () => {
