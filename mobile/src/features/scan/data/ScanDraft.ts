@@ -1,7 +1,7 @@
 import { Mutex } from 'async-mutex';
 import type { StoreApi } from 'zustand/vanilla';
 import type { Document, Vault } from '@/features/vault';
-import { AppError, hasCode } from '@/infrastructure/errors/AppError';
+import { AppError } from '@/infrastructure/errors/AppError';
 import { bestEffort } from '@/infrastructure/errors/bestEffort';
 import type { PhotoFile, Picture } from '@/infrastructure/imaging/types';
 import { isNewPhoto, mayBeTurned, onlyNewPhotos, replacements } from '../domain/documentEdit';
@@ -22,13 +22,13 @@ import { draftOfDocument } from './draftOfDocument';
 import {
   DraftStorage,
   hasUnsavedWork,
-  pageTotal,
   type DraftState,
   type ResultOf,
   type EditorKind,
 } from './DraftStorage';
-import { dimensions, PageFinisher } from './PageFinisher';
+import { PageFinisher } from './PageFinisher';
 import type { PhotoInbox } from './PhotoInbox';
+import { PhotoIntake } from './PhotoIntake';
 import type { PagePipeline } from './pipeline/PagePipeline';
 
 /** One edit tends to follow another, and a full-size render in between would hold up its preview. */
@@ -52,22 +52,21 @@ type OnPageSaved = (count: number) => void;
 export class ScanDraft {
   readonly store: Omit<StoreApi<DraftState>, 'setState'>;
   private readonly storage: DraftStorage;
+  private readonly intake: PhotoIntake;
   private readonly finisher: PageFinisher;
   private readonly cards: CardSheet;
-  /** Photos come in one at a time, and Save and Discard wait for those before them. */
-  private readonly arrivals = new Mutex();
   private readonly previews = new Mutex();
-  private isSwept = false;
   private saving: Promise<Saved> | null = null;
 
   constructor(
     private readonly vault: Vault,
     private readonly pipeline: PagePipeline,
-    private readonly inbox: PhotoInbox,
+    inbox: PhotoInbox,
     kind: EditorKind = 'scan',
   ) {
     this.storage = new DraftStorage(vault, kind);
     this.finisher = new PageFinisher(vault, this.storage, pipeline);
+    this.intake = new PhotoIntake(vault, this.storage, pipeline, inbox, () => this.finisher.wake());
     this.cards = new CardSheet(vault, pipeline);
     this.store = this.storage.store;
     vault.store.subscribe(() => this.releaseLostDocument());
@@ -80,13 +79,7 @@ export class ScanDraft {
     const { choosing } = await this.storage.latest();
     this.finisher.wake();
     this.releaseLostDocument();
-    // Only once: a later opening may come while photos are waiting in the inbox.
-    const sweep = !this.isSwept;
-    this.isSwept = true;
-    if (!ownsPicker) return;
-    const photos = await this.inbox.recover({ sweep });
-    if (choosing) this.noteChoosing(null);
-    await this.add(photos, 'import', choosing ?? {});
+    await this.intake.recover({ ownsPicker, choosing });
   }
 
   close(): void {
@@ -98,36 +91,20 @@ export class ScanDraft {
     this.pipeline.warmUp();
   }
 
-  /** Never rejects: a photo that is left out adds its cause to `refusals`. Resolves to whether all came in. */
-  async add(photos: PhotoFile[], source: DraftPage['source'], placing: Placing = {}): Promise<boolean> {
-    if (photos.length === 0) return true;
-    const incoming = photos.map((photo) => ({ id: this.vault.newId(), photo }));
-    const names = incoming.map(({ id, photo }) => ({ id, name: photo.name }));
-    void bestEffort(this.storage.commit((draft) => ({ ...draft, awaited: [...draft.awaited, ...names] })));
-    const outcomes = incoming.map(({ id, photo }) => this.receive(photo, { id, source }, placing));
-    return (await Promise.all(outcomes)).every(Boolean);
+  add(photos: PhotoFile[], source: DraftPage['source'], placing?: Placing): Promise<boolean> {
+    return this.intake.add(photos, source, placing);
   }
 
-  /** Asks the owner for photos. Resolves as `add` does, and to false if none was chosen. */
-  async importPhotos(placing: Placing = {}): Promise<boolean> {
-    const most = placing.replacing ? 1 : this.checkRoom();
-    this.noteChoosing(placing);
-    const photos = await this.inbox.choose(most).finally(() => this.noteChoosing(null));
-    return photos.length > 0 && this.add(photos, 'import', placing);
+  importPhotos(placing?: Placing): Promise<boolean> {
+    return this.intake.importPhotos(placing);
   }
 
-  /** How many more pages fit. Throws if none does. */
   checkRoom(): number {
-    const state = this.store.getState();
-    const room = drafts.mostPages(state) - pageTotal(state);
-    if (room <= 0)
-      throw new AppError(state.editing ? 'documentPageCount' : 'scanFull', { most: drafts.mostPages(state) });
-    return room;
+    return this.intake.checkRoom();
   }
 
-  async dismissRefusals(): Promise<void> {
-    this.storage.store.setState({ refusals: [] });
-    await this.stopAwaiting((id) => !this.store.getState().arriving.includes(id));
+  dismissRefusals(): Promise<void> {
+    return this.intake.dismissRefusals();
   }
 
   /** Puts a saved document in place of what this draft held. */
@@ -135,7 +112,7 @@ export class ScanDraft {
     const document = this.vault.store.getState().documents.find(({ id }) => id === documentId);
     if (!document) throw new AppError('documentMissing');
     const draft = await draftOfDocument(this.vault, document);
-    await this.arrivals.runExclusive(() => this.storage.commit(() => draft));
+    await this.intake.afterArrivals(() => this.storage.commit(() => draft));
   }
 
   /** Takes up the unsaved edit of this document if there is one, and else begins anew. */
@@ -209,7 +186,7 @@ export class ScanDraft {
   }
 
   discard(): Promise<void> {
-    return this.arrivals.runExclusive(() => this.storage.discard());
+    return this.intake.afterArrivals(() => this.storage.discard());
   }
 
   /** Holds back the background work, which would make a drag stutter, until the function returned is called. */
@@ -300,56 +277,14 @@ export class ScanDraft {
       if (!first) throw new AppError('documentPageCount', { most: drafts.mostPages(draft) });
       return { documents: [first, ...others], draft };
     };
-    this.saving ??= this.arrivals
-      .runExclusive(() => this.finisher.withBackgroundHeld(save))
+    this.saving ??= this.intake
+      .afterArrivals(() => this.finisher.withBackgroundHeld(save))
       .finally(() => {
         this.saving = null;
         // Tells those who wait on `isBusy`.
         this.storage.store.setState({});
       });
     return this.saving;
-  }
-
-  private receive(
-    photo: PhotoFile,
-    page: Pick<DraftPage, 'id' | 'source'>,
-    placing: Placing,
-  ): Promise<boolean> {
-    const { setState } = this.storage.store;
-    if (!placing.replacing) setState(({ arriving }) => ({ arriving: [...arriving, page.id] }));
-    return this.arrivals.runExclusive(async () => {
-      try {
-        await this.takeIn(photo, page, placing);
-        return true;
-      } catch (cause) {
-        const full = hasCode(cause, 'storageFull');
-        const refusal = full ? new AppError('noRoomForPhoto', { name: photo.name }, { cause }) : cause;
-        await this.stopAwaiting((id) => id === page.id);
-        setState(({ refusals }) => ({ refusals: [...refusals, refusal] }));
-        return false;
-      } finally {
-        setState(({ arriving }) => ({ arriving: arriving.filter((id) => id !== page.id) }));
-        this.finisher.wake();
-        await bestEffort(this.inbox.release(photo));
-      }
-    });
-  }
-
-  private async takeIn(photo: PhotoFile, page: Pick<DraftPage, 'id' | 'source'>, placing: Placing) {
-    const draft = await this.storage.latest();
-    const most = drafts.mostPages(draft);
-    if (draft.pages.length >= most && !drafts.findDraftPage(draft, placing.replacing)) {
-      throw new AppError('photoPastLimit', { name: photo.name, most });
-    }
-    const capture = await this.pipeline.takeIn(photo);
-    const captured = { original: dimensions(capture.original), screen: dimensions(capture.screen) };
-    const { defaultFilter } = this.vault.preferences.settings;
-    await this.vault.drafts.adding(async (files) => {
-      const photoId = await files.addPhoto(capture);
-      await this.storage.commit((latest) =>
-        drafts.putPage(latest, { ...page, photoId, captured }, { ...placing, defaultFilter }),
-      );
-    });
   }
 
   /** Else an edit would keep, unseen, the pages of a document that was deleted for good. Its new photos stay. */
@@ -360,15 +295,6 @@ export class ScanDraft {
     const isEdited = ({ id }: Document) => id === editing.documentId;
     if (documents.some(isEdited) || bin.some(({ document }) => isEdited(document))) return;
     void bestEffort(pages.some(isNewPhoto) ? this.storage.commit(onlyNewPhotos) : this.discard());
-  }
-
-  /** Not waited for: a browser opens its picker only straight after a tap. */
-  private noteChoosing(choosing: Placing | null): void {
-    void bestEffort(this.storage.commit((draft) => ({ ...draft, choosing })));
-  }
-
-  private stopAwaiting(isOver: (id: string) => boolean): Promise<boolean> {
-    return bestEffort(this.storage.commit((draft) => drafts.stopAwaiting(draft, isOver)));
   }
 
   private async change(change: (draft: Draft) => Draft): Promise<void> {
