@@ -6,6 +6,8 @@ import { expect, test } from './support/test';
 /** The second tap goes to whatever is at the spot in the first frame after the control has gone or been covered. */
 async function doubleTap(control: Locator) {
   await control.click({ trial: true });
+  // The tap before may have raised it over this spot.
+  await expect(control.page().getByTestId('double-tap-shield')).toBeHidden();
   await control.evaluate(async (element) => {
     const { x, y, width, height } = element.getBoundingClientRect();
     const [clientX, clientY] = [x + width * 0.7, y + height / 2];
